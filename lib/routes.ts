@@ -5,20 +5,60 @@ import type { PhotoOwner } from '@/lib/photos/owner';
 /** The route parameter that stands for a record that does not exist yet. */
 export const NEW_RECORD_ID = 'new';
 
-export function getChecklistHref(inspectionId: string): Href {
-  return `/inspection/${inspectionId}`;
+export const ROUTES = {
+  home: '/',
+  newInspection: '/inspection/new',
+  preparation: '/preparation',
+  settings: '/settings',
+  templates: '/templates',
+  paste: '/templates/paste',
+} satisfies Record<string, Href>;
+
+export type InspectionScreen =
+  'damage' | 'decision' | 'follow-up' | 'readings' | 'report' | 'sign' | 'vehicle' | 'vin' | 'walk';
+
+type SearchParams = Record<string, string>;
+
+export function getNewInspectionHref(params: SearchParams): Href {
+  return { pathname: '/inspection/new', params };
+}
+
+export function getChecklistHref(inspectionId: string, params?: SearchParams): Href {
+  return { pathname: '/inspection/[inspectionId]', params: { ...params, inspectionId } };
+}
+
+export function getInspectionHref(
+  inspectionId: string,
+  screen: InspectionScreen,
+  params?: SearchParams,
+): Href {
+  return { pathname: `/inspection/[inspectionId]/${screen}`, params: { ...params, inspectionId } };
 }
 
 export function getCheckHref(inspectionId: string, checkId: string): Href {
   return `/inspection/${inspectionId}/check/${checkId}`;
 }
 
-export function getDamageFormHref(inspectionId: string, defectId: string | null): Href {
-  return `/inspection/${inspectionId}/damage/${defectId ?? NEW_RECORD_ID}`;
+export function getDamageFormHref(
+  inspectionId: string,
+  defectId: string | null,
+  params?: SearchParams,
+): Href {
+  return {
+    pathname: '/inspection/[inspectionId]/damage/[defectId]',
+    params: { ...params, inspectionId, defectId: defectId ?? NEW_RECORD_ID },
+  };
 }
 
 export function getDefectHref({ id, inspectionId, check }: Defect): Href {
   return check ? getCheckHref(inspectionId, check.id) : getDamageFormHref(inspectionId, id);
+}
+
+export function getPhotoHref(inspectionId: string, photoId: string, params?: SearchParams): Href {
+  return {
+    pathname: '/inspection/[inspectionId]/photo/[photoId]',
+    params: { ...params, inspectionId, photoId },
+  };
 }
 
 export function getPhotoOwnerHref(owner: PhotoOwner): Href {
