@@ -1,7 +1,6 @@
 import type { ReactElement } from 'react';
 import { FallbackScreen } from '@/components/core';
-import { PreparationScreen } from '@/components/preparation';
-import { useTickedItemKeys } from '@/hooks/usePreparation';
+import { PreparationScreen, useTickedItemKeys } from '@/components/preparation';
 
 export default function PreparationRoute(): ReactElement {
   const tickedKeys = useTickedItemKeys();

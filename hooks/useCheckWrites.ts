@@ -11,7 +11,7 @@ import {
 } from '@/lib/checks/checkRepository';
 import type { CheckStatus, UncheckedReason } from '@/lib/checks/status';
 import type { AppStorage } from '@/lib/storage/appStorage';
-import { queryKeys } from './queryKeys';
+import { getChecklistQueryKey } from './useChecklist';
 import { useGetChecks } from './useLoadedChecklist';
 import { useOptimisticWrite, useWrite, type Write } from './useWrite';
 
@@ -20,10 +20,7 @@ type UpdateChecks = Write<
 >;
 
 function useUpdateChecks(inspectionId: string): UpdateChecks {
-  const writeOptimistically = useOptimisticWrite<Checklist>(queryKeys.checklist(inspectionId), [
-    queryKeys.defects(inspectionId),
-    queryKeys.inspectionSummaries,
-  ]);
+  const writeOptimistically = useOptimisticWrite<Checklist>(getChecklistQueryKey(inspectionId));
   return (checkIds, changes, writeChange) =>
     writeOptimistically({
       updateCache: (checklist) => applyCheckChanges(checklist, checkIds, changes),

@@ -1,4 +1,4 @@
-import type { UseQueryResult } from '@tanstack/react-query';
+import type { QueryKey, UseQueryResult } from '@tanstack/react-query';
 import {
   loadChecklist,
   type Checklist,
@@ -7,8 +7,9 @@ import {
 } from '@/lib/checks/checklist';
 import type { CheckCounts } from '@/lib/checks/status';
 import { countPendingChecksByStep, type WalkStep } from '@/lib/walk/walkSteps';
-import { queryKeys } from './queryKeys';
 import { useRead } from './useRead';
+
+export const getChecklistQueryKey = (inspectionId: string): QueryKey => ['checklist', inspectionId];
 
 /** All hooks in this file share one query, and re-render only when their selection changes. */
 function useChecklist<Selection>(
@@ -16,7 +17,7 @@ function useChecklist<Selection>(
   select: (checklist: Checklist) => Selection,
 ): UseQueryResult<Selection> {
   return useRead(
-    queryKeys.checklist(inspectionId),
+    getChecklistQueryKey(inspectionId),
     (db) => loadChecklist(db, inspectionId),
     select,
   );

@@ -1,4 +1,4 @@
-import type { UseQueryResult } from '@tanstack/react-query';
+import type { QueryKey, UseQueryResult } from '@tanstack/react-query';
 import type { DamageFormValues } from '@/lib/defects/damageForm';
 import {
   deleteDamageEntry,
@@ -8,24 +8,24 @@ import {
 } from '@/lib/defects/damageRepository';
 import type { Defect } from '@/lib/defects/defect';
 import { listDefects, updateDefect, type DefectChanges } from '@/lib/defects/defectRepository';
-import { queryKeys } from './queryKeys';
 import { useRead } from './useRead';
 import { useOptimisticWrite, useWrite, type Write } from './useWrite';
 
+const getDefectsQueryKey = (inspectionId: string): QueryKey => ['defects', inspectionId];
+
 export function useDefects(inspectionId: string): UseQueryResult<Defect[]> {
-  return useRead(queryKeys.defects(inspectionId), (db) => listDefects(db, inspectionId));
+  return useRead(getDefectsQueryKey(inspectionId), (db) => listDefects(db, inspectionId));
 }
 
 export function useDamageDrafts(inspectionId: string): UseQueryResult<DamageDraftSummary[]> {
-  return useRead(queryKeys.damageDrafts(inspectionId), (db) => listDamageDrafts(db, inspectionId));
+  return useRead(['damageDrafts', inspectionId], (db) => listDamageDrafts(db, inspectionId));
 }
 
 export function useUpdateDefect(
   inspectionId: string,
 ): Write<[defectId: string, changes: DefectChanges]> {
-  const queryKey = queryKeys.defects(inspectionId);
-  // The query depends on itself, because `listDefects` derives fields from the changed columns.
-  const writeOptimistically = useOptimisticWrite<Defect[]>(queryKey, [queryKey]);
+  const queryKey = getDefectsQueryKey(inspectionId);
+  const writeOptimistically = useOptimisticWrite<Defect[]>(queryKey);
   return (defectId, changes) =>
     writeOptimistically({
       updateCache: (defects) =>

@@ -1,9 +1,8 @@
-import type { UseQueryResult } from '@tanstack/react-query';
+import type { QueryKey, UseQueryResult } from '@tanstack/react-query';
 import { isEqual } from 'es-toolkit/predicate/isEqual';
 import { useState } from 'react';
 import type { DraftKey } from '@/lib/drafts/draftKey';
 import { discardDraft, findDraft, saveDraft } from '@/lib/drafts/draftRepository';
-import { queryKeys } from './queryKeys';
 import { useAutosave } from './useAutosave';
 import { useRead } from './useRead';
 import { useOptimisticWrite, useWrite, type WriteResult } from './useWrite';
@@ -27,8 +26,10 @@ export interface DraftForm<Values> {
   discardDraft(): Promise<boolean>;
 }
 
+export const getDraftQueryKey = (key: DraftKey): QueryKey => ['draft', key.id];
+
 export function useStoredDraft<Values>(key: DraftKey): UseQueryResult<StoredDraft<Values>> {
-  return useRead(queryKeys.draft(key.id), async (db) => ({
+  return useRead(getDraftQueryKey(key), async (db) => ({
     values: await findDraft<Values>(db, key),
   }));
 }
@@ -41,7 +42,7 @@ export function useDraftForm<Values>(
 ): DraftForm<Values> {
   const [values, setValues] = useState(storedDraft.values ?? savedValues);
   const deleteStoredDraft = useWrite(discardDraft);
-  const writeOptimistically = useOptimisticWrite<StoredDraft<Values>>(queryKeys.draft(key.id));
+  const writeOptimistically = useOptimisticWrite<StoredDraft<Values>>(getDraftQueryKey(key));
 
   const autosave = useAutosave((editedValues: Values) => {
     const draftValues = isEqual(editedValues, savedValues) ? null : editedValues;

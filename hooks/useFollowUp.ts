@@ -3,7 +3,7 @@ import type { Defect } from '@/lib/defects/defect';
 import { setDefectFixedOn } from '@/lib/followUp/defectProgress';
 import { formatFilingText } from '@/lib/followUp/filingText';
 import { exportPhoto } from '@/lib/followUp/photoExport';
-import { tryPublishDefectNumbers } from '@/lib/followUp/publishNumbers';
+import { tryReserveDefectNumbers } from '@/lib/followUp/reserveNumbers';
 import type { Inspection } from '@/lib/inspections/inspectionRepository';
 import type { Photo } from '@/lib/photos/photoRepository';
 import { useCopyText } from './useCopyText';
@@ -22,7 +22,7 @@ export function useCopyDefects(inspection: Inspection): (defects: Defect[]) => P
   const copyText = useCopyText();
 
   return async (defects) => {
-    await tryPublishDefectNumbers(storage, inspection.id);
+    await tryReserveDefectNumbers(storage, inspection.id);
     await copyText(formatFilingText(inspection, defects, localizer));
   };
 }

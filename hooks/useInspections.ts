@@ -12,16 +12,15 @@ import {
 } from '@/lib/inspections/inspectionRepository';
 import { recordDecision } from '@/lib/inspections/recordDecision';
 import type { VehicleFormValues } from '@/lib/inspections/vehicleForm';
-import { queryKeys } from './queryKeys';
 import { useRead } from './useRead';
 import { useWrite, type Write } from './useWrite';
 
 export function useInspectionSummaries(): UseQueryResult<InspectionSummary[]> {
-  return useRead(queryKeys.inspectionSummaries, listInspectionSummaries);
+  return useRead(['inspectionSummaries'], listInspectionSummaries);
 }
 
 export function useInspection(inspectionId: string): UseQueryResult<Inspection | null> {
-  return useRead(queryKeys.inspection(inspectionId), (db) => findInspection(db, inspectionId));
+  return useRead(['inspection', inspectionId], (db) => findInspection(db, inspectionId));
 }
 
 export function useCreateInspection(): Write<

@@ -4,7 +4,7 @@ import { useQueryClient } from '@tanstack/react-query';
 import { useCallback, useSyncExternalStore } from 'react';
 import type { Checklist, ChecklistCheck } from '@/lib/checks/checklist';
 import { countChecks, getProgressPercent, type CheckState } from '@/lib/checks/status';
-import { queryKeys } from './queryKeys';
+import { getChecklistQueryKey } from './useChecklist';
 
 /** Re-renders only when the identity of the selection changes, so `select` must not allocate it. */
 function useChecklistSelection<Selection>(
@@ -12,7 +12,7 @@ function useChecklistSelection<Selection>(
   select: (checklist: Checklist) => Selection,
 ): Selection | undefined {
   const queryCache = useQueryClient().getQueryCache();
-  const query = queryCache.find<Checklist>({ queryKey: queryKeys.checklist(inspectionId) });
+  const query = queryCache.find<Checklist>({ queryKey: getChecklistQueryKey(inspectionId) });
   const subscribeToQuery = useCallback(
     (onChange: () => void) =>
       queryCache.subscribe((event) => {
@@ -49,5 +49,6 @@ export function useSectionOpenCount(inspectionId: string, sectionIndex: number):
 /** Returns a function that reads the checks without subscribing to their changes. */
 export function useGetChecks(inspectionId: string): () => ChecklistCheck[] {
   const queryClient = useQueryClient();
-  return () => queryClient.getQueryData<Checklist>(queryKeys.checklist(inspectionId))?.checks ?? [];
+  return () =>
+    queryClient.getQueryData<Checklist>(getChecklistQueryKey(inspectionId))?.checks ?? [];
 }

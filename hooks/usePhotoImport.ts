@@ -12,7 +12,7 @@ import {
   takeUnsavedBatches,
   useUnsavedPhotosStore,
 } from '@/store/unsavedPhotosStore';
-import { useReportImportResult } from './useReportImportResult';
+import { useImportResultToast } from './useImportResultToast';
 import { useServices } from './useServices';
 import { useStorage } from './useStorage';
 import { useToast } from './useToast';
@@ -50,7 +50,7 @@ export function usePhotoImport(owner: PhotoOwner): PhotoImport {
   const storage = useStorage();
   const queryClient = useQueryClient();
   const showToast = useToast();
-  const reportImportResult = useReportImportResult();
+  const showImportResult = useImportResultToast();
   const [progress, setProgress] = useState<ImportProgress | null>(null);
 
   function importImages(launch: PendingLaunch, images: SourceImage[]): Promise<ImportResult> {
@@ -60,7 +60,7 @@ export function usePhotoImport(owner: PhotoOwner): PhotoImport {
       const result = await importLaunchImages(storage, launch, { images, decodeImage, onProgress });
       await queryClient.invalidateQueries();
       setProgress(null);
-      reportImportResult(launch, result);
+      showImportResult(launch, result);
       return result;
     });
   }

@@ -3,24 +3,23 @@ import { getOwnerId, listOwnerPhotos, type PhotoOwner } from '@/lib/photos/owner
 import { deletePhoto, findPhoto, setPhotoRing, type Photo } from '@/lib/photos/photoRepository';
 import type { PhotoRing } from '@/lib/photos/ring';
 import { getPhotoPath, type PhotoVariant } from '@/lib/storage/paths';
-import { queryKeys } from './queryKeys';
 import { useRead } from './useRead';
 import { useStorage } from './useStorage';
 import { useWrite, type Write } from './useWrite';
 
 export function useOwnerPhotos(owner: PhotoOwner): UseQueryResult<Photo[]> {
-  return useRead(queryKeys.ownerPhotos(getOwnerId(owner)), (db) => listOwnerPhotos(db, owner));
+  return useRead(['ownerPhotos', getOwnerId(owner)], (db) => listOwnerPhotos(db, owner));
 }
 
 export function usePhoto(photoId: string): UseQueryResult<Photo | null> {
-  return useRead(queryKeys.photo(photoId), (db) => findPhoto(db, photoId));
+  return useRead(['photo', photoId], (db) => findPhoto(db, photoId));
 }
 
 export function usePhotoUri(photo: Photo, variant: PhotoVariant): string | undefined {
   const { files } = useStorage();
   const path = getPhotoPath(photo.fileName, variant);
   const { data: uri } = useQuery({
-    queryKey: queryKeys.fileUri(path),
+    queryKey: ['fileUri', path],
     queryFn: () => files.getUri(path),
     staleTime: 'static',
   });

@@ -7,30 +7,27 @@ import {
 } from '@/lib/report/reportContent';
 import type { Signatures } from '@/lib/report/signature';
 import {
-  freezeSignedCopy,
+  createSignedCopy,
   listSignedCopies,
   type SignedCopy,
 } from '@/lib/report/signedCopyRepository';
-import { queryKeys } from './queryKeys';
 import { useRead } from './useRead';
 import { useShareFile } from './useShareFile';
 import { useWrite, type Write } from './useWrite';
 
 export function useReportContent(inspectionId: string): UseQueryResult<ReportContent | null> {
-  return useRead(queryKeys.reportContent(inspectionId), (db) =>
-    findReportContent(db, inspectionId),
-  );
+  return useRead(['reportContent', inspectionId], (db) => findReportContent(db, inspectionId));
 }
 
 export function useSignedCopies(inspectionId: string): UseQueryResult<SignedCopy[]> {
-  return useRead(queryKeys.signedCopies(inspectionId), (db) => listSignedCopies(db, inspectionId));
+  return useRead(['signedCopies', inspectionId], (db) => listSignedCopies(db, inspectionId));
 }
 
-export function useFreezeSignedCopy(): Write<
+export function useCreateSignedCopy(): Write<
   [inspectionId: string, options: ReportOptions, signatures: Signatures],
   string
 > {
-  return useWrite(freezeSignedCopy);
+  return useWrite(createSignedCopy);
 }
 
 export function useSharePdf(): (path: FilePath) => void {

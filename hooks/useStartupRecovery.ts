@@ -6,7 +6,7 @@ import { logFailure } from '@/lib/logging';
 import { recoverPendingLaunches, type RecoveredLaunch } from '@/lib/photos/recovery';
 import { getChecklistHref, getPhotoOwnerHref } from '@/lib/routes';
 import { deleteOrphanFiles } from '@/lib/storage/cleanup';
-import { useReportImportResult } from './useReportImportResult';
+import { useImportResultToast } from './useImportResultToast';
 import { useServices } from './useServices';
 import { useStorage } from './useStorage';
 import { useToast } from './useToast';
@@ -19,7 +19,7 @@ export function useStartupRecovery(): void {
   const queryClient = useQueryClient();
   const pathname = usePathname();
   const showToast = useToast();
-  const reportImportResult = useReportImportResult();
+  const showImportResult = useImportResultToast();
 
   const showRecoveredLaunches = useEffectEvent((recoveredLaunches: RecoveredLaunch[]) => {
     const latestOwner = recoveredLaunches[0]?.launch.owner;
@@ -29,7 +29,7 @@ export function useStartupRecovery(): void {
     const savedCount = recoveredLaunches.flatMap(({ result }) => result.saved).length;
     if (savedCount > 0)
       showToast({ type: 'success', message: t('photos.saved', { count: savedCount }) });
-    recoveredLaunches.forEach(({ launch, result }) => reportImportResult(launch, result));
+    recoveredLaunches.forEach(({ launch, result }) => showImportResult(launch, result));
 
     // Any other path means that a link or the user has already chosen a screen.
     if (pathname === '/') {

@@ -20,15 +20,14 @@ import {
   listTemplateSummaries,
   saveTemplate,
 } from '@/lib/templates/templateRepository';
-import { queryKeys } from './queryKeys';
 import { useConfirm } from './useConfirm';
-import type { StoredDraft } from './useDraft';
+import { getDraftQueryKey, type StoredDraft } from './useDraft';
 import { useLocalizer } from './useLocalizer';
 import { useRead } from './useRead';
 import { useOptimisticWrite, useWrite, type Write } from './useWrite';
 
 export function useTemplateSummaries(): UseQueryResult<TemplateSummary[]> {
-  return useRead(queryKeys.templateSummaries, listTemplateSummaries);
+  return useRead(['templateSummaries'], listTemplateSummaries);
 }
 
 /** The data is null for a template that is missing, or built in and therefore not editable. */
@@ -36,7 +35,7 @@ export function useSavedTemplateValues(
   templateId: string | null,
 ): UseQueryResult<TemplateFormValues | null> {
   const { language } = useLocalizer();
-  return useRead(queryKeys.template(templateId ?? ''), async (db) => {
+  return useRead(['template', templateId ?? ''], async (db) => {
     if (templateId === null) return BLANK_TEMPLATE_VALUES;
     const template = isBuiltInTemplateId(templateId) ? null : await findTemplate(db, templateId);
     return template && createTemplateFormValues(template.name[language], template.sections);
@@ -44,7 +43,7 @@ export function useSavedTemplateValues(
 }
 
 export function useTemplateDrafts(): UseQueryResult<TemplateDraftSummary[]> {
-  const drafts = useRead(queryKeys.templateDrafts, listTemplateDrafts);
+  const drafts = useRead(['templateDrafts'], listTemplateDrafts);
   const { refetch } = drafts;
   // The editor's autosave changes drafts without invalidating any query.
   useFocusEffect(useCallback(() => void refetch(), [refetch]));
@@ -63,7 +62,7 @@ export function useStartTemplateDraft(
   const draftKey = getTemplateDraftKey(null);
   // `useWrite` would reload `drafts`, and show this one as interrupted while the editor opens.
   const writeDraft = useOptimisticWrite<StoredDraft<TemplateFormValues>>(
-    queryKeys.draft(draftKey.id),
+    getDraftQueryKey(draftKey),
   );
 
   function confirmReplacement({ name }: TemplateDraftSummary): Promise<boolean> {
@@ -101,5 +100,5 @@ async function loadChecklistParser(): Promise<ChecklistParser> {
 
 /** Loads the parser on demand, which keeps `marked` out of the app's start. */
 export function useChecklistParser(): UseQueryResult<ChecklistParser> {
-  return useQuery({ queryKey: queryKeys.checklistParser, queryFn: loadChecklistParser });
+  return useQuery({ queryKey: ['checklistParser'], queryFn: loadChecklistParser });
 }

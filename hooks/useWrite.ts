@@ -1,7 +1,7 @@
-import { useQueryClient, type QueryKey } from '@tanstack/react-query';
+import { hashKey, useQueryClient, type QueryKey } from '@tanstack/react-query';
 import type { AppStorage } from '@/lib/storage/appStorage';
-import { useReportWriteFailure } from './useReportWriteFailure';
 import { useStorage } from './useStorage';
+import { useWriteErrorToast } from './useWriteErrorToast';
 
 export type WriteResult<Value = unknown> = { isSaved: true; value: Value } | { isSaved: false };
 
@@ -16,7 +16,7 @@ export function useWrite<Args extends unknown[], Value>(
 ): Write<Args, Value> {
   const storage = useStorage();
   const queryClient = useQueryClient();
-  const reportWriteFailure = useReportWriteFailure();
+  const showWriteError = useWriteErrorToast();
 
   return async (...args) => {
     try {
@@ -24,7 +24,7 @@ export function useWrite<Args extends unknown[], Value>(
       await queryClient.invalidateQueries();
       return { isSaved: true, value };
     } catch (error) {
-      reportWriteFailure(error);
+      showWriteError(error);
       return { isSaved: false };
     }
   };
@@ -37,18 +37,14 @@ interface OptimisticChange<Data> {
 
 /**
  * Shows a change in the `queryKey` entry before its write ends, and reloads the entry if the write
- * fails. `dependentKeys` name the other queries that the write affects.
+ * fails. Every other query is invalidated, as by `useWrite`.
  */
 export function useOptimisticWrite<Data>(
   queryKey: QueryKey,
-  dependentKeys: QueryKey[] = [],
 ): Write<[change: OptimisticChange<Data>]> {
   const storage = useStorage();
   const queryClient = useQueryClient();
-  const reportWriteFailure = useReportWriteFailure();
-
-  const invalidateQuery = (key: QueryKey): void =>
-    void queryClient.invalidateQueries({ queryKey: key });
+  const showWriteError = useWriteErrorToast();
 
   return async ({ updateCache, writeChange }) => {
     const wasInvalidated = queryClient.getQueryState(queryKey)?.isInvalidated;
@@ -57,14 +53,16 @@ export function useOptimisticWrite<Data>(
 
     // The database queue is FIFO, so these reads see the write. A read that is already running
     // would overwrite the change with older data, and is therefore restarted.
-    dependentKeys.forEach(invalidateQuery);
-    if (wasInvalidated) invalidateQuery(queryKey);
+    const ownHash = hashKey(queryKey);
+    void queryClient.invalidateQueries({
+      predicate: ({ queryHash }) => wasInvalidated || queryHash !== ownHash,
+    });
 
     try {
       return { isSaved: true, value: await pendingWrite };
     } catch (error) {
-      reportWriteFailure(error);
-      invalidateQuery(queryKey);
+      showWriteError(error);
+      void queryClient.invalidateQueries({ queryKey });
       return { isSaved: false };
     }
   };

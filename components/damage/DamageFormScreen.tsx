@@ -13,7 +13,7 @@ import {
 import { ClassificationFields, DefectTimestamp } from '@/components/defects';
 import { PhotoCard } from '@/components/photos';
 import { MAX_NOTE_LENGTH } from '@/constants/limits';
-import { useDamageForm, type DamageFormSource } from '@/hooks/useDamageForm';
+import { useDamageForm, type DamageFormSource } from './useDamageForm';
 
 export function DamageFormScreen(source: DamageFormSource): ReactElement {
   const { t } = useTranslation();

@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { Button, Column, LinkRow, ProgressBar, Row } from '@/components/core';
 import { spacing } from '@/constants/layout';
-import { usePhotoArchive } from '@/hooks/usePhotoArchive';
+import { usePhotoArchive } from './usePhotoArchive';
 
 interface PhotoArchiveRowProps {
   inspectionId: string;

@@ -10,17 +10,17 @@ import {
   ProgressBar,
 } from '@/components/core';
 import { MAX_PHOTOS_PER_OWNER } from '@/constants/limits';
-import { useOpenSettings } from '@/hooks/useOpenSettings';
 import {
   useDiscardUnsavedImages,
   usePhotoImport,
   useUnsavedPhotoCount,
   type ImportProgress,
 } from '@/hooks/usePhotoImport';
-import { usePhotoPicker } from '@/hooks/usePhotoPicker';
 import type { PhotoOwner } from '@/lib/photos/owner';
 import type { Photo } from '@/lib/photos/photoRepository';
 import { PhotoGrid } from './PhotoGrid';
+import { useOpenSettings } from './useOpenSettings';
+import { usePhotoPicker } from './usePhotoPicker';
 
 interface PhotoCardProps {
   owner: PhotoOwner;

@@ -2,8 +2,8 @@ import type { ReactElement } from 'react';
 import { Button, CheckboxRow, ListGroup, ProgressBar, Screen, Section } from '@/components/core';
 import { goBack } from '@/hooks/navigation';
 import { useLocalizer } from '@/hooks/useLocalizer';
-import { useClearTicks, useSetItemTicked } from '@/hooks/usePreparation';
 import { PREPARATION_GROUPS, PREPARATION_ITEMS } from '@/lib/preparation/preparationList';
+import { useClearTicks, useSetItemTicked } from './usePreparation';
 
 export function PreparationScreen({ tickedKeys }: { tickedKeys: string[] }): ReactElement {
   const { t, language } = useLocalizer();

@@ -1,1 +1,2 @@
 export { PreparationScreen } from './PreparationScreen';
+export { useTickedItemKeys } from './usePreparation';

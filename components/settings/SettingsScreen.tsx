@@ -12,8 +12,8 @@ import {
 } from '@/components/core';
 import { AppearancePicker } from '@/components/vehicle';
 import { goBack } from '@/hooks/navigation';
-import { useSaveSettings } from '@/hooks/useSaveSettings';
 import { LANGUAGE_SETTINGS, THEME_SETTINGS, useSettingsStore } from '@/store/settingsStore';
+import { useSaveSettings } from './useSaveSettings';
 
 const LEGAL_TOPICS = ['privacy', 'disclaimer', 'nonAffiliation'] as const;
 

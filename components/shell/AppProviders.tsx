@@ -4,10 +4,10 @@ import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { KeyboardProvider } from 'react-native-keyboard-controller';
 import { initialWindowMetrics, SafeAreaProvider } from 'react-native-safe-area-context';
 import { ConfirmProvider, ToastProvider } from '@/components/core';
-import { createQueryClient } from '@/hooks/queryClient';
 import { ServicesContext } from '@/hooks/useServices';
 import type { Services } from '@/lib/device/services';
 import { LocalizationProvider } from './LocalizationProvider';
+import { createQueryClient } from './queryClient';
 import { StartupGate } from './StartupGate';
 import { ThemeProvider } from './ThemeProvider';
 

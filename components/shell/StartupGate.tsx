@@ -2,9 +2,9 @@ import * as SplashScreen from 'expo-splash-screen';
 import { useEffect, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, MessageScreen } from '@/components/core';
-import { useAreFontsSettled, useOpenStorage } from '@/hooks/useStartup';
 import { StorageContext } from '@/hooks/useStorage';
 import { NewerDatabaseError } from '@/lib/database/openDatabase';
+import { useAreFontsSettled, useOpenStorage } from './useStartup';
 
 void SplashScreen.preventAutoHideAsync();
 

@@ -3,7 +3,7 @@ import { goBack } from '@/hooks/navigation';
 import { useDiscardGuard } from '@/hooks/useDiscardGuard';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import { usePrintActions } from '@/hooks/usePrintActions';
-import { useFreezeSignedCopy } from '@/hooks/useReport';
+import { useCreateSignedCopy } from '@/hooks/useReport';
 import { EMPTY_SIGNATURE, type DealerResponse, type Signature } from '@/lib/report/signature';
 
 export interface SigningForm {
@@ -21,7 +21,7 @@ export interface SigningForm {
 
 export function useSigningForm(inspectionId: string, includePhotos: boolean): SigningForm {
   const { language, region } = useLocalizer();
-  const freezeSignedCopy = useFreezeSignedCopy();
+  const createSignedCopy = useCreateSignedCopy();
   const { startSignedCopy } = usePrintActions(inspectionId);
   const [buyer, setBuyer] = useState(EMPTY_SIGNATURE);
   const [dealer, setDealer] = useState(EMPTY_SIGNATURE);
@@ -33,7 +33,7 @@ export function useSigningForm(inspectionId: string, includePhotos: boolean): Si
   const leaveScreen = (): void => goBack(`/inspection/${inspectionId}/report`);
 
   async function submitSignatures(): Promise<void> {
-    const result = await freezeSignedCopy(
+    const result = await createSignedCopy(
       inspectionId,
       { includePhotos, language, region },
       { buyer, dealer: dealerResponse === 'signs' ? dealer : dealerResponse },

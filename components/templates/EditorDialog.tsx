@@ -6,7 +6,6 @@ import {
   MAX_SECTION_TITLE_LENGTH,
 } from '@/constants/limits';
 import { useLocalizer } from '@/hooks/useLocalizer';
-import type { TemplateForm } from '@/hooks/useTemplateForm';
 import { addItem, addSection, moveItemToSection, renameEntry } from '@/lib/templates/templateEdits';
 import {
   getEntryText,
@@ -16,6 +15,7 @@ import {
 } from '@/lib/templates/templateForm';
 import { MoveToSectionDialog } from './MoveToSectionDialog';
 import type { DialogRequest } from './useEditorDialog';
+import type { TemplateForm } from './useTemplateForm';
 
 interface EditorDialogProps {
   request: DialogRequest;

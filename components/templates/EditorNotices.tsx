@@ -3,8 +3,8 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, Column, IconButton, InlineMessage, Row, type IconName } from '@/components/core';
 import { useIsStackedLayout } from '@/hooks/useIsStackedLayout';
-import type { TemplateForm } from '@/hooks/useTemplateForm';
 import { isSection, type FormEntry } from '@/lib/templates/templateForm';
+import type { TemplateForm } from './useTemplateForm';
 
 interface NoticeProps {
   type: 'info' | 'error';

@@ -3,8 +3,8 @@ import { useTranslation } from 'react-i18next';
 import { Field, LinkRow, ListGroup } from '@/components/core';
 import { MAX_TEMPLATE_NAME_LENGTH } from '@/constants/limits';
 import { useIsStackedLayout } from '@/hooks/useIsStackedLayout';
-import type { TemplateForm } from '@/hooks/useTemplateForm';
 import { formatDraftName } from '@/lib/templates/templateDescription';
+import type { TemplateForm } from './useTemplateForm';
 
 interface NameControlProps {
   form: TemplateForm;

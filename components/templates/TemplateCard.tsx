@@ -14,11 +14,11 @@ import {
 import { spacing } from '@/constants/layout';
 import { useIsStackedLayout } from '@/hooks/useIsStackedLayout';
 import { useLocalizer } from '@/hooks/useLocalizer';
-import type { TemplateActions } from '@/hooks/useTemplateActions';
 import { getTemplateEditorHref } from '@/lib/routes';
 import { isBuiltInTemplateId } from '@/lib/templates/builtInTemplates';
 import type { TemplateSummary } from '@/lib/templates/template';
 import { formatTemplateDescription } from '@/lib/templates/templateDescription';
+import type { TemplateActions } from './useTemplateActions';
 
 interface TemplateCardProps {
   template: TemplateSummary;

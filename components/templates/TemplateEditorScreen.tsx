@@ -11,9 +11,7 @@ import { estimatedRowHeights } from '@/constants/layout';
 import { useHardwareBack } from '@/hooks/useHardwareBack';
 import { useIsStackedLayout } from '@/hooks/useIsStackedLayout';
 import { useLocalizer } from '@/hooks/useLocalizer';
-import { useStableCallback } from '@/hooks/useStableCallback';
 import { useTapCooldown } from '@/hooks/useTapCooldown';
-import { useTemplateForm, type TemplateFormSource } from '@/hooks/useTemplateForm';
 import { countTemplateItems } from '@/lib/templates/template';
 import { formatTemplateSize } from '@/lib/templates/templateDescription';
 import { moveEntry, type MoveDirection } from '@/lib/templates/templateEdits';
@@ -33,6 +31,8 @@ import { EntryRowLayout } from './EntryRowLayout';
 import { MovableRow } from './MovableRow';
 import { NameControl } from './NameControl';
 import { useEditorDialog } from './useEditorDialog';
+import { useStableCallback } from './useStableCallback';
+import { useTemplateForm, type TemplateFormSource } from './useTemplateForm';
 
 export function TemplateEditorScreen(source: TemplateFormSource): ReactElement {
   const localizer = useLocalizer();

@@ -4,12 +4,12 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { AppText, Button, LinkRow, ListGroup, Screen, Section } from '@/components/core';
 import { goBack } from '@/hooks/navigation';
-import { useTemplateActions } from '@/hooks/useTemplateActions';
 import { isBuiltInTemplateId } from '@/lib/templates/builtInTemplates';
 import type { TemplateSummary } from '@/lib/templates/template';
 import type { TemplateDraftSummary } from '@/lib/templates/templateDrafts';
 import { TemplateCard } from './TemplateCard';
 import { TemplateDraftBanner } from './TemplateDraftBanner';
+import { useTemplateActions } from './useTemplateActions';
 
 interface TemplatesScreenProps {
   templates: TemplateSummary[];

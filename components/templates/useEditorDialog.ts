@@ -1,10 +1,10 @@
 import { useState } from 'react';
 import { MAX_TEMPLATE_CHECKS, MAX_TEMPLATE_SECTIONS } from '@/constants/limits';
 import { useLocalizer } from '@/hooks/useLocalizer';
-import { useStableCallback } from '@/hooks/useStableCallback';
 import { useToast } from '@/hooks/useToast';
 import { countTemplateItems } from '@/lib/templates/template';
 import type { FormEntry, FormItem, FormSection } from '@/lib/templates/templateForm';
+import { useStableCallback } from './useStableCallback';
 
 export type DialogRequest =
   | { type: 'editName' }

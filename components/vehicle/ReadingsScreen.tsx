@@ -3,11 +3,11 @@ import { AppText, Button, Card, Field, Screen } from '@/components/core';
 import { goBack } from '@/hooks/navigation';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import { useReadingField, validateReadingFields } from '@/hooks/useReadingField';
-import { useSaveInspectionForm } from '@/hooks/useSaveInspectionForm';
 import type { Inspection } from '@/lib/inspections/inspectionRepository';
 import { createDistance, getDefaultDistanceUnit } from '@/lib/inspections/readings';
 import { getChecklistHref } from '@/lib/routes';
 import { DistanceUnitChoice } from './DistanceUnitChoice';
+import { useSaveInspectionForm } from './useSaveInspectionForm';
 
 export function ReadingsScreen({ inspection }: { inspection: Inspection }): ReactElement {
   const { t, region } = useLocalizer();

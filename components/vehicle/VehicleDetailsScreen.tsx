@@ -2,10 +2,10 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, Screen } from '@/components/core';
 import { goBack } from '@/hooks/navigation';
-import { useSaveInspectionForm } from '@/hooks/useSaveInspectionForm';
 import type { Inspection } from '@/lib/inspections/inspectionRepository';
 import { convertToVehicleColumns, convertToVehicleFormValues } from '@/lib/inspections/vehicleForm';
 import { getChecklistHref } from '@/lib/routes';
+import { useSaveInspectionForm } from './useSaveInspectionForm';
 import { useVehicleForm } from './useVehicleForm';
 import { VehicleFields } from './VehicleFields';
 

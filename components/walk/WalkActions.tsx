@@ -5,8 +5,8 @@ import { UncheckedReasonButton } from '@/components/checks';
 import { Button, ButtonRow, InlineMessage, WrapRow } from '@/components/core';
 import { spacing } from '@/constants/layout';
 import { usePendingCounts } from '@/hooks/useChecklist';
-import type { GuidedWalk } from '@/hooks/useGuidedWalk';
 import { useTapCooldown } from '@/hooks/useTapCooldown';
+import type { GuidedWalk } from './useGuidedWalk';
 
 interface WalkActionProps {
   inspectionId: string;

@@ -5,12 +5,12 @@ import { CheckRow } from '@/components/checks';
 import { IconButton, ListScreen } from '@/components/core';
 import { estimatedRowHeights } from '@/constants/layout';
 import { goBack } from '@/hooks/navigation';
-import { useGuidedWalk } from '@/hooks/useGuidedWalk';
 import { useIsStackedLayout } from '@/hooks/useIsStackedLayout';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import { useWakeLock } from '@/hooks/useWakeLock';
 import type { Inspection } from '@/lib/inspections/inspectionRepository';
 import { getChecklistHref } from '@/lib/routes';
+import { useGuidedWalk } from './useGuidedWalk';
 import { PassRestButton, SkipButtons, UndoRow } from './WalkActions';
 import { WalkStepBar } from './WalkStepBar';
 

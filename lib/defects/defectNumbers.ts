@@ -19,7 +19,7 @@ export async function getNextDefectNumber(db: QueryBuilder, inspectionId: string
  * Reserves every current defect number permanently. Call it whenever numbers leave the app or
  * become part of a record: for a decision, a report, copied text and shared photos.
  */
-export async function publishDefectNumbers(db: QueryBuilder, inspectionId: string): Promise<void> {
+export async function reserveDefectNumbers(db: QueryBuilder, inspectionId: string): Promise<void> {
   const lastPublishedDefectNumber = await getLastDefectNumber(db, inspectionId);
   await db
     .update(inspections)

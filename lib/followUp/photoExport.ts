@@ -11,7 +11,7 @@ import { tryDeletePaths } from '@/lib/storage/cleanup';
 import { createUniqueExportPath, getPhotoPath } from '@/lib/storage/paths';
 import { writeFile } from '@/lib/storage/writeFile';
 import { listDefectPhotos, type DefectPhoto } from './defectPhotos';
-import { tryPublishDefectNumbers } from './publishNumbers';
+import { tryReserveDefectNumbers } from './reserveNumbers';
 import type { ZipEntry } from './writeZip';
 
 interface ArchiveOptions {
@@ -76,7 +76,7 @@ export async function exportPhotoArchive(
 ): Promise<FilePath> {
   const { writeZip } = await import('./writeZip');
   const defectPhotos = await loadDefectPhotos(storage, inspectionId, t);
-  await tryPublishDefectNumbers(storage, inspectionId);
+  await tryReserveDefectNumbers(storage, inspectionId);
 
   const entries = defectPhotos.map((defectPhoto, index): ZipEntry => ({
     name: defectPhoto.exportName,
@@ -107,7 +107,7 @@ export async function exportPhoto(
   try {
     const defectPhotos = await loadDefectPhotos(storage, photo.inspectionId, t);
     const defectPhoto = defectPhotos.find((candidate) => candidate.photo.id === photo.id);
-    if (defectPhoto) await tryPublishDefectNumbers(storage, photo.inspectionId);
+    if (defectPhoto) await tryReserveDefectNumbers(storage, photo.inspectionId);
 
     const name = defectPhoto?.exportName ?? `${t('followUp.fileNames.photo')}.jpg`;
     return await createExportFile(storage, photo.inspectionId, name, async (path) =>

@@ -1,4 +1,4 @@
-import { publishDefectNumbers } from '@/lib/defects/defectNumbers';
+import { reserveDefectNumbers } from '@/lib/defects/defectNumbers';
 import { getDecisionDraftKey } from '@/lib/drafts/draftKey';
 import { deleteDraftRow } from '@/lib/drafts/draftRepository';
 import type { AppStorage } from '@/lib/storage/appStorage';
@@ -22,7 +22,7 @@ export function recordDecision(
       decidedAt,
       firstDecidedAt: firstDecidedAt ?? decidedAt,
     });
-    await publishDefectNumbers(db, inspectionId);
+    await reserveDefectNumbers(db, inspectionId);
     await deleteDraftRow(db, getDecisionDraftKey(inspectionId));
   });
 }

@@ -40,7 +40,7 @@ export function createPdf(
   });
 }
 
-/** Prints what `freezeSignedCopy` stored, and keeps the files. A rejection keeps the snapshot. */
+/** Prints what `createSignedCopy` stored, and keeps the files. A rejection keeps the snapshot. */
 export function printSignedCopy(
   storage: AppStorage,
   signedCopyId: string,

@@ -5,7 +5,7 @@ import type { QueryBuilder } from '@/lib/database/database';
 import { signedCopies } from '@/lib/database/schema';
 import type { Timestamp } from '@/lib/dates';
 import type { Defect } from '@/lib/defects/defect';
-import { publishDefectNumbers } from '@/lib/defects/defectNumbers';
+import { reserveDefectNumbers } from '@/lib/defects/defectNumbers';
 import { listDefects } from '@/lib/defects/defectRepository';
 import type { Language } from '@/lib/i18n/language';
 import { findInspection, type Inspection } from '@/lib/inspections/inspectionRepository';
@@ -72,7 +72,7 @@ export async function captureReport(
   // Writes only for a new number, so that a full database does not prevent other reports.
   const { lastPublishedDefectNumber } = content.inspection;
   if (content.defects.some(({ number }) => number > lastPublishedDefectNumber)) {
-    await publishDefectNumbers(db, inspectionId);
+    await reserveDefectNumbers(db, inspectionId);
   }
   return { ...content, ...options, createdAt: Date.now(), signatures: null };
 }

@@ -49,7 +49,7 @@ export async function getSignedCopy(db: QueryBuilder, signedCopyId: string): Pro
 }
 
 /** Stores the report as it is now, with `signatures`, and returns the id of the signed copy. */
-export function freezeSignedCopy(
+export function createSignedCopy(
   storage: AppStorage,
   inspectionId: string,
   options: ReportOptions,

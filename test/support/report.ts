@@ -1,6 +1,6 @@
 import { unescape } from 'es-toolkit/string';
 import { createPdf, printSignedCopy } from '@/lib/report/createPdf';
-import { freezeSignedCopy, listSignedCopies } from '@/lib/report/signedCopyRepository';
+import { createSignedCopy, listSignedCopies } from '@/lib/report/signedCopyRepository';
 import { getPhotoPath } from '@/lib/storage/paths';
 import { getCheckOwner, readPhotos, seedPhotos } from './seed';
 
@@ -18,7 +18,7 @@ export function printReport({ storage, inspectionId, services }, options = {}, j
 }
 
 export function signReport({ storage, inspectionId }, options = {}, signatures = {}) {
-  return freezeSignedCopy(
+  return createSignedCopy(
     storage,
     inspectionId,
     { ...DEFAULT_OPTIONS, ...options },

@@ -8,7 +8,7 @@ import { recordDecision } from '@/lib/inspections/recordDecision';
 import { deletePhoto, setPhotoRing } from '@/lib/photos/photoRepository';
 import { PREPARATION_ITEMS, setItemTicked } from '@/lib/preparation/preparationList';
 import { printSignedCopy } from '@/lib/report/createPdf';
-import { freezeSignedCopy } from '@/lib/report/signedCopyRepository';
+import { createSignedCopy } from '@/lib/report/signedCopyRepository';
 import { createTemplateFormValues } from '@/lib/templates/templateForm';
 import { saveTemplate } from '@/lib/templates/templateRepository';
 import {
@@ -110,11 +110,11 @@ async function seedDecision({ storage, inspectionId }) {
 /** Only the unprinted copy still refers to the files of one deleted photo. */
 async function seedSignedCopies(context) {
   const { storage, services, inspectionId, checkIds } = context;
-  const printedCopyId = await freezeSignedCopy(storage, inspectionId, REPORT_OPTIONS, SIGNATURES);
+  const printedCopyId = await createSignedCopy(storage, inspectionId, REPORT_OPTIONS, SIGNATURES);
   await printSignedCopy(storage, printedCopyId, { printer: services.printer });
 
   const retainedPhoto = await seedPhoto(context, getCheckOwner(context, checkIds[0]));
-  const unprintedCopyId = await freezeSignedCopy(storage, inspectionId, REPORT_OPTIONS, SIGNATURES);
+  const unprintedCopyId = await createSignedCopy(storage, inspectionId, REPORT_OPTIONS, SIGNATURES);
   await deletePhoto(storage, retainedPhoto);
   return unprintedCopyId;
 }

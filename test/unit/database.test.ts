@@ -4,7 +4,7 @@ import { addDeferredChecks, createInspection } from '@/lib/inspections/createIns
 import { deleteInspection } from '@/lib/inspections/inspectionRepository';
 import { beginLaunch } from '@/lib/photos/pendingLaunches';
 import { createPdf } from '@/lib/report/createPdf';
-import { freezeSignedCopy } from '@/lib/report/signedCopyRepository';
+import { createSignedCopy } from '@/lib/report/signedCopyRepository';
 import { openAppStorage } from '@/lib/storage/appStorage';
 import { isDiskFullError } from '@/lib/storage/errors';
 import { createFakeServices } from '../fakes/fakeServices';
@@ -41,8 +41,8 @@ describe('on SQLITE_FULL', () => {
       setCheckNote: ({ storage, checkIds }) => setCheckNote(storage, checkIds[0], '€'.repeat(2000)),
       createInspection: ({ storage }) => createInspection(storage, TEST_VEHICLE, 'standard'),
       addDeferredChecks: ({ storage, inspectionId }) => addDeferredChecks(storage, inspectionId),
-      freezeSignedCopy: ({ storage, inspectionId }) =>
-        freezeSignedCopy(storage, inspectionId, REPORT_OPTIONS, SIGNATURES),
+      createSignedCopy: ({ storage, inspectionId }) =>
+        createSignedCopy(storage, inspectionId, REPORT_OPTIONS, SIGNATURES),
     }),
   )('%s', (_name, runWrite) => {
     test('rejects with the disk-full error, not that of the rollback', async () => {

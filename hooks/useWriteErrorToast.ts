@@ -3,7 +3,7 @@ import { isDiskFullError } from '@/lib/storage/errors';
 import { useLocalizer } from './useLocalizer';
 import { useToast } from './useToast';
 
-export function useReportWriteFailure(): (error: unknown) => void {
+export function useWriteErrorToast(): (error: unknown) => void {
   const { t } = useLocalizer();
   const showToast = useToast();
 

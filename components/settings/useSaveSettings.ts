@@ -1,9 +1,9 @@
+import { useWriteErrorToast } from '@/hooks/useWriteErrorToast';
 import { saveSettings, type Settings } from '@/store/settingsStore';
-import { useReportWriteFailure } from './useReportWriteFailure';
 
 export function useSaveSettings(): (changes: Partial<Settings>) => void {
-  const reportWriteFailure = useReportWriteFailure();
+  const showWriteError = useWriteErrorToast();
   return (changes) => {
-    saveSettings(changes).catch(reportWriteFailure);
+    saveSettings(changes).catch(showWriteError);
   };
 }

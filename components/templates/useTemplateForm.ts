@@ -1,6 +1,12 @@
 import { router } from 'expo-router';
 import { useState } from 'react';
 import { MAX_TEMPLATE_NAME_LENGTH } from '@/constants/limits';
+import { goBack } from '@/hooks/navigation';
+import { useConfirmDeletion } from '@/hooks/useConfirm';
+import { useDiscardGuard } from '@/hooks/useDiscardGuard';
+import { useDraftForm, type StoredDraft } from '@/hooks/useDraft';
+import { useLocalizer } from '@/hooks/useLocalizer';
+import { useSaveTemplate } from '@/hooks/useTemplates';
 import { getTemplateDraftKey } from '@/lib/drafts/draftKey';
 import { createId } from '@/lib/ids';
 import { formatEntryExcerpt } from '@/lib/templates/templateDescription';
@@ -13,12 +19,6 @@ import {
   type FormSection,
   type TemplateFormValues,
 } from '@/lib/templates/templateForm';
-import { goBack } from './navigation';
-import { useConfirmDeletion } from './useConfirm';
-import { useDiscardGuard } from './useDiscardGuard';
-import { useDraftForm, type StoredDraft } from './useDraft';
-import { useLocalizer } from './useLocalizer';
-import { useSaveTemplate } from './useTemplates';
 
 export interface TemplateFormSource {
   /** Null for a new template. */

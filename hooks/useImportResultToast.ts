@@ -8,7 +8,7 @@ import { useToast } from './useToast';
 const FAILURE_OUTCOMES = ['unsaved', 'unreadable', 'overLimit'] as const;
 
 /** Returns a function that shows an import's failures and keeps its unsaved images for a retry. */
-export function useReportImportResult(): (launch: PendingLaunch, result: ImportResult) => void {
+export function useImportResultToast(): (launch: PendingLaunch, result: ImportResult) => void {
   const { t } = useTranslation();
   const showToast = useToast();
 

@@ -1,4 +1,10 @@
 import { router } from 'expo-router';
+import { useConfirmDeletion } from '@/hooks/useConfirm';
+import { useCopyText } from '@/hooks/useCopyText';
+import { useLocalizer } from '@/hooks/useLocalizer';
+import { useStorage } from '@/hooks/useStorage';
+import { useDeleteTemplate, useStartTemplateDraft } from '@/hooks/useTemplates';
+import { useToast } from '@/hooks/useToast';
 import type { Language } from '@/lib/i18n/language';
 import { logFailure } from '@/lib/logging';
 import { getTemplateEditorHref } from '@/lib/routes';
@@ -7,12 +13,6 @@ import type { Template, TemplateSummary } from '@/lib/templates/template';
 import type { TemplateDraftSummary } from '@/lib/templates/templateDrafts';
 import { createTemplateFormValues, type TemplateFormValues } from '@/lib/templates/templateForm';
 import { findTemplate } from '@/lib/templates/templateRepository';
-import { useConfirmDeletion } from './useConfirm';
-import { useCopyText } from './useCopyText';
-import { useLocalizer } from './useLocalizer';
-import { useStorage } from './useStorage';
-import { useDeleteTemplate, useStartTemplateDraft } from './useTemplates';
-import { useToast } from './useToast';
 
 export interface TemplateActions {
   createTemplate(): Promise<void>;

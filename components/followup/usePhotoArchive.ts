@@ -1,12 +1,12 @@
 import { useFocusEffect } from 'expo-router';
 import type { TFunction } from 'i18next';
 import { useCallback, useRef, useState } from 'react';
+import { useLocalizer } from '@/hooks/useLocalizer';
+import { useShareFile } from '@/hooks/useShareFile';
+import { useStorage } from '@/hooks/useStorage';
+import { useToast } from '@/hooks/useToast';
 import { exportPhotoArchive, UnreadablePhotoError } from '@/lib/followUp/photoExport';
 import { logFailure } from '@/lib/logging';
-import { useLocalizer } from './useLocalizer';
-import { useShareFile } from './useShareFile';
-import { useStorage } from './useStorage';
-import { useToast } from './useToast';
 
 interface PhotoArchive {
   /** Null unless an export is running. */

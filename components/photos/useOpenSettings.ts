@@ -1,12 +1,12 @@
 import { useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useAppStateChange } from '@/hooks/useAppStateChange';
+import { useServices } from '@/hooks/useServices';
+import { useStorage } from '@/hooks/useStorage';
+import { useToast } from '@/hooks/useToast';
 import { logFailure } from '@/lib/logging';
 import type { PhotoOwner } from '@/lib/photos/owner';
 import { beginLaunch, endLaunch, type PendingLaunch } from '@/lib/photos/pendingLaunches';
-import { useAppStateChange } from './useAppStateChange';
-import { useServices } from './useServices';
-import { useStorage } from './useStorage';
-import { useToast } from './useToast';
 
 /** iOS kills the app when a permission changes, so the next start reopens the screen of `owner`. */
 export function useOpenSettings(owner: PhotoOwner): () => Promise<void> {

@@ -5,10 +5,9 @@ import { Inter_700Bold } from '@expo-google-fonts/inter/700Bold';
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { useFonts } from 'expo-font';
 import { fontFamilies } from '@/constants/typography';
+import { useServices } from '@/hooks/useServices';
 import { openAppStorage, type AppStorage } from '@/lib/storage/appStorage';
 import { loadSettings } from '@/store/settingsStore';
-import { queryKeys } from './queryKeys';
-import { useServices } from './useServices';
 
 const FONT_SOURCES = {
   [fontFamilies.regular]: Inter_400Regular,
@@ -27,7 +26,7 @@ export function useAreFontsSettled(): boolean {
 export function useOpenStorage(): UseQueryResult<AppStorage> {
   const services = useServices();
   return useQuery({
-    queryKey: queryKeys.storage,
+    queryKey: ['storage'],
     async queryFn() {
       await loadSettings();
       return openAppStorage(services);

@@ -1,5 +1,12 @@
 import { router } from 'expo-router';
 import { useState } from 'react';
+import {
+  usePassPendingChecks,
+  useReopenPassedChecks,
+  useSetUncheckedReason,
+} from '@/hooks/useCheckWrites';
+import { useGetChecks } from '@/hooks/useLoadedChecklist';
+import type { WriteResult } from '@/hooks/useWrite';
 import type { UncheckedReason } from '@/lib/checks/status';
 import {
   buildWalkSteps,
@@ -7,13 +14,6 @@ import {
   findResumeIndex,
   type WalkStep,
 } from '@/lib/walk/walkSteps';
-import {
-  usePassPendingChecks,
-  useReopenPassedChecks,
-  useSetUncheckedReason,
-} from './useCheckWrites';
-import { useGetChecks } from './useLoadedChecklist';
-import type { WriteResult } from './useWrite';
 
 interface UndoablePass {
   stepIndex: number;

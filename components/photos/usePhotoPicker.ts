@@ -1,12 +1,12 @@
 import { useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useServices } from '@/hooks/useServices';
+import { useStorage } from '@/hooks/useStorage';
+import { useToast } from '@/hooks/useToast';
 import type { PickerResult, SourceImage } from '@/lib/device/photoSource';
 import { logFailure } from '@/lib/logging';
 import type { PhotoOwner } from '@/lib/photos/owner';
 import { beginLaunch, endLaunch, type PendingLaunch } from '@/lib/photos/pendingLaunches';
-import { useServices } from './useServices';
-import { useStorage } from './useStorage';
-import { useToast } from './useToast';
 
 /**
  * A picker covers the screen within this time. The double-tap guard then expires by itself,

@@ -1,6 +1,12 @@
 import { xorBy } from 'es-toolkit/array/xorBy';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { goBack } from '@/hooks/navigation';
+import { useConfirmDeletion } from '@/hooks/useConfirm';
+import { useDeleteDamageEntry, useSaveDamageEntry } from '@/hooks/useDefects';
+import { useDiscardGuard } from '@/hooks/useDiscardGuard';
+import { useDraftForm, type DraftForm, type StoredDraft } from '@/hooks/useDraft';
+import { useDiscardUnsavedImages, useUnsavedPhotoCount } from '@/hooks/usePhotoImport';
 import {
   createDamageFormValues,
   findMissingDamageField,
@@ -12,12 +18,6 @@ import { getDamageDraftKey } from '@/lib/drafts/draftKey';
 import type { PhotoOwner } from '@/lib/photos/owner';
 import type { Photo } from '@/lib/photos/photoRepository';
 import { hasUnsavedBatches } from '@/store/unsavedPhotosStore';
-import { goBack } from './navigation';
-import { useConfirmDeletion } from './useConfirm';
-import { useDeleteDamageEntry, useSaveDamageEntry } from './useDefects';
-import { useDiscardGuard } from './useDiscardGuard';
-import { useDraftForm, type DraftForm, type StoredDraft } from './useDraft';
-import { useDiscardUnsavedImages, useUnsavedPhotoCount } from './usePhotoImport';
 
 export interface DamageFormSource {
   inspectionId: string;

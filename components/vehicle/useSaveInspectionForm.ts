@@ -1,8 +1,8 @@
+import { goBack } from '@/hooks/navigation';
+import { useDiscardGuard } from '@/hooks/useDiscardGuard';
+import { useUpdateInspection } from '@/hooks/useInspections';
 import type { InspectionChanges } from '@/lib/inspections/inspectionRepository';
 import { getChecklistHref } from '@/lib/routes';
-import { goBack } from './navigation';
-import { useDiscardGuard } from './useDiscardGuard';
-import { useUpdateInspection } from './useInspections';
 
 /** Guards a form's unsaved edits, and returns a function that saves them and closes the screen. */
 export function useSaveInspectionForm(
