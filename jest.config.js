@@ -3,11 +3,11 @@ const { transformIgnorePatterns } = require('jest-expo/jest-preset');
 
 const ESM_ONLY_PACKAGES = ['marked'];
 
-function createProject(displayName, platform, testDirectory, overrides) {
+function createProject(displayName, platform, testPattern, overrides) {
   return {
     displayName,
     preset: `jest-expo/${platform}`,
-    testMatch: [`<rootDir>/test/${testDirectory}/**/*.test.{ts,tsx}`],
+    testMatch: [`<rootDir>/test/${testPattern}.test.{ts,tsx}`],
     moduleNameMapper: { '^@/(.*)$': '<rootDir>/$1' },
     setupFiles: ['<rootDir>/test/support/removeNonHermesApis.ts'],
     // The preset's transform, plus the React Compiler as in the release build. Jest runs CommonJS,
@@ -41,8 +41,9 @@ module.exports = {
   maxWorkers: Math.min(4, availableParallelism()),
   testTimeout: 180_000,
   projects: [
-    createProject('unit', 'ios', 'unit'),
-    createProject('ios', 'ios', 'screens', screenSetup),
-    createProject('android', 'android', 'screens', screenSetup),
+    createProject('unit', 'ios', 'unit/**/*'),
+    createProject('ios', 'ios', 'screens/**/*', screenSetup),
+    // Only behaviour that differs between the platforms runs twice.
+    createProject('android', 'android', 'screens/**/*.platform', screenSetup),
   ],
 };

@@ -6,12 +6,15 @@ export type Severity = (typeof SEVERITIES)[number];
 
 export const DEFECT_KINDS = [
   'scratch',
+  'scuff',
   'dent',
   'chip',
   'paintFlaw',
   'alignment',
   'crack',
   'stain',
+  'tear',
+  'rust',
   'missing',
   'notWorking',
   'noise',
