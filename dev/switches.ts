@@ -3,6 +3,7 @@ export interface Switches {
   isCameraDenied: boolean;
   isLibraryDenied: boolean;
   isPrinterFailing: boolean;
+  isMailUnavailable: boolean;
   fontScale: number;
 }
 
@@ -11,6 +12,7 @@ export function readSwitches(parameters: URLSearchParams): Switches {
     isCameraDenied: parameters.get('camera') === 'denied',
     isLibraryDenied: parameters.get('library') === 'denied',
     isPrinterFailing: parameters.get('report') === 'fail',
+    isMailUnavailable: parameters.get('mail') === 'unavailable',
     fontScale: Number(parameters.get('fontScale')) || 1,
   };
 }

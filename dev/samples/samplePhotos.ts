@@ -1,20 +1,13 @@
-import type { DecodedImage } from '@/lib/device/imageDecoder';
 import { createId } from '@/lib/ids';
 import { importPhotos } from '@/lib/photos/importPhotos';
 import type { PhotoOwner } from '@/lib/photos/owner';
 import type { AppStorage } from '@/lib/storage/appStorage';
+import { createCanvasContext, wrapCanvas } from '../standIns/imageDecoder';
 
 const WIDTH = 2048;
 const HEIGHT = 1536;
-
-function createCanvasContext(width: number, height: number): CanvasRenderingContext2D {
-  const context = Object.assign(document.createElement('canvas'), { width, height }).getContext(
-    '2d',
-    { willReadFrequently: true },
-  );
-  if (!context) throw new Error('The canvas has no 2d context');
-  return context;
-}
+/** Gives the size of a print copy, so that a sample loads quickly and its report looks the same. */
+const SCALE = 0.5;
 
 function strokePath(
   context: CanvasRenderingContext2D,
@@ -28,7 +21,8 @@ function strokePath(
 
 /** Draws a close-up of blue paint with a panel gap and a scratch through its centre. */
 function drawScratchedPanel(variation: number): HTMLCanvasElement {
-  const context = createCanvasContext(WIDTH, HEIGHT);
+  const context = createCanvasContext(WIDTH * SCALE, HEIGHT * SCALE);
+  context.scale(SCALE, SCALE);
   const offset = Math.round(variation * 300);
   const paint = context.createLinearGradient(offset * 2, 0, 300, HEIGHT);
   ['#8DB4F5', '#3B76E0', '#1D50BE', '#2A62D2', '#0A2260'].forEach((color, index) =>
@@ -43,23 +37,6 @@ function drawScratchedPanel(variation: number): HTMLCanvasElement {
   return context.canvas;
 }
 
-/** Scales with the canvas, which is far faster than expo-image-manipulator is in a browser. */
-function wrapCanvas(canvas: HTMLCanvasElement): DecodedImage {
-  const { width, height } = canvas;
-  return {
-    width,
-    height,
-    async resize(side) {
-      const scale = 'width' in side ? side.width / width : side.height / height;
-      const context = createCanvasContext(width * scale, height * scale);
-      context.drawImage(canvas, 0, 0, width * scale, height * scale);
-      return wrapCanvas(context.canvas);
-    },
-    saveJpeg: async (quality) => canvas.toDataURL('image/jpeg', quality),
-    release: () => undefined,
-  };
-}
-
 /** `variation`, from 0 to 1, changes the picture. */
 export async function addSamplePhoto(
   storage: AppStorage,
@@ -68,7 +45,7 @@ export async function addSamplePhoto(
 ): Promise<void> {
   await importPhotos(storage, {
     owner,
-    images: [{ uri: createId(), pixelCount: WIDTH * HEIGHT, exifDateTime: null }],
+    images: [{ uri: createId(), pixelCount: null, exifDateTime: null }],
     decodeImage: async () => wrapCanvas(drawScratchedPanel(variation)),
   });
 }

@@ -45,6 +45,21 @@ function readDataUrl(file: File): Promise<string> {
   });
 }
 
+const fetchBlob = async (uri: string): Promise<Blob> => (await fetch(uri)).blob();
+const readBlob = async (blob: Blob): Promise<Uint8Array> =>
+  new Uint8Array(await blob.arrayBuffer());
+
+async function openStream(path: FilePath): Promise<FileSystemWritableFileStream> {
+  revokeObjectUrls(path);
+  return (await getFileHandle(path, true)).createWritable();
+}
+
+async function writeBlob(blob: Blob, path: FilePath): Promise<void> {
+  const stream = await openStream(path);
+  await stream.write(blob);
+  await stream.close();
+}
+
 /** Stores files in the origin private file system. Temporary files are `blob:` URLs. */
 export const browserFileStore: FileStore = {
   async getUri(path) {
@@ -53,22 +68,43 @@ export const browserFileStore: FileStore = {
     return url;
   },
   getByteSize: (path) => getFile(path).then((file) => file.size, ignoreNotFound),
+  async getMd5(path) {
+    const file = await getFile(path).catch(ignoreNotFound);
+    if (!file) return null;
+    // WebCrypto has no MD5, so 16 bytes of SHA-1 take its place until the MD5 package is installed.
+    const digest = new Uint8Array(
+      await crypto.subtle.digest('SHA-1', await file.arrayBuffer()),
+      0,
+      16,
+    );
+    return Array.from(digest, (byte) => byte.toString(16).padStart(2, '0')).join('');
+  },
+  async getFreeByteCount() {
+    const { quota = 0, usage = 0 } = await navigator.storage.estimate();
+    return quota - usage;
+  },
   async listNames(path) {
     const directory = await getDirectory(path).catch(ignoreNotFound);
     return directory ? Array.fromAsync(directory.keys()) : [];
   },
-  readBytes: async (path) => new Uint8Array(await (await getFile(path)).arrayBuffer()),
+  readBytes: async (path) => readBlob(await getFile(path)),
+  readRange: async (path, offset, length) =>
+    readBlob((await getFile(path)).slice(offset, offset + length)),
   async readBase64(path) {
     const dataUrl = await readDataUrl(await getFile(path));
     return dataUrl.slice(dataUrl.indexOf(',') + 1);
   },
   async openWriter(path) {
-    revokeObjectUrls(path);
-    const stream = await (await getFileHandle(path, true)).createWritable();
+    const stream = await openStream(path);
     return {
       writeChunk: (bytes) => stream.write(bytes as Uint8Array<ArrayBuffer>),
       close: () => stream.close(),
     };
+  },
+  copyFile: async (source, destination) => writeBlob(await getFile(source), destination),
+  async moveFile(source, destination) {
+    await browserFileStore.copyFile(source, destination);
+    await browserFileStore.deletePath(source);
   },
   async deletePath(path) {
     revokeObjectUrls(path);
@@ -77,6 +113,10 @@ export const browserFileStore: FileStore = {
       .then((directory) => directory.removeEntry(name, { recursive: true }))
       .catch(ignoreNotFound);
   },
-  readTemporaryFile: async (uri) => new Uint8Array(await (await fetch(uri)).arrayBuffer()),
+  readTemporaryFile: async (uri) => readBlob(await fetchBlob(uri)),
+  async moveTemporaryFile(uri, destination) {
+    await writeBlob(await fetchBlob(uri), destination);
+    URL.revokeObjectURL(uri);
+  },
   deleteTemporaryFile: async (uri) => URL.revokeObjectURL(uri),
 };

@@ -1,9 +1,12 @@
-import { decodeExpoImage } from '@/lib/device/expo/imageDecoder';
 import type { Services } from '@/lib/device/services';
 import type { Switches } from '../switches';
 import { BrowserDatePicker } from './BrowserDatePicker';
 import { openBrowserDatabase } from './database';
+import { pickBrowserDocument } from './documentPicker';
+import { downloadFile } from './download';
 import { browserFileStore } from './fileStore';
+import { decodeBrowserImage } from './imageDecoder';
+import { createBrowserMailComposer } from './mailComposer';
 import { createBrowserPhotoSource } from './photoSource';
 import { createBrowserPrinter } from './printer';
 
@@ -12,11 +15,11 @@ export function createBrowserServices(switches: Switches): Services {
     openDatabase: openBrowserDatabase,
     files: browserFileStore,
     photoSource: createBrowserPhotoSource(switches),
-    decodeImage: decodeExpoImage,
+    decodeImage: decodeBrowserImage,
     printer: createBrowserPrinter(switches),
-    async share(uri, { fileName }) {
-      Object.assign(document.createElement('a'), { href: uri, download: fileName }).click();
-    },
+    share: async (uri, { fileName }) => downloadFile(uri, fileName),
+    mailComposer: createBrowserMailComposer(switches),
+    pickDocument: pickBrowserDocument,
     copyText: (text) => navigator.clipboard.writeText(text),
     openSettings: async () => console.info('openSettings: a phone opens its Settings app here'),
     acquireWakeLock: () => () => undefined,

@@ -16,15 +16,27 @@ export interface FileStore {
   getUri(path: FilePath): Promise<string>;
   /** Returns null if the file does not exist. */
   getByteSize(path: FilePath): Promise<number | null>;
+  /** Returns 32 lowercase hexadecimal digits, or null if the file is missing or unreadable. */
+  getMd5(path: FilePath): Promise<string | null>;
+  /** An estimate: it leaves out space that iOS can reclaim, and includes what Android reserves. */
+  getFreeByteCount(): Promise<number>;
   /** Returns an empty array if `directory` does not exist. */
   listNames(directory: FilePath): Promise<string[]>;
   readBytes(path: FilePath): Promise<Uint8Array>;
+  /** Returns fewer than `length` bytes if the file ends earlier. */
+  readRange(path: FilePath, offset: number, length: number): Promise<Uint8Array>;
   readBase64(path: FilePath): Promise<string>;
   openWriter(path: FilePath): Promise<FileWriter>;
+  /** A failed copy can leave a partial file, which the caller deletes. */
+  copyFile(source: FilePath, destination: FilePath): Promise<void>;
+  /** Needs no free space. */
+  moveFile(source: FilePath, destination: FilePath): Promise<void>;
   /** Deletes a file, or a directory recursively. Does nothing if `path` does not exist. */
   deletePath(path: FilePath): Promise<void>;
   /** Reads a file that the picker, the image encoder or the printer returned. */
   readTemporaryFile(uri: string): Promise<Uint8Array>;
+  /** Needs no free space. */
+  moveTemporaryFile(uri: string, destination: FilePath): Promise<void>;
   /** Does nothing if the file does not exist. */
   deleteTemporaryFile(uri: string): Promise<void>;
 }

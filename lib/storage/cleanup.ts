@@ -6,6 +6,7 @@ import type { FilePath, FileStore } from '@/lib/device/fileStore';
 import { logFailure } from '@/lib/logging';
 import type { AppStorage } from './appStorage';
 import {
+  DOCUMENT_CACHE_DIRECTORY,
   ENCODER_CACHE_DIRECTORY,
   EXPORTS_DIRECTORY,
   getExportDirectory,
@@ -77,6 +78,7 @@ export function deleteOrphanFiles(storage: AppStorage): Promise<void> {
       EXPORTS_DIRECTORY,
       PRINTER_CACHE_DIRECTORY,
       ENCODER_CACHE_DIRECTORY,
+      DOCUMENT_CACHE_DIRECTORY,
     ]);
 
     const referencedPaths = await storage.runRead(listReferencedPaths);

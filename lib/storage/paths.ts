@@ -11,6 +11,7 @@ export const EXPORTS_DIRECTORY = 'cache/exports';
 export const PICKER_CACHE_DIRECTORY = 'cache/ImagePicker';
 export const ENCODER_CACHE_DIRECTORY = 'cache/ImageManipulator';
 export const PRINTER_CACHE_DIRECTORY = 'cache/Print';
+export const DOCUMENT_CACHE_DIRECTORY = 'cache/DocumentPicker';
 
 export function getPhotoDirectory(variant: PhotoVariant): FilePath {
   return `documents/photos/${variant}`;
@@ -32,6 +33,10 @@ export function getExportDirectory(inspectionId: string): FilePath {
 /** Each export has its own directory, so that it never replaces a file that is being shared. */
 export function createUniqueExportPath(inspectionId: string): FilePath {
   return `${getExportDirectory(inspectionId)}/${createId()}`;
+}
+
+export function createDocumentCachePath(): FilePath {
+  return `${DOCUMENT_CACHE_DIRECTORY}/${createId()}`;
 }
 
 export function getBaseName(pathOrUri: string): string {

@@ -1,5 +1,6 @@
 import { createElement } from 'react';
 import { Text } from 'react-native';
+import { createDocumentCachePath } from '@/lib/storage/paths';
 import { createFakeImageDecoder } from './fakeImages';
 import { createFakePhotoSource } from './fakePhotoSource';
 import { createFakePrinter } from './fakePrinter';
@@ -14,6 +15,8 @@ export function createFakeServices({ databaseBytes } = {}) {
   const services = {
     database,
     wakeLockCount: 0,
+    /** The `{ name, bytes }` that the user picks in the document picker, or null to cancel. */
+    documentToPick: null,
 
     openDatabase: async () => database.connection,
     files,
@@ -21,6 +24,16 @@ export function createFakeServices({ databaseBytes } = {}) {
     decodeImage: createFakeImageDecoder(files),
     printer: createFakePrinter(files),
     share: jest.fn(async () => undefined),
+    mailComposer: {
+      isAvailable: jest.fn(async () => true),
+      composeMessage: jest.fn(async () => undefined),
+    },
+    pickDocument: jest.fn(async () => {
+      if (!services.documentToPick) return null;
+      const path = createDocumentCachePath();
+      files.addFile(path, services.documentToPick.bytes);
+      return { name: services.documentToPick.name, path };
+    }),
     copyText: jest.fn(async () => undefined),
     openSettings: jest.fn(async () => undefined),
     acquireWakeLock() {

@@ -93,3 +93,58 @@ test('a URI follows the container when iOS moves it', async () => {
   jest.spyOn(Paths, 'document', 'get').mockReturnValue({ uri: 'file:///moved/Documents/' });
   expect(await files.getUri(PATH)).toBe('file:///moved/Documents/photos/full/a.jpg');
 });
+
+test('a range is read from its offset, and ends with the file', async () => {
+  await writeFile(files, PATH, BYTES);
+  expect(await files.readRange(PATH, 1, 2)).toEqual(Uint8Array.of(2, 3));
+  expect(await files.readRange(PATH, 3, 10)).toEqual(Uint8Array.of(4));
+});
+
+test('a file has an MD5 only if it exists', async () => {
+  expect(await files.getMd5(PATH)).toBeNull();
+  await writeFile(files, PATH, BYTES);
+  expect(await files.getMd5(PATH)).toMatch(/^[0-9a-f]{32}$/);
+});
+
+test('the free space is what the system reports as available', async () => {
+  jest.spyOn(Paths, 'availableDiskSpace', 'get').mockReturnValue(1234);
+  expect(await files.getFreeByteCount()).toBe(1234);
+});
+
+describe.each([
+  ['copyFile', BYTES.length],
+  ['moveFile', null],
+])('%s', (method, expectedSourceSize) => {
+  const DESTINATION = 'documents/photos/print/a.jpg';
+
+  beforeEach(() => writeFile(files, PATH, BYTES));
+
+  test('creates the missing directories', async () => {
+    await files[method](PATH, DESTINATION);
+    expect(await files.readBytes(DESTINATION)).toEqual(BYTES);
+    expect(await files.getByteSize(PATH)).toBe(expectedSourceSize);
+  });
+
+  test('replaces an existing file', async () => {
+    await writeFile(files, DESTINATION, Uint8Array.of(9));
+    await files[method](PATH, DESTINATION);
+    expect(await files.readBytes(DESTINATION)).toEqual(BYTES);
+  });
+});
+
+test('a temporary file is moved by its URI', async () => {
+  const file = new File(Paths.cache, 'shot.jpg');
+  file.write(BYTES);
+  await files.moveTemporaryFile(file.uri, PATH);
+  expect(await files.readBytes(PATH)).toEqual(BYTES);
+  expect(file.exists).toBe(false);
+});
+
+test("a content URI, which is the user's original, is copied instead of moved", async () => {
+  const original = new File('content://media/external/images/2');
+  original.create({ intermediates: true });
+  original.write(BYTES);
+  await files.moveTemporaryFile(original.uri, PATH);
+  expect(await files.readBytes(PATH)).toEqual(BYTES);
+  expect(original.exists).toBe(true);
+});

@@ -1,7 +1,10 @@
 import { DateTimePickerAndroid } from '@react-native-community/datetimepicker';
 import { fireEvent, render, screen } from '@testing-library/react-native';
 import { setStringAsync } from 'expo-clipboard';
+import { getDocumentAsync } from 'expo-document-picker';
+import { File, Paths } from 'expo-file-system';
 import { activateKeepAwakeAsync, deactivateKeepAwake } from 'expo-keep-awake';
+import { composeAsync, isAvailableAsync } from 'expo-mail-composer';
 import { printToFileAsync } from 'expo-print';
 import { shareAsync } from 'expo-sharing';
 import { openDatabaseAsync } from 'expo-sqlite';
@@ -17,12 +20,14 @@ jest.mock('@react-native-community/datetimepicker', () => ({
   DateTimePickerAndroid: { open: jest.fn() },
 }));
 jest.mock('expo-clipboard', () => ({ setStringAsync: jest.fn() }));
+jest.mock('expo-document-picker', () => ({ getDocumentAsync: jest.fn() }));
 jest.mock('expo-image', () => ({}));
 jest.mock('expo-image-manipulator', () => ({}));
 jest.mock('expo-keep-awake', () => ({
   activateKeepAwakeAsync: jest.fn(),
   deactivateKeepAwake: jest.fn(),
 }));
+jest.mock('expo-mail-composer', () => ({ composeAsync: jest.fn(), isAvailableAsync: jest.fn() }));
 jest.mock('expo-print', () => ({ printToFileAsync: jest.fn() }));
 jest.mock('expo-sharing', () => ({ shareAsync: jest.fn() }));
 jest.mock('expo-sqlite', () => ({ openDatabaseAsync: jest.fn() }));
@@ -109,6 +114,38 @@ describe('the printer', () => {
 test('sharing passes the MIME type, which Android needs', async () => {
   await services.share('file:///a.pdf', { fileName: 'a.pdf', mimeType: 'application/pdf' });
   expect(shareAsync).toHaveBeenCalledWith('file:///a.pdf', { mimeType: 'application/pdf' });
+});
+
+describe('the mail composer', () => {
+  test('is unavailable if the system cannot send mail', async () => {
+    isAvailableAsync.mockResolvedValue(false);
+    expect(await services.mailComposer.isAvailable()).toBe(false);
+  });
+
+  test('passes plain text, and each attachment as a file URI', async () => {
+    const fields = { recipients: ['dealer@example.com'], subject: 'Defects', body: '1 < 2' };
+    await services.mailComposer.composeMessage({ ...fields, attachmentPaths: ['cache/a.pdf'] });
+    expect(composeAsync).toHaveBeenCalledWith({
+      ...fields,
+      attachments: [new File(Paths.cache, 'a.pdf').uri],
+    });
+  });
+});
+
+describe('the document picker', () => {
+  test("returns the original's name and a path to its content", async () => {
+    const copy = new File(Paths.cache, 'copy.bin');
+    copy.write(Uint8Array.of(1, 2, 3));
+    getDocumentAsync.mockResolvedValue({ assets: [{ uri: copy.uri, name: 'Backup [1].bin' }] });
+    const { name, path } = await services.pickDocument();
+    expect(name).toBe('Backup [1].bin');
+    expect(await services.files.readRange(path, 1, 2)).toEqual(Uint8Array.of(2, 3));
+  });
+
+  test('returns null after a cancellation', async () => {
+    getDocumentAsync.mockResolvedValue({ canceled: true, assets: null });
+    expect(await services.pickDocument()).toBeNull();
+  });
 });
 
 test('copyText writes to the clipboard', async () => {

@@ -1,4 +1,4 @@
-import { Directory, File, Paths } from 'expo-file-system';
+import { Directory, File, FileMode, Paths } from 'expo-file-system';
 import type { FilePath, FileStore, FileWriter } from '../fileStore';
 
 function resolveSegments(path: FilePath): [Directory, ...string[]] {
@@ -11,6 +11,29 @@ const getDirectory = (path: FilePath): Directory => new Directory(...resolveSegm
 
 function deleteIfExists(entry: File | Directory): void {
   if (entry.exists) entry.delete();
+}
+
+/** For an unknown media type, Android's picker returns the `content:` URI of the user's original. */
+const isOwnedByApp = (uri: string): boolean => uri.startsWith('file:');
+
+async function transferFile(
+  method: 'copy' | 'move',
+  source: File,
+  destination: FilePath,
+): Promise<void> {
+  const target = getFile(destination);
+  target.parentDirectory.create({ intermediates: true, idempotent: true });
+  await source[method](target, { overwrite: true });
+}
+
+async function readRange(path: FilePath, offset: number, length: number): Promise<Uint8Array> {
+  const handle = getFile(path).open(FileMode.ReadOnly);
+  try {
+    handle.offset = offset;
+    return handle.readBytes(length);
+  } finally {
+    handle.close();
+  }
 }
 
 async function openWriter(path: FilePath): Promise<FileWriter> {
@@ -40,20 +63,26 @@ export const expoFileStore: FileStore = {
     const file = getFile(path);
     return file.exists ? file.size : null;
   },
+  getMd5: async (path) => getFile(path).md5,
+  getFreeByteCount: async () => Paths.availableDiskSpace,
   async listNames(path) {
     const directory = getDirectory(path);
     return directory.exists ? directory.list().map((entry) => entry.name) : [];
   },
   readBytes: (path) => getFile(path).bytes(),
+  readRange,
   readBase64: (path) => getFile(path).base64(),
   openWriter,
+  copyFile: async (source, destination) => transferFile('copy', getFile(source), destination),
+  moveFile: async (source, destination) => transferFile('move', getFile(source), destination),
   async deletePath(path) {
     const { isDirectory } = Paths.info(Paths.join(...resolveSegments(path)));
     deleteIfExists(isDirectory ? getDirectory(path) : getFile(path));
   },
   readTemporaryFile: (uri) => new File(uri).bytes(),
+  moveTemporaryFile: async (uri, destination) =>
+    transferFile(isOwnedByApp(uri) ? 'move' : 'copy', new File(uri), destination),
   async deleteTemporaryFile(uri) {
-    // For an unknown media type, Android's picker returns the `content:` URI of the user's original.
-    if (uri.startsWith('file:')) deleteIfExists(new File(uri));
+    if (isOwnedByApp(uri)) deleteIfExists(new File(uri));
   },
 };

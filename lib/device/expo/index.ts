@@ -6,8 +6,10 @@ import { createId } from '@/lib/ids';
 import { logFailure } from '@/lib/logging';
 import type { Services } from '../services';
 import { openExpoDatabase } from './database';
+import { pickExpoDocument } from './documentPicker';
 import { expoFileStore } from './fileStore';
 import { decodeExpoImage } from './imageDecoder';
+import { expoMailComposer } from './mailComposer';
 import { NativeDatePicker } from './NativeDatePicker';
 import { expoPhotoSource } from './photoSource';
 import { expoPrinter } from './printer';
@@ -27,6 +29,8 @@ export const expoServices: Services = {
   decodeImage: decodeExpoImage,
   printer: expoPrinter,
   share: (uri, { mimeType }) => shareAsync(uri, { mimeType }),
+  mailComposer: expoMailComposer,
+  pickDocument: pickExpoDocument,
   async copyText(text) {
     await setStringAsync(text);
   },
