@@ -19,7 +19,8 @@ export interface WalkHighlight {
 }
 
 export const WALK_HIGHLIGHTS: Record<WalkStop, WalkHighlight> = {
-  overview: {
+  overview: { position: { x: 44, y: 100 }, fieldOfView: 'M44 100 L132 14 Q190 100 132 186 Z' },
+  lap: {
     position: { x: 78, y: 100 },
     route:
       'M80 76 C88 36 120 16 170 16 H350 C410 16 442 48 442 100 C442 152 410 184 350 184 H170 C128 184 100 170 87 142',

@@ -1,8 +1,9 @@
+import { countBy } from 'es-toolkit/array/countBy';
 import full from '@/assets/checklists/full.json';
 import preparation from '@/assets/checklists/preparation.json';
 import standard from '@/assets/checklists/standard.json';
 import stopTitles from '@/assets/checklists/stops.json';
-import { WALK_STOPS } from '@/lib/walk/stops';
+import { getWalkZone, WALK_STOPS } from '@/lib/walk/stops';
 
 const LANGUAGES = ['en', 'de'] as const;
 const MODELS = ['crossover', 'sedan'] as const;
@@ -42,6 +43,33 @@ describe('Standard checklist', () => {
     expect(standardChecks.filter((check) => check.essential)).toHaveLength(15);
   });
 
+  it.each([/charge port/i, /charging cables/i, /panel gaps/])(
+    'has an essential check for %s',
+    (subject) => {
+      const essentialTexts = standardChecks
+        .filter((check) => check.essential)
+        .map((check) => check.text.en);
+      expect(essentialTexts).toContainEqual(expect.stringMatching(subject));
+    },
+  );
+
+  it('has 9 essential checks outside, 4 inside and 2 on papers', () => {
+    const essentialChecks = standardChecks.filter((check) => check.essential);
+    expect(countBy(essentialChecks, (check) => getWalkZone(check.stop))).toEqual({
+      outside: 9,
+      inside: 4,
+      papers: 2,
+    });
+  });
+
+  it('goes around the locked car in one stop', () => {
+    const lockedStops = WALK_STOPS.slice(0, WALK_STOPS.indexOf('doorOpenings'));
+    const usedStops = lockedStops.filter((stop) =>
+      standardChecks.some((check) => check.stop === stop),
+    );
+    expect(usedStops).toEqual(['overview', 'front', 'lap']);
+  });
+
   it('has the nine sections in order', () => {
     expect(standard.sections.map((section) => section.title.en)).toEqual([
       'Panels',
@@ -68,8 +96,10 @@ describe('Standard checklist', () => {
 });
 
 describe('Full checklists', () => {
-  it('have one section per stop, in walking order', () => {
-    expect(full.sections.map((section) => section.stop)).toEqual(WALK_STOPS);
+  it("have one section per stop but Standard's lap, in walking order", () => {
+    expect(full.sections.map((section) => section.stop)).toEqual(
+      WALK_STOPS.filter((stop) => stop !== 'lap'),
+    );
   });
 
   it('use only known models in onlyFor', () => {
