@@ -38,7 +38,7 @@ export function useToggleCheckStatus(
     // Reads the cache, because a second tap can arrive before the first one has rendered.
     const currentStatus = getChecks().find(({ id }) => id === checkId)?.status;
     const status = currentStatus === tappedStatus ? null : tappedStatus;
-    return updateChecks([checkId], { status, uncheckedReason: null }, (storage) =>
+    return updateChecks([checkId], { status }, (storage) =>
       setCheckStatus(storage, checkId, status),
     );
   };

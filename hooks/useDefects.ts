@@ -7,7 +7,14 @@ import {
   type DamageDraftSummary,
 } from '@/lib/defects/damageRepository';
 import type { Defect } from '@/lib/defects/defect';
-import { listDefects, updateDefect, type DefectChanges } from '@/lib/defects/defectRepository';
+import {
+  applyDefectChanges,
+  listDefects,
+  updateDefect,
+  type DefectChanges,
+} from '@/lib/defects/defectRepository';
+import { recordDefectAction } from '@/lib/defects/historyRepository';
+import type { DefectAction } from '@/lib/defects/transition';
 import { useRead } from './useRead';
 import { useOptimisticWrite, useWrite, type Write } from './useWrite';
 
@@ -29,9 +36,15 @@ export function useUpdateDefect(
   return (defectId, changes) =>
     writeOptimistically({
       updateCache: (defects) =>
-        defects.map((defect) => (defect.id === defectId ? { ...defect, ...changes } : defect)),
+        defects.map((defect) =>
+          defect.id === defectId ? applyDefectChanges(defect, changes) : defect,
+        ),
       writeChange: (storage) => updateDefect(storage, defectId, changes),
     });
+}
+
+export function useRecordDefectAction(): Write<[defectIds: string[], action: DefectAction]> {
+  return useWrite(recordDefectAction);
 }
 
 export function useSaveDamageEntry(): Write<

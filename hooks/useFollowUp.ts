@@ -1,6 +1,4 @@
-import type { IsoDate } from '@/lib/dates';
 import type { Defect } from '@/lib/defects/defect';
-import { setDefectFixedOn } from '@/lib/followUp/defectProgress';
 import { formatFilingText } from '@/lib/followUp/filingText';
 import { exportPhoto } from '@/lib/followUp/photoExport';
 import { tryReserveDefectNumbers } from '@/lib/followUp/reserveNumbers';
@@ -10,11 +8,6 @@ import { useCopyText } from './useCopyText';
 import { useLocalizer } from './useLocalizer';
 import { useShareFile } from './useShareFile';
 import { useStorage } from './useStorage';
-import { useWrite, type Write } from './useWrite';
-
-export function useSetDefectFixedOn(): Write<[defectId: string, fixedOn: IsoDate | null]> {
-  return useWrite(setDefectFixedOn);
-}
 
 export function useCopyDefects(inspection: Inspection): (defects: Defect[]) => Promise<void> {
   const storage = useStorage();

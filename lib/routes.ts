@@ -10,12 +10,23 @@ export const ROUTES = {
   newInspection: '/inspection/new',
   preparation: '/preparation',
   settings: '/settings',
+  restore: '/restore',
   templates: '/templates',
   paste: '/templates/paste',
 } satisfies Record<string, Href>;
 
 export type InspectionScreen =
-  'damage' | 'decision' | 'follow-up' | 'readings' | 'report' | 'sign' | 'vehicle' | 'vin' | 'walk';
+  | 'damage'
+  | 'decision'
+  | 'follow-up'
+  | 'message'
+  | 'order'
+  | 'readings'
+  | 'report'
+  | 'sign'
+  | 'vehicle'
+  | 'vin'
+  | 'walk';
 
 type SearchParams = Record<string, string>;
 

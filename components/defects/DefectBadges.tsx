@@ -12,9 +12,9 @@ const SEVERITY_APPEARANCES: Record<Severity, Appearance> = {
 
 export function DefectBadges({ defect }: { defect: Defect }): ReactElement | null {
   const { t } = useTranslation();
-  const { severity, isFoundAfterDecision } = defect;
+  const { severity, isRecordedAfterHandover } = defect;
   const isFixed = !isOpenDefect(defect);
-  if (!severity && !isFixed && !isFoundAfterDecision) return null;
+  if (!severity && !isFixed && !isRecordedAfterHandover) return null;
 
   return (
     <WrapRow gap="xs">
@@ -26,8 +26,8 @@ export function DefectBadges({ defect }: { defect: Defect }): ReactElement | nul
         />
       )}
       {isFixed && <Badge icon="check" tone="pass" label={t('defects.fixed')} />}
-      {isFoundAfterDecision && (
-        <Badge icon="schedule" tone="notice" label={t('defects.foundAfterDecision')} />
+      {isRecordedAfterHandover && (
+        <Badge icon="schedule" tone="notice" label={t('history.recordedAfterHandover')} />
       )}
     </WrapRow>
   );

@@ -2,13 +2,13 @@ import type { ReactElement } from 'react';
 import { AppText } from '@/components/core';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import type { Defect } from '@/lib/defects/defect';
+import { formatRecording } from '@/lib/defects/historyText';
 
 export function DefectTimestamp({ defect }: { defect: Defect }): ReactElement {
-  const { t, formatDateTime } = useLocalizer();
-  const label = t(defect.isFoundAfterDecision ? 'defects.foundAfterDecision' : 'defects.recorded');
+  const localizer = useLocalizer();
   return (
     <AppText variant="secondary" color="inkSoft">
-      {`${label} · ${formatDateTime(defect.recordedAt)}`}
+      {formatRecording(defect, localizer)}
     </AppText>
   );
 }

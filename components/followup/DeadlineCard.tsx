@@ -3,19 +3,19 @@ import { Card, Icon, RowContent, Touchable } from '@/components/core';
 import { borderWidths } from '@/constants/layout';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import { createThemedStyles } from '@/hooks/useTheme';
-import type { DecidedInspection } from '@/lib/followUp/deadline';
+import type { AcceptedInspection } from '@/lib/followUp/deadline';
 import type { Localizer } from '@/lib/i18n/localizer';
 import { DeadlineSummary } from './DeadlineSummary';
 import { WindowFields } from './WindowFields';
 
 interface DeadlineCardProps {
-  inspection: DecidedInspection;
+  inspection: AcceptedInspection;
   onEditLimit(): void;
 }
 
 /** Returns a label such as "3 days · 100 mi", or an empty string if nothing is set. */
 function formatTerms(
-  { reportingWindow, distanceLimit }: DecidedInspection,
+  { reportingWindow, distanceLimit }: AcceptedInspection,
   { t, formatDate, formatDistance }: Localizer,
 ): string {
   const terms = [

@@ -9,12 +9,12 @@ import {
   formatTimeLeft,
   getDeadline,
   hasDeadlinePassed,
-  type DecidedInspection,
+  type AcceptedInspection,
 } from '@/lib/followUp/deadline';
 import { getEndReading } from '@/lib/followUp/distanceLimit';
 
 interface DeadlineSummaryProps {
-  inspection: DecidedInspection;
+  inspection: AcceptedInspection;
   onAddReading(): void;
 }
 

@@ -2,11 +2,11 @@ import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import { AppText, Badge, Row, type Appearance } from '@/components/core';
 import { useToday } from '@/hooks/useClock';
-import { useUpdateDefect } from '@/hooks/useDefects';
-import { useSetDefectFixedOn } from '@/hooks/useFollowUp';
+import { useRecordDefectAction } from '@/hooks/useDefects';
 import { useLocalizer } from '@/hooks/useLocalizer';
-import type { Defect } from '@/lib/defects/defect';
-import { isRepairOverdue } from '@/lib/followUp/defectProgress';
+import type { IsoDate } from '@/lib/dates';
+import { isRepairOverdue, type Defect } from '@/lib/defects/defect';
+import type { DefectAction } from '@/lib/defects/transition';
 import { MilestoneStep } from './MilestoneStep';
 import { COMPLETED_MARKER, TimelineStep } from './TimelineStep';
 
@@ -43,8 +43,15 @@ function DealerAnswerStep({ defect }: { defect: Defect }): ReactElement | null {
 
 export function DefectTimeline({ defect }: { defect: Defect }): ReactElement {
   const { t, formatDateTime } = useLocalizer();
-  const updateDefect = useUpdateDefect(defect.inspectionId);
-  const setDefectFixedOn = useSetDefectFixedOn();
+  const recordAction = useRecordDefectAction();
+
+  function createAction(milestone: 'reported' | 'fixed', date: IsoDate | null): DefectAction {
+    if (date === null) return { type: 'undo' };
+    if (defect[`${milestone}On`] === null)
+      return { type: milestone === 'fixed' ? 'fix' : 'report' };
+    const eventIndex = defect.history.findLastIndex(({ type }) => type === milestone);
+    return { type: 'editEvent', eventIndex, changes: { date } };
+  }
 
   return (
     <View role="list">
@@ -58,14 +65,14 @@ export function DefectTimeline({ defect }: { defect: Defect }): ReactElement {
         milestone="reported"
         defectNumber={defect.number}
         date={defect.reportedOn}
-        onChange={(reportedOn) => updateDefect(defect.id, { reportedOn })}
+        onChange={(date) => recordAction([defect.id], createAction('reported', date))}
       />
       <DealerAnswerStep defect={defect} />
       <MilestoneStep
         milestone="fixed"
         defectNumber={defect.number}
         date={defect.fixedOn}
-        onChange={(fixedOn) => setDefectFixedOn(defect.id, fixedOn)}
+        onChange={(date) => recordAction([defect.id], createAction('fixed', date))}
       />
     </View>
   );

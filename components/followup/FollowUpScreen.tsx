@@ -5,7 +5,7 @@ import { estimatedRowHeights } from '@/constants/layout';
 import { goBack } from '@/hooks/navigation';
 import { useCopyDefects } from '@/hooks/useFollowUp';
 import { isOpenDefect, type Defect } from '@/lib/defects/defect';
-import type { DecidedInspection } from '@/lib/followUp/deadline';
+import type { AcceptedInspection } from '@/lib/followUp/deadline';
 import { getChecklistHref } from '@/lib/routes';
 import { DeadlineCard } from './DeadlineCard';
 import { DefectProgressCard } from './DefectProgressCard';
@@ -15,7 +15,7 @@ import { RelatedLinks } from './RelatedLinks';
 import { RepairBanner } from './RepairBanner';
 
 interface FollowUpScreenProps {
-  inspection: DecidedInspection;
+  inspection: AcceptedInspection;
   defects: Defect[];
   openCheckCount: number;
 }

@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { Banner } from '@/components/core';
 import { useToday } from '@/hooks/useClock';
 import type { Defect } from '@/lib/defects/defect';
-import { isRepairOverdue } from '@/lib/followUp/defectProgress';
+import { isRepairOverdue } from '@/lib/defects/defect';
 
 /** Names the overdue repairs, whose cards may be far down the list. */
 export function RepairBanner({ defects }: { defects: Defect[] }): ReactElement | null {

@@ -5,15 +5,16 @@ import { spacing } from '@/constants/layout';
 import { useUpdateInspection } from '@/hooks/useInspections';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import { formatIsoDate, getToday, parseIsoDate } from '@/lib/dates';
-import { getHandoverTime, type DecidedInspection } from '@/lib/followUp/deadline';
+import type { AcceptedInspection } from '@/lib/followUp/deadline';
 import {
   REPORTING_WINDOW_TYPES,
   type ReportingWindow,
   type ReportingWindowType,
 } from '@/lib/followUp/reportingWindow';
+import { createHandover } from '@/lib/inspections/handover';
 
 interface WindowFieldsProps {
-  inspection: DecidedInspection;
+  inspection: AcceptedInspection;
   onEditLimit(): void;
 }
 
@@ -26,12 +27,12 @@ export function WindowFields({ inspection, onEditLimit }: WindowFieldsProps): Re
   const { t, formatDistance } = useLocalizer();
   const updateInspection = useUpdateInspection();
   const { id, reportingWindow, distanceLimit } = inspection;
-  const handover = new Date(getHandoverTime(inspection));
+  const handover = new Date(inspection.handover.at);
 
   const saveWindow = (nextWindow: ReportingWindow | null): void =>
     void updateInspection(id, { reportingWindow: nextWindow });
   const saveHandover = (date: Date): void =>
-    void updateInspection(id, { handoverAt: date.getTime() });
+    void updateInspection(id, { handover: createHandover(date.getTime()) });
 
   return (
     <>

@@ -18,8 +18,8 @@ export function InspectionRow({ summary }: { summary: InspectionSummary }): Reac
   const { t, formatDate } = useLocalizer();
   const confirmDeletion = useConfirmDeletion();
   const deleteInspection = useDeleteInspection();
-  const { vehicleLabel: label, firstDecidedAt } = inspection;
-  const deadline = firstDecidedAt === null ? null : getDeadline({ ...inspection, firstDecidedAt });
+  const label = inspection.vehicleLabel;
+  const deadline = getDeadline(inspection);
 
   async function handleDelete(): Promise<void> {
     if (await confirmDeletion(t('home.delete.title'), t('home.delete.message', { label }))) {

@@ -90,7 +90,7 @@ function DefectRow({ defect }: { defect: Defect }): ReactElement {
     defect.note.trim(),
     defect.severity && `${t('defects.severity')}: ${t(`defects.severities.${defect.severity}`)}`,
     dealerAnswer && `${t('defects.dealerAnswer')}: ${dealerAnswer}`,
-    defect.isFoundAfterDecision && t('defects.foundAfterDecision'),
+    defect.isRecordedAfterHandover && t('history.recordedAfterHandover'),
   ]);
 
   return (

@@ -1,7 +1,7 @@
-import { and, eq, inArray, isNull } from 'drizzle-orm';
+import { and, eq, inArray, isNull, sql } from 'drizzle-orm';
 import type { QueryBuilder } from '@/lib/database/database';
 import { checks, photos } from '@/lib/database/schema';
-import { deleteEmptyCheckDefect, ensureCheckDefect } from '@/lib/defects/checkDefects';
+import { updateCheckDefect } from '@/lib/defects/historyRepository';
 import type { AppStorage } from '@/lib/storage/appStorage';
 import { runTransactionWithFileCleanup } from '@/lib/storage/cleanup';
 import type { CheckStatus, UncheckedReason } from './status';
@@ -16,21 +16,21 @@ export function listChecks(db: QueryBuilder, inspectionId: string): Promise<Chec
     .orderBy(checks.sectionIndex, checks.itemIndex);
 }
 
-/** Sets the status, clears `uncheckedReason`, and creates or hides the check's defect. */
-export async function updateCheckStatusRow(
+async function updateCheckStatusRow(
   db: QueryBuilder,
   checkId: string,
   status: CheckStatus | null,
 ): Promise<void> {
+  const now = Date.now();
+  const checkedAt = status && sql`coalesce(${checks.checkedAt}, ${now})`;
   const [check] = await db
     .update(checks)
-    .set({ status, uncheckedReason: null, updatedAt: Date.now() })
+    .set({ status, checkedAt, updatedAt: now })
     .where(eq(checks.id, checkId))
-    .returning({ id: checks.id, inspectionId: checks.inspectionId, note: checks.note });
+    .returning({ id: checks.id, inspectionId: checks.inspectionId });
   if (!check) throw new Error(`No check with id ${checkId}`);
 
-  if (status === 'fail') await ensureCheckDefect(db, check);
-  else await deleteEmptyCheckDefect(db, check);
+  await updateCheckDefect(db, check, status === 'fail');
 }
 
 export function setCheckStatus(
@@ -46,7 +46,7 @@ export async function passPendingChecks(storage: AppStorage, checkIds: string[])
   await storage.runTransaction((db) =>
     db
       .update(checks)
-      .set({ status: 'pass', updatedAt: Date.now() })
+      .set({ status: 'pass', checkedAt: Date.now(), updatedAt: Date.now() })
       .where(
         and(inArray(checks.id, checkIds), isNull(checks.status), isNull(checks.uncheckedReason)),
       ),
@@ -58,7 +58,7 @@ export async function reopenPassedChecks(storage: AppStorage, checkIds: string[]
   await storage.runTransaction((db) =>
     db
       .update(checks)
-      .set({ status: null, updatedAt: Date.now() })
+      .set({ status: null, checkedAt: null, updatedAt: Date.now() })
       .where(and(inArray(checks.id, checkIds), eq(checks.status, 'pass'))),
   );
 }
@@ -72,7 +72,7 @@ export async function setUncheckedReason(
   await storage.runTransaction((db) =>
     db
       .update(checks)
-      .set({ uncheckedReason, updatedAt: Date.now() })
+      .set({ uncheckedReason, uncheckedAt: Date.now(), updatedAt: Date.now() })
       .where(and(inArray(checks.id, checkIds), isNull(checks.status))),
   );
 }

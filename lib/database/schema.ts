@@ -12,13 +12,17 @@ import {
 } from 'drizzle-orm/sqlite-core';
 import type { CheckStatus, UncheckedReason } from '@/lib/checks/status';
 import type { DealerAnswer, DefectKind, Severity } from '@/lib/defects/classification';
+import type { DefectEvent } from '@/lib/defects/history';
 import type { DefectLocation } from '@/lib/defects/location';
 import type { ReportingWindow } from '@/lib/followUp/reportingWindow';
 import type { LocalizedText } from '@/lib/i18n/language';
 import type { BodyStyle, CarColour } from '@/lib/inspections/appearance';
 import type { Decision } from '@/lib/inspections/decision';
+import type { Handover } from '@/lib/inspections/handover';
 import type { Distance } from '@/lib/inspections/readings';
+import type { RefusedCar } from '@/lib/inspections/refusedCar';
 import type { PhotoRing } from '@/lib/photos/ring';
+import type { SignedCopySummary } from '@/lib/report/signedCopySummary';
 import type { VinComparison } from '@/lib/vin/vin';
 import type { WalkStop } from '@/lib/walk/stops';
 
@@ -43,13 +47,19 @@ export const inspections = sqliteTable('inspections', {
   decision: text().$type<Decision>(),
   decisionText: text(),
   decidedAt: integer(),
-  firstDecidedAt: integer(),
-  /** Defect numbers up to this one have been in a decision or a report, and are never reused. */
-  lastPublishedDefectNumber: integer().notNull().default(0),
-  /** Null until the user overrides the default handover time. */
-  handoverAt: integer(),
+  /** Defect numbers up to this one have been in a decision or an export, and are never reused. */
+  lastReservedDefectNumber: integer().notNull().default(0),
+  /** Null unless the car is accepted. */
+  handover: text(JSON_MODE).$type<Handover>(),
   reportingWindow: text(JSON_MODE).$type<ReportingWindow>(),
   distanceLimit: text(JSON_MODE).$type<Distance>(),
+  orderNumber: text(),
+  dealerEmail: text(),
+  refusedCar: text(JSON_MODE).$type<RefusedCar>(),
+  /** The time of the last backup file that holds this inspection. */
+  backedUpAt: integer(),
+  /** Set on a copy that a restore added beside a differing original. */
+  restoredAt: integer(),
   createdAt: integer().notNull(),
   updatedAt: integer().notNull(),
 });
@@ -74,11 +84,15 @@ export const checks = sqliteTable(
     uncheckedReason: text().$type<UncheckedReason>(),
     note: text().notNull().default(''),
     updatedAt: integer().notNull(),
+    /** When the check went from no status to one. Null while it has none. */
+    checkedAt: integer(),
+    /** When `uncheckedReason` was set. A later status erases neither. */
+    uncheckedAt: integer(),
   },
   (table) => [index('checks_inspection_status').on(table.inspectionId, table.status)],
 );
 
-/** A row with a `checkId` belongs to a failed check. A row without one is a damage entry. */
+/** A row with a `checkId` belongs to a check that has failed. A row without one is a damage entry. */
 export const defects = sqliteTable(
   'defects',
   {
@@ -87,7 +101,8 @@ export const defects = sqliteTable(
       .notNull()
       .references(() => inspections.id, CASCADE),
     checkId: text().references(() => checks.id, CASCADE),
-    number: integer().notNull(),
+    /** Null for a withdrawn defect whose number another defect took. */
+    number: integer(),
     location: text(JSON_MODE).$type<DefectLocation>(),
     kind: text().$type<DefectKind>(),
     severity: text().$type<Severity>(),
@@ -95,9 +110,9 @@ export const defects = sqliteTable(
     note: text().notNull().default(''),
     dealerAnswer: text().$type<DealerAnswer>(),
     repairDueOn: text(),
-    reportedOn: text(),
-    fixedOn: text(),
     recordedAt: integer().notNull(),
+    history: text(JSON_MODE).$type<DefectEvent[]>().notNull(),
+    isNamed: integer({ mode: 'boolean' }).notNull(),
   },
   (table) => [
     uniqueIndex('defects_inspection_number').on(table.inspectionId, table.number),
@@ -111,6 +126,8 @@ export const templates = sqliteTable('templates', {
   name: text().notNull(),
   createdAt: integer().notNull(),
   updatedAt: integer().notNull(),
+  /** Set on a copy that a restore added beside a differing original. */
+  restoredAt: integer(),
 });
 
 export const templateSections = sqliteTable(
@@ -136,6 +153,9 @@ export const templateItems = sqliteTable(
     itemIndex: integer().notNull(),
     text: text(JSON_MODE).$type<LocalizedText>().notNull(),
     hint: text(JSON_MODE).$type<LocalizedText>(),
+    /** The key of the built-in check that this item copies. */
+    key: text(),
+    stop: text().$type<WalkStop>(),
   },
   (table) => [index('template_items_section').on(table.sectionId)],
 );
@@ -170,6 +190,11 @@ export const photos = sqliteTable(
     ring: text(JSON_MODE).$type<PhotoRing>(),
     takenAt: integer(),
     createdAt: integer().notNull(),
+    /** Null for a photo from storage format 1. */
+    checksums: text(JSON_MODE),
+    /** Set if the damage form changed the ring to `draftRing`. Saving applies the change. */
+    ringDraftId: text().references(() => drafts.id, { onDelete: 'set null' }),
+    draftRing: text(JSON_MODE).$type<PhotoRing>(),
   },
   (table) => [
     index('photos_inspection').on(table.inspectionId),
@@ -184,7 +209,7 @@ export const photos = sqliteTable(
 );
 
 /** A row exists while the camera, the library or Settings is open, when the OS may kill the app. */
-export const pendingLaunches = sqliteTable('pending_launches', {
+export const pickerSessions = sqliteTable('picker_sessions', {
   id: text().primaryKey(),
   inspectionId: text()
     .notNull()
@@ -196,16 +221,20 @@ export const pendingLaunches = sqliteTable('pending_launches', {
   sourceNames: text(JSON_MODE).$type<string[]>(),
 });
 
+export const pendingLaunches = pickerSessions;
+
 export const signedCopies = sqliteTable('signed_copies', {
   id: text().primaryKey(),
   inspectionId: text()
     .notNull()
     .references(() => inspections.id, CASCADE),
   signedAt: integer().notNull(),
-  /** The frozen report with its signatures. Null once it is printed. */
+  /** The report as it was signed, with its signatures. Null once it is printed. */
   snapshot: text(JSON_MODE),
   /** Null until the snapshot is printed. */
   fileNames: text(JSON_MODE).$type<string[]>(),
+  /** Null for a copy from storage format 1. */
+  summary: text(JSON_MODE).$type<SignedCopySummary>(),
 });
 
 /** Retains the photo files of a snapshot that is not printed yet, even if their rows are deleted. */

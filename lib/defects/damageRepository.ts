@@ -1,14 +1,12 @@
-import { and, eq, exists, isNotNull, like, or } from 'drizzle-orm';
+import { and, eq, exists, isNotNull, like, min, or } from 'drizzle-orm';
 import type { QueryBuilder } from '@/lib/database/database';
 import { defects, drafts, photos } from '@/lib/database/schema';
-import { getToday } from '@/lib/dates';
 import { DAMAGE_DRAFT_PREFIX, getDamageDraftKey } from '@/lib/drafts/draftKey';
 import { deleteDraftRow } from '@/lib/drafts/draftRepository';
-import { createId } from '@/lib/ids';
 import type { AppStorage } from '@/lib/storage/appStorage';
 import { runTransactionWithFileCleanup } from '@/lib/storage/cleanup';
 import { findMissingDamageField, type DamageFormValues } from './damageForm';
-import { getNextDefectNumber } from './defectNumbers';
+import { applyActionToDefectRows, insertDefectRow } from './historyRepository';
 
 export interface DamageDraftSummary {
   /** Null for a new entry. */
@@ -36,11 +34,14 @@ export function listDamageDrafts(
     );
 }
 
+/** The entry dates from its earliest photo, because saving can come much later. */
 async function insertEntryRow(db: QueryBuilder, inspectionId: string): Promise<string> {
-  const id = createId();
-  const number = await getNextDefectNumber(db, inspectionId);
-  await db.insert(defects).values({ id, inspectionId, number, recordedAt: Date.now() });
-  return id;
+  const [draftPhotos] = await db
+    .select({ firstAddedAt: min(photos.createdAt) })
+    .from(photos)
+    .where(eq(photos.draftId, getDamageDraftKey(inspectionId, null).id));
+  const recordedAt = draftPhotos?.firstAddedAt ?? Date.now();
+  return insertDefectRow(db, { inspectionId, checkId: null }, recordedAt);
 }
 
 async function updateEntryRow(
@@ -49,12 +50,8 @@ async function updateEntryRow(
   values: DamageFormValues,
 ): Promise<void> {
   const { location, kind, severity, note, isResolved } = values;
-  const [entry] = await db.select().from(defects).where(eq(defects.id, entryId));
-  const fixedOn = isResolved ? (entry?.fixedOn ?? getToday()) : null;
-  await db
-    .update(defects)
-    .set({ location, kind, severity, note, fixedOn })
-    .where(eq(defects.id, entryId));
+  await db.update(defects).set({ location, kind, severity, note }).where(eq(defects.id, entryId));
+  await applyActionToDefectRows(db, [entryId], { type: isResolved ? 'fix' : 'unresolve' });
 }
 
 /** Creates the entry if `defectId` is null. Moves the draft's photos to it and deletes the draft. */

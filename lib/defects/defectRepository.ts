@@ -1,51 +1,69 @@
-import { and, eq, isNotNull, isNull, or } from 'drizzle-orm';
+import { and, eq, sql } from 'drizzle-orm';
 import { groupBy } from 'es-toolkit/array/groupBy';
 import type { QueryBuilder } from '@/lib/database/database';
 import { checks, defects, inspections } from '@/lib/database/schema';
+import type { IsoDate } from '@/lib/dates';
+import { isAfterHandover } from '@/lib/inspections/handover';
 import { listInspectionPhotos } from '@/lib/photos/photoRepository';
 import type { AppStorage } from '@/lib/storage/appStorage';
 import type { DefectClassification } from './classification';
-import type { Defect } from './defect';
+import { findEarlierCaptureTime, type Defect } from './defect';
+import { isListedDefect } from './defectNumbers';
+import { findCurrentEventDate, getDefectState } from './history';
 
 export type DefectChanges = Partial<
-  DefectClassification & Pick<Defect, 'dealerAnswer' | 'repairDueOn' | 'reportedOn'>
+  DefectClassification & Pick<Defect, 'dealerAnswer' | 'repairDueOn'>
 >;
 
-/**
- * Returns the open and the fixed defects in numeric order. The row of a check that left Fail
- * without being fixed is hidden, and reappears unchanged when the check fails again.
- */
+/** The date stays in the row under another answer, so that reverting a tap restores it. */
+function getPromisedDate(defect: Pick<Defect, 'dealerAnswer' | 'repairDueOn'>): IsoDate | null {
+  return defect.dealerAnswer === 'willFix' ? defect.repairDueOn : null;
+}
+
+export function applyDefectChanges(defect: Defect, changes: DefectChanges): Defect {
+  const changedDefect = { ...defect, ...changes };
+  return { ...changedDefect, repairDueOn: getPromisedDate(changedDefect) };
+}
+
+/** Returns the defects in numeric order, without the withdrawn ones. */
 export async function listDefects(db: QueryBuilder, inspectionId: string): Promise<Defect[]> {
-  const isVisible = or(
-    isNull(defects.checkId),
-    eq(checks.status, 'fail'),
-    isNotNull(defects.fixedOn),
-  );
   const rows = await db
     .select({
       defect: defects,
-      check: { id: checks.id, text: checks.text, note: checks.note, status: checks.status },
-      firstDecidedAt: inspections.firstDecidedAt,
+      // Only a withdrawn defect can lack a number.
+      number: sql<number>`${defects.number}`,
+      check: { id: checks.id, key: checks.key, text: checks.text, note: checks.note },
+      handover: inspections.handover,
     })
     .from(defects)
     .innerJoin(inspections, eq(inspections.id, defects.inspectionId))
     .leftJoin(checks, eq(checks.id, defects.checkId))
-    .where(and(eq(defects.inspectionId, inspectionId), isVisible))
+    .where(and(eq(defects.inspectionId, inspectionId), isListedDefect))
     .orderBy(defects.number);
 
-  const photos = await listInspectionPhotos(db, inspectionId);
-  const photosByOwnerId = groupBy(photos, (photo) => photo.checkId ?? photo.defectId ?? 'draft');
+  const allPhotos = await listInspectionPhotos(db, inspectionId);
+  const photosByOwnerId = groupBy(allPhotos, (photo) => photo.checkId ?? photo.defectId ?? 'draft');
 
-  return rows.map(({ defect: { checkId, ...defect }, check, firstDecidedAt }) => ({
-    ...defect,
-    check: check && { id: check.id, text: check.text },
-    note: check ? check.note : defect.note,
-    photos: photosByOwnerId[checkId ?? defect.id] ?? [],
-    isFoundAfterDecision: firstDecidedAt !== null && defect.recordedAt > firstDecidedAt,
-    // Both dates stay in the row, so that reverting an accidental tap restores them.
-    repairDueOn: defect.dealerAnswer === 'willFix' ? defect.repairDueOn : null,
-    fixedOn: check?.status === 'fail' ? null : defect.fixedOn,
-  }));
+  return rows.map(({ defect: { checkId, isNamed, ...defect }, number, check, handover }) => {
+    const { history, recordedAt } = defect;
+    const photos = photosByOwnerId[checkId ?? defect.id] ?? [];
+    const isRecordedAfterHandover = isAfterHandover(recordedAt, handover);
+    return {
+      ...defect,
+      number,
+      check: check && { id: check.id, key: check.key, text: check.text },
+      note: check ? check.note : defect.note,
+      photos,
+      isRecordedAfterHandover,
+      earlierPhotoTakenAt: isRecordedAfterHandover
+        ? findEarlierCaptureTime(photos, recordedAt)
+        : null,
+      repairDueOn: getPromisedDate(defect),
+      state: getDefectState(history),
+      reportedOn: findCurrentEventDate(history, 'reported'),
+      fixedOn: findCurrentEventDate(history, 'fixed'),
+    };
+  });
 }
 
 export async function updateDefect(

@@ -4,47 +4,41 @@ import { minutesInDay, minutesInHour } from 'date-fns/constants';
 import { differenceInMinutes } from 'date-fns/differenceInMinutes';
 import { endOfDay } from 'date-fns/endOfDay';
 import { startOfMinute } from 'date-fns/startOfMinute';
+import { fromZonedTime } from 'date-fns-tz/fromZonedTime';
+import { toZonedTime } from 'date-fns-tz/toZonedTime';
 import type { TFunction } from 'i18next';
-import { formatIsoDate, parseIsoDate, type Timestamp } from '@/lib/dates';
+import { getTimeZone, parseIsoDate, type Timestamp } from '@/lib/dates';
+import type { Handover } from '@/lib/inspections/handover';
 import type { Inspection } from '@/lib/inspections/inspectionRepository';
 
-export type DecidedInspection = Inspection & { firstDecidedAt: Timestamp };
+export type AcceptedInspection = Inspection & { handover: Handover };
 
-type DeadlineSource = Pick<
-  DecidedInspection,
-  'pickupDate' | 'firstDecidedAt' | 'handoverAt' | 'reportingWindow'
->;
-
-export function isDecided(inspection: Inspection): inspection is DecidedInspection {
-  return inspection.firstDecidedAt !== null;
-}
-
-/** Defaults to the first decision, or to the start of `pickupDate` if that is an earlier day. */
-export function getHandoverTime(inspection: DeadlineSource): Timestamp {
-  const { handoverAt, firstDecidedAt, pickupDate } = inspection;
-  if (handoverAt !== null) return handoverAt;
-  const isPickupEarlier = pickupDate < formatIsoDate(firstDecidedAt);
-  return isPickupEarlier ? parseIsoDate(pickupDate).getTime() : firstDecidedAt;
+export function isAccepted(inspection: Inspection): inspection is AcceptedInspection {
+  return inspection.handover !== null;
 }
 
 /**
- * Returns null if there is no `reportingWindow`. Hours are elapsed time. Days are calendar days,
- * so they end at the handover's clock time even across a daylight-saving change.
+ * Returns null without a handover or a window. Hours are elapsed time. Days are calendar days in
+ * the handover's time zone, so they end at its clock time even across a daylight-saving change.
  */
-export function getDeadline(inspection: DeadlineSource): Timestamp | null {
-  const { reportingWindow } = inspection;
-  if (!reportingWindow) return null;
+export function getDeadline({
+  handover,
+  reportingWindow,
+}: Pick<Inspection, 'handover' | 'reportingWindow'>): Timestamp | null {
+  if (!handover || !reportingWindow) return null;
 
-  const handoverAt = getHandoverTime(inspection);
+  const timeZone = handover.timeZone ?? getTimeZone();
+  const handoverClockTime = toZonedTime(handover.at, timeZone);
+  const getInstant = (clockTime: Date): Timestamp => fromZonedTime(clockTime, timeZone).getTime();
   switch (reportingWindow.type) {
     case '24hours':
-      return addHours(handoverAt, 24).getTime();
+      return addHours(handover.at, 24).getTime();
     case '3days':
-      return addDays(handoverAt, 3).getTime();
+      return getInstant(addDays(handoverClockTime, 3));
     case '7days':
-      return addDays(handoverAt, 7).getTime();
+      return getInstant(addDays(handoverClockTime, 7));
     case 'date':
-      return endOfDay(parseIsoDate(reportingWindow.lastDay)).getTime();
+      return getInstant(endOfDay(parseIsoDate(reportingWindow.lastDay)));
   }
 }
 

@@ -13,8 +13,7 @@ const SUMMARY_COLUMNS = [
   'vehicleLabel',
   'pickupDate',
   'decision',
-  'firstDecidedAt',
-  'handoverAt',
+  'handover',
   'reportingWindow',
 ] as const;
 

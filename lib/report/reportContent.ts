@@ -60,7 +60,7 @@ export async function findReportContent(
   };
 }
 
-/** Reads a report and publishes its defect numbers. Must run in a transaction. */
+/** Reads a report and reserves its defect numbers. Must run in a transaction. */
 export async function captureReport(
   db: QueryBuilder,
   inspectionId: string,
@@ -69,11 +69,7 @@ export async function captureReport(
   const content = await findReportContent(db, inspectionId);
   if (!content) throw new Error(`No inspection with id ${inspectionId}`);
 
-  // Writes only for a new number, so that a full database does not prevent other reports.
-  const { lastPublishedDefectNumber } = content.inspection;
-  if (content.defects.some(({ number }) => number > lastPublishedDefectNumber)) {
-    await reserveDefectNumbers(db, inspectionId);
-  }
+  await reserveDefectNumbers(db, inspectionId);
   return { ...content, ...options, createdAt: Date.now(), signatures: null };
 }
 

@@ -1,6 +1,7 @@
 import { addCheck } from '@/lib/checks/addedChecks';
 import { setCheckNote, setCheckStatus, setUncheckedReason } from '@/lib/checks/checkRepository';
 import { updateDefect } from '@/lib/defects/defectRepository';
+import { recordDefectAction } from '@/lib/defects/historyRepository';
 import { getDamageDraftKey, getDecisionDraftKey, getTemplateDraftKey } from '@/lib/drafts/draftKey';
 import { saveDraft } from '@/lib/drafts/draftRepository';
 import { updateInspection } from '@/lib/inspections/inspectionRepository';
@@ -69,8 +70,8 @@ async function seedCheckResults(context) {
     severity: 'moderate',
     dealerAnswer: 'willFix',
     repairDueOn: '2027-03-24',
-    reportedOn: '2027-03-11',
   });
+  await recordDefectAction(storage, [checkDefect.id], { type: 'report' });
 
   const addedCheckId = await addCheck(storage, inspectionId, 'Roof rack fits');
   await seedPhotos(context, getCheckOwner(context, addedCheckId));
@@ -93,7 +94,8 @@ async function seedDecision({ storage, inspectionId }) {
     vinComparison: 'match',
     odometer: { value: 12, unit: 'km' },
     chargePercent: 80.5,
-    handoverAt: Date.UTC(2027, 2, 10, 10),
+    orderNumber: 'RN 1234',
+    dealerEmail: 'service@dealer.example',
     reportingWindow: { type: 'date', lastDay: '2027-03-17' },
     distanceLimit: { value: 160, unit: 'km' },
   });

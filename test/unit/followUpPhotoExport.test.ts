@@ -86,10 +86,10 @@ describe('exportPhotoArchive', () => {
     expect(onProgress.mock.calls.map(([percent]) => Math.floor(percent))).toEqual([0, 33, 66]);
   });
 
-  test('publishes the defect numbers', async () => {
+  test('reserves the defect numbers', async () => {
     const context = await seedDefects();
     await exportArchive(context);
-    expect((await readInspection(context)).lastPublishedDefectNumber).toBe(2);
+    expect((await readInspection(context)).lastReservedDefectNumber).toBe(2);
   });
 
   test('keeps an earlier archive when a later export fails', async () => {

@@ -1,5 +1,3 @@
-// The fixture is what the first release stored. Never regenerate it: later versions must migrate it.
-import { readFileSync } from 'node:fs';
 import { PDFDocument } from '@cantoo/pdf-lib';
 import { listDamageDrafts } from '@/lib/defects/damageRepository';
 import { getDamageDraftKey, getDecisionDraftKey, getTemplateDraftKey } from '@/lib/drafts/draftKey';
@@ -14,6 +12,7 @@ import { openAppStorage } from '@/lib/storage/appStorage';
 import { findTemplate } from '@/lib/templates/templateRepository';
 import { extractPhotos } from '../fakes/fakePrinter';
 import base64ByPath from '../fixtures/format1Files.json';
+import { restoreFormat1Services } from '../support/format1';
 import { getDraftOwner, readChecks, readDefects, readInspection } from '../support/seed';
 import {
   listStoredPaths,
@@ -25,18 +24,8 @@ import {
 
 let context;
 
-function restoreFixture() {
-  return restoreServices({
-    databaseBytes: new Uint8Array(readFileSync('test/fixtures/format1.db')),
-    fileEntries: Object.entries(base64ByPath).map(([path, base64]) => [
-      path,
-      new Uint8Array(Buffer.from(base64, 'base64')),
-    ]),
-  });
-}
-
 beforeEach(async () => {
-  const services = restoreFixture();
+  const services = restoreFormat1Services();
   const storage = await openAppStorage(services);
   const [{ inspection }] = await storage.runRead(listInspectionSummaries);
   context = { services, storage, inspectionId: inspection.id };
@@ -45,7 +34,7 @@ beforeEach(async () => {
 const runQuery = (query, argument) => context.storage.runRead((db) => query(db, argument));
 
 test('the fixture has format 1 and a value in every column of every table', () => {
-  const services = restoreFixture();
+  const services = restoreFormat1Services();
   const emptyColumns = Object.entries(readTables(services)).flatMap(([table, rows]) =>
     selectValues(services, `select name from pragma_table_info('${table}')`)
       .filter((column) => !rows.some((row) => row[column] !== null && row[column] !== ''))

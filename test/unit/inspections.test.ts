@@ -112,7 +112,7 @@ describe('recordDecision', () => {
     );
   });
 
-  test('overwrites everything but the time of the first decision', async () => {
+  test('overwrites an earlier decision', async () => {
     const context = await seedInspection();
     const getNow = jest.spyOn(Date, 'now').mockReturnValue(1000);
     await recordDecision(context.storage, context.inspectionId, {
@@ -129,7 +129,6 @@ describe('recordDecision', () => {
       decision: 'accept',
       decisionText: null,
       decidedAt: 2000,
-      firstDecidedAt: 1000,
     });
   });
 });

@@ -64,22 +64,23 @@ describe('the summary', () => {
   });
 
   test('marks a later finding with its time', async () => {
-    await changeInspection({ decision: 'accept', firstDecidedAt: getTimestamp('10:10') });
+    await changeInspection({
+      decision: 'accept',
+      handover: { at: getTimestamp('10:10'), timeZone: null, isEstimate: false },
+    });
     await changeDefect(await seedDamageEntry(context), { recordedAt: getTimestamp('10:20') });
     expect(await printReportText(context)).toContain(
-      'Found after the decision · Mar 10, 2027, 10:20 AM',
+      'Recorded after the handover · Mar 10, 2027, 10:20 AM',
     );
   });
 
   test('gives both times of a changed decision', async () => {
     await changeInspection({
       decision: 'accept',
-      firstDecidedAt: getTimestamp('10:10'),
+      handover: { at: getTimestamp('10:10'), timeZone: null, isEstimate: false },
       decidedAt: getTimestamp('11:30'),
     });
-    expect(await printReportText(context)).toMatch(
-      /11:30 AM · First decision .* 10:10 AM Accepted/,
-    );
+    expect(await printReportText(context)).toMatch(/11:30 AM · Handover .* 10:10 AM Accepted/);
   });
 });
 
@@ -115,7 +116,13 @@ test('a fixed check keeps its defect, dates and photo', async () => {
   await setCheckStatus(context.storage, checkId, 'fail');
   await seedPhotos(context, getCheckOwner(context, checkId));
   const [defect] = await readDefects(context);
-  await changeDefect(defect.id, { reportedOn: '2027-03-11', fixedOn: '2027-03-20' });
+  await changeDefect(defect.id, {
+    history: [
+      ...defect.history,
+      { type: 'reported', date: '2027-03-11', note: '' },
+      { type: 'fixed', date: '2027-03-20', note: '' },
+    ],
+  });
   await setCheckStatus(context.storage, checkId, 'pass');
 
   expect(await printReportText(context)).toMatch(

@@ -5,7 +5,7 @@ import { useCheckCounts } from '@/hooks/useChecklist';
 import { useDefects } from '@/hooks/useDefects';
 import { useInspectionId } from '@/hooks/useInspectionId';
 import { useInspection } from '@/hooks/useInspections';
-import { isDecided } from '@/lib/followUp/deadline';
+import { isAccepted } from '@/lib/followUp/deadline';
 
 export default function FollowUpRoute(): ReactElement {
   const inspectionId = useInspectionId();
@@ -16,7 +16,7 @@ export default function FollowUpRoute(): ReactElement {
   if (!inspection.data || !defects.data || !checkCounts.data) {
     return <FallbackScreen queries={[inspection, defects, checkCounts]} />;
   }
-  if (!isDecided(inspection.data)) return <UndecidedScreen inspectionId={inspectionId} />;
+  if (!isAccepted(inspection.data)) return <UndecidedScreen inspectionId={inspectionId} />;
   return (
     <FollowUpScreen
       inspection={inspection.data}

@@ -74,7 +74,7 @@ export function buildDetail(text: string | null): HtmlValue {
 }
 
 export function buildLateFinding(defect: Defect, { t, formatDateTime }: Localizer): HtmlValue {
-  if (!defect.isFoundAfterDecision) return null;
-  const text = `${t('defects.foundAfterDecision')} · ${formatDateTime(defect.recordedAt)}`;
+  if (!defect.isRecordedAfterHandover) return null;
+  const text = `${t('history.recordedAfterHandover')} · ${formatDateTime(defect.recordedAt)}`;
   return html`<p class="detail strong notice">${text}</p>`;
 }

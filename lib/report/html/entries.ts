@@ -52,10 +52,10 @@ function buildEntryBlocks(entry: Entry, report: Report, localizer: Localizer): B
 
 function formatDefectHistory(defect: Defect, localizer: Localizer): string {
   const { t, formatDate, formatDateTime } = localizer;
-  const { isFoundAfterDecision, recordedAt, reportedOn, fixedOn } = defect;
+  const { isRecordedAfterHandover, recordedAt, reportedOn, fixedOn } = defect;
   const dealerAnswer = formatDealerAnswer(defect, localizer);
   return compact([
-    !isFoundAfterDecision && `${t('defects.recorded')} ${formatDateTime(recordedAt)}`,
+    !isRecordedAfterHandover && `${t('defects.recorded')} ${formatDateTime(recordedAt)}`,
     dealerAnswer && `${t('defects.dealerAnswer')}: ${dealerAnswer}`,
     reportedOn && `${t('report.pdf.columns.reportedOn')} ${formatDate(reportedOn)}`,
     fixedOn && `${t('report.pdf.columns.fixedOn')} ${formatDate(fixedOn)}`,

@@ -61,17 +61,16 @@ function listRemarks(report: Report, { t, formatDateTime }: Localizer): string[]
 }
 
 function buildDecision(
-  { decision, decisionText, decidedAt, firstDecidedAt }: Inspection,
+  { decision, decisionText, decidedAt, handover }: Inspection,
   { t, formatDateTime }: Localizer,
 ): Html {
   const style = DECISION_STYLES[decision ?? 'none'];
   const label = compact([
     t('decision.title'),
     decidedAt && formatDateTime(decidedAt),
-    // "Found after the decision" refers to the first decision, so a changed one shows both times.
-    firstDecidedAt &&
-      firstDecidedAt !== decidedAt &&
-      t('report.pdf.firstDecidedAt', { time: formatDateTime(firstDecidedAt) }),
+    handover?.isEstimate === false &&
+      handover.at !== decidedAt &&
+      t('report.pdf.handover', { time: formatDateTime(handover.at) }),
   ]).join(' · ');
 
   return buildCallout(style.tone, [

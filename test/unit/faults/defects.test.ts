@@ -1,6 +1,6 @@
 import * as checks from '@/lib/checks/checkRepository';
 import { updateDefect } from '@/lib/defects/defectRepository';
-import { setDefectFixedOn } from '@/lib/followUp/defectProgress';
+import { recordDefectAction } from '@/lib/defects/historyRepository';
 import { describeAtomicOperations } from '../../support/faultInjection';
 
 const failOpenCheck = ({ storage, openCheckId }) =>
@@ -13,10 +13,11 @@ describeAtomicOperations({
     run: ({ storage, openCheckId }) => checks.setCheckStatus(storage, openCheckId, 'pass'),
   },
   updateDefect: { run: ({ storage, entryId }) => updateDefect(storage, entryId, { kind: 'dent' }) },
-  'setDefectFixedOn for a check': {
-    run: ({ storage, checkDefect }) => setDefectFixedOn(storage, checkDefect.id, '2027-03-20'),
+  'recordDefectAction for a check': {
+    run: ({ storage, checkDefect }) =>
+      recordDefectAction(storage, [checkDefect.id], { type: 'fix' }),
   },
-  'setDefectFixedOn for an entry': {
-    run: ({ storage, entryId }) => setDefectFixedOn(storage, entryId, null),
+  'recordDefectAction for an entry': {
+    run: ({ storage, entryId }) => recordDefectAction(storage, [entryId], { type: 'comeBack' }),
   },
 });
