@@ -64,10 +64,10 @@ export function addDeferredChecks(storage: AppStorage, inspectionId: string): Pr
     for (const row of createCheckRows(standard, inspectionId)) {
       const existingCheck = existingChecks.find((check) => check.key === row.key);
       if (existingCheck) {
-        const { sectionIndex, itemIndex } = row;
+        const { sectionIndex, itemIndex, stop } = row;
         await db
           .update(checks)
-          .set({ sectionIndex, itemIndex })
+          .set({ sectionIndex, itemIndex, stop })
           .where(eq(checks.id, existingCheck.id));
       } else {
         missingRows.push(row);
