@@ -1,3 +1,5 @@
+import { md5 } from '@noble/hashes/legacy.js';
+import { bytesToHex } from '@noble/hashes/utils.js';
 import type { FilePath, FileStore } from '@/lib/device/fileStore';
 
 const objectUrlsByPath = new Map<FilePath, string>();
@@ -70,14 +72,7 @@ export const browserFileStore: FileStore = {
   getByteSize: (path) => getFile(path).then((file) => file.size, ignoreNotFound),
   async getMd5(path) {
     const file = await getFile(path).catch(ignoreNotFound);
-    if (!file) return null;
-    // WebCrypto has no MD5, so 16 bytes of SHA-1 take its place until the MD5 package is installed.
-    const digest = new Uint8Array(
-      await crypto.subtle.digest('SHA-1', await file.arrayBuffer()),
-      0,
-      16,
-    );
-    return Array.from(digest, (byte) => byte.toString(16).padStart(2, '0')).join('');
+    return file && bytesToHex(md5(await readBlob(file)));
   },
   async getFreeByteCount() {
     const { quota = 0, usage = 0 } = await navigator.storage.estimate();
