@@ -10,10 +10,11 @@ export const ROUTES = {
   newInspection: '/inspection/new',
   preparation: '/preparation',
   settings: '/settings',
+  privacy: '/privacy',
   restore: '/restore',
   templates: '/templates',
   paste: '/templates/paste',
-} satisfies Record<string, Href>;
+} as const;
 
 export type InspectionScreen =
   | 'damage'
@@ -73,9 +74,10 @@ export function getPhotoHref(inspectionId: string, photoId: string, params?: Sea
 }
 
 export function getPhotoOwnerHref(owner: PhotoOwner): Href {
-  return owner.type === 'check'
-    ? getCheckHref(owner.inspectionId, owner.checkId)
-    : getDamageFormHref(owner.inspectionId, owner.defectId);
+  const { inspectionId } = owner;
+  if (owner.type === 'check') return getCheckHref(inspectionId, owner.checkId);
+  if (owner.type === 'damageDraft') return getDamageFormHref(inspectionId, owner.defectId);
+  return getInspectionHref(inspectionId, 'damage');
 }
 
 /** `templateId` is null for a new template. */

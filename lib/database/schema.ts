@@ -219,6 +219,10 @@ export const pickerSessions = sqliteTable('picker_sessions', {
   launchedAt: integer().notNull(),
   /** The file names that the picker returned. Null while it is open. */
   sourceNames: text(JSON_MODE).$type<string[]>(),
+  /** Null while the picker is open. */
+  pickedAt: integer(),
+  /** The EXIF `DateTimeOriginal` of each file in `sourceNames`. */
+  exifDateTimes: text(JSON_MODE).$type<(string | null)[]>(),
 });
 
 export const pendingLaunches = pickerSessions;

@@ -79,6 +79,8 @@ ALTER TABLE `photos` ADD `checksums` text;--> statement-breakpoint
 ALTER TABLE `photos` ADD `ring_draft_id` text REFERENCES `drafts`(`id`) ON DELETE set null;--> statement-breakpoint
 ALTER TABLE `photos` ADD `draft_ring` text;--> statement-breakpoint
 ALTER TABLE `pending_launches` RENAME TO `picker_sessions`;--> statement-breakpoint
+ALTER TABLE `picker_sessions` ADD `picked_at` integer;--> statement-breakpoint
+ALTER TABLE `picker_sessions` ADD `exif_date_times` text;--> statement-breakpoint
 ALTER TABLE `signed_copies` ADD `summary` text;--> statement-breakpoint
 ALTER TABLE `templates` ADD `restored_at` integer;--> statement-breakpoint
 ALTER TABLE `template_items` ADD `key` text;--> statement-breakpoint
