@@ -7,13 +7,13 @@ import { EntryRowLayout } from './EntryRowLayout';
 
 interface EditableRowProps {
   entry: FormEntry;
-  onRename(entry: FormEntry): void;
+  onEdit(entry: FormEntry): void;
   onDelete(entry: FormEntry): Promise<void>;
 }
 
 export const EditableRow = memo(function EditableRow({
   entry,
-  onRename,
+  onEdit,
   onDelete,
 }: EditableRowProps): ReactElement {
   const { t, language } = useLocalizer();
@@ -26,7 +26,7 @@ export const EditableRow = memo(function EditableRow({
       variant={kind === 'section' ? 'heading' : 'card'}
       textAction={{
         label: `${t(`templates.${kind}.rename`)}: ${text}`,
-        onPress: () => onRename(entry),
+        onPress: () => onEdit(entry),
       }}
     >
       <IconButton

@@ -1,18 +1,16 @@
 import type { ReactElement } from 'react';
 import { PromptDialog } from '@/components/core';
-import {
-  MAX_CHECK_TEXT_LENGTH,
-  MAX_TEMPLATE_NAME_LENGTH,
-  MAX_SECTION_TITLE_LENGTH,
-} from '@/constants/limits';
+import { MAX_TEMPLATE_NAME_LENGTH, MAX_SECTION_TITLE_LENGTH } from '@/constants/limits';
 import { useLocalizer } from '@/hooks/useLocalizer';
-import { addItem, addSection, moveItemToSection, renameEntry } from '@/lib/templates/templateEdits';
 import {
-  getEntryText,
-  isSection,
-  type FormEntry,
-  type FormSection,
-} from '@/lib/templates/templateForm';
+  addItem,
+  addSection,
+  editItem,
+  moveItemToSection,
+  renameSection,
+} from '@/lib/templates/templateEdits';
+import type { FormSection } from '@/lib/templates/templateForm';
+import { CheckDialog } from './CheckDialog';
 import { MoveToSectionDialog } from './MoveToSectionDialog';
 import type { DialogRequest } from './useEditorDialog';
 import type { TemplateForm } from './useTemplateForm';
@@ -32,11 +30,6 @@ export function EditorDialog({ request, form, onClose }: EditorDialogProps): Rea
     placeholder: t('templates.section.placeholder'),
     maxLength: MAX_SECTION_TITLE_LENGTH,
   };
-  const checkField = {
-    fieldLabel: t('checks.add.label'),
-    placeholder: t('checks.add.placeholder'),
-    maxLength: MAX_CHECK_TEXT_LENGTH,
-  };
 
   function applyName(name: string): void {
     form.setName(name);
@@ -46,11 +39,6 @@ export function EditorDialog({ request, form, onClose }: EditorDialogProps): Rea
   function applyEdit(editedSections: FormSection[]): void {
     form.setSections(editedSections);
     onClose();
-  }
-
-  function formatHint(entry: FormEntry): string | undefined {
-    if (isSection(entry) || !entry.hint) return undefined;
-    return t('templates.check.hint', { hint: entry.hint[language] });
   }
 
   switch (request.type) {
@@ -78,29 +66,33 @@ export function EditorDialog({ request, form, onClose }: EditorDialogProps): Rea
       );
     case 'addCheck':
       return (
-        <PromptDialog
-          {...checkField}
-          title={t('templates.check.add')}
-          message={t('templates.check.advice')}
-          confirmLabel={t('common.add')}
-          onConfirm={(text) => applyEdit(addItem(sections, request.section.id, text))}
+        <CheckDialog
+          item={null}
+          onConfirm={(texts) => applyEdit(addItem(sections, request.section.id, texts))}
           onDismiss={onClose}
         />
       );
-    case 'rename': {
-      const { entry } = request;
+    case 'editCheck':
+      return (
+        <CheckDialog
+          item={request.item}
+          onConfirm={(texts) => applyEdit(editItem(sections, request.item, texts, language))}
+          onDismiss={onClose}
+        />
+      );
+    case 'renameSection':
       return (
         <PromptDialog
-          {...(isSection(entry) ? sectionField : checkField)}
-          title={t(isSection(entry) ? 'templates.section.rename' : 'templates.check.rename')}
-          message={formatHint(entry)}
-          initialText={getEntryText(entry, language)}
+          {...sectionField}
+          title={t('templates.section.rename')}
+          initialText={request.section.title[language]}
           confirmLabel={t('common.done')}
-          onConfirm={(text) => applyEdit(renameEntry(sections, entry, text, language))}
+          onConfirm={(title) =>
+            applyEdit(renameSection(sections, request.section, title, language))
+          }
           onDismiss={onClose}
         />
       );
-    }
     case 'moveToSection':
       return (
         <MoveToSectionDialog

@@ -26,10 +26,11 @@ interface TemplateCardProps {
 }
 
 export function TemplateCard({ template, actions }: TemplateCardProps): ReactElement {
-  const { t, language } = useLocalizer();
+  const localizer = useLocalizer();
+  const { t, language } = localizer;
   const isStacked = useIsStackedLayout();
   const name = template.name[language];
-  const description = formatTemplateDescription(template, t);
+  const description = formatTemplateDescription(template, localizer);
   const isBuiltIn = isBuiltInTemplateId(template.id);
 
   const renderAction = (

@@ -63,7 +63,7 @@ export function TemplateEditorScreen(source: TemplateFormSource): ReactElement {
     switch (row.type) {
       case 'editable':
         return (
-          <EditableRow entry={row.entry} onRename={dialog.openRename} onDelete={handleDelete} />
+          <EditableRow entry={row.entry} onEdit={dialog.openEditEntry} onDelete={handleDelete} />
         );
       case 'addCheck':
         return <AddCheckRow section={row.entry} onAdd={dialog.openAddCheck} />;
@@ -109,7 +109,11 @@ export function TemplateEditorScreen(source: TemplateFormSource): ReactElement {
     ),
     footer: (
       <>
-        <EditorNotices form={form} onEditName={dialog.openEditName} onShorten={dialog.openRename} />
+        <EditorNotices
+          form={form}
+          onEditName={dialog.openEditName}
+          onShorten={dialog.openEditEntry}
+        />
         <Button label={t('common.save')} isDisabled={isCoolingDown} onPress={form.saveForm} />
       </>
     ),

@@ -3,14 +3,20 @@ import { MAX_TEMPLATE_CHECKS, MAX_TEMPLATE_SECTIONS } from '@/constants/limits';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import { useToast } from '@/hooks/useToast';
 import { countTemplateItems } from '@/lib/templates/template';
-import type { FormEntry, FormItem, FormSection } from '@/lib/templates/templateForm';
+import {
+  isSection,
+  type FormEntry,
+  type FormItem,
+  type FormSection,
+} from '@/lib/templates/templateForm';
 import { useStableCallback } from './useStableCallback';
 
 export type DialogRequest =
   | { type: 'editName' }
   | { type: 'addSection' }
   | { type: 'addCheck'; section: FormSection }
-  | { type: 'rename'; entry: FormEntry }
+  | { type: 'editCheck'; item: FormItem }
+  | { type: 'renameSection'; section: FormSection }
   | { type: 'moveToSection'; item: FormItem };
 
 /** The `open…` functions keep their identity, so that memoized rows can take them. */
@@ -20,7 +26,7 @@ interface EditorDialogState {
   openEditName(): void;
   openAddSection(): void;
   openAddCheck(section: FormSection): void;
-  openRename(entry: FormEntry): void;
+  openEditEntry(entry: FormEntry): void;
   openMoveToSection(item: FormItem): void;
   closeDialog(): void;
 }
@@ -45,7 +51,13 @@ export function useEditorDialog(sections: FormSection[]): EditorDialogState {
     if (checkCount < MAX_TEMPLATE_CHECKS) setRequest({ type: 'addCheck', section });
     else showLimit('checks', MAX_TEMPLATE_CHECKS);
   });
-  const openRename = useStableCallback((entry: FormEntry) => setRequest({ type: 'rename', entry }));
+  const openEditEntry = useStableCallback((entry: FormEntry) =>
+    setRequest(
+      isSection(entry)
+        ? { type: 'renameSection', section: entry }
+        : { type: 'editCheck', item: entry },
+    ),
+  );
   const openMoveToSection = useStableCallback((item: FormItem) =>
     setRequest({ type: 'moveToSection', item }),
   );
@@ -56,7 +68,7 @@ export function useEditorDialog(sections: FormSection[]): EditorDialogState {
     openEditName,
     openAddSection,
     openAddCheck,
-    openRename,
+    openEditEntry,
     openMoveToSection,
     closeDialog,
   };

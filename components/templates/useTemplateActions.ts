@@ -10,6 +10,7 @@ import { logFailure } from '@/lib/logging';
 import { getTemplateEditorHref } from '@/lib/routes';
 import type { AppStorage } from '@/lib/storage/appStorage';
 import type { Template, TemplateSummary } from '@/lib/templates/template';
+import { formatCopyName } from '@/lib/templates/templateDescription';
 import type { TemplateDraftSummary } from '@/lib/templates/templateDrafts';
 import { createTemplateFormValues, type TemplateFormValues } from '@/lib/templates/templateForm';
 import { findTemplate } from '@/lib/templates/templateRepository';
@@ -52,7 +53,7 @@ export function useTemplateActions(drafts: TemplateDraftSummary[]): TemplateActi
     async duplicateTemplate({ id, name }) {
       try {
         const { sections } = await readTemplate(storage, id);
-        const copyName = t('templates.copyName', { name: name[language] });
+        const copyName = formatCopyName(name[language], t);
         await openNewTemplate(createTemplateFormValues(copyName, sections));
       } catch (error) {
         logFailure('duplicateTemplate', error);

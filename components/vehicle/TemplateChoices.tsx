@@ -23,7 +23,8 @@ export function TemplateChoices({
   selectedId,
   onSelect,
 }: TemplateChoicesProps): ReactElement {
-  const { t, language } = useLocalizer();
+  const localizer = useLocalizer();
+  const { t, language } = localizer;
   return (
     <Column role="radiogroup" aria-label={t('checklist.title')} gap="md">
       {templates.map((template) => (
@@ -31,7 +32,7 @@ export function TemplateChoices({
           key={template.id}
           icon={isBuiltInTemplateId(template.id) ? BUILT_IN_ICONS[template.id] : 'edit-note'}
           title={template.name[language]}
-          subtitle={formatTemplateDescription(template, t)}
+          subtitle={formatTemplateDescription(template, localizer)}
           isSelected={template.id === selectedId}
           isDisabled={template.itemCount === 0}
           onPress={() => onSelect(template.id)}

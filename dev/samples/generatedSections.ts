@@ -6,13 +6,16 @@ import { range } from 'es-toolkit/math';
 
 const CHECKS_PER_SECTION = 7;
 
-/** Returns `checkCount` built-in checks in a random order, repeating them if necessary. */
+/** Returns the texts of `checkCount` built-in checks in a random order, repeating them if necessary. */
 export function generateSections(checkCount: number, random: () => number): TemplateSection[] {
   const builtInItems = getBuiltInTemplate('crossover_full').sections.flatMap(({ items }) => items);
   const rankedItems = range(Math.ceil(checkCount / builtInItems.length)).flatMap(() =>
     builtInItems.map((item) => ({ item, rank: random() })),
   );
-  const shuffledItems = sortBy(rankedItems, ['rank']).map(({ item }) => item);
+  const shuffledItems = sortBy(rankedItems, ['rank']).map(({ item: { text, hint } }) => ({
+    text,
+    hint,
+  }));
 
   return chunk(shuffledItems.slice(0, checkCount), CHECKS_PER_SECTION).map((items, index) => ({
     title: createUserText(`Section ${index + 1}`),

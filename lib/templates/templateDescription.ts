@@ -1,4 +1,6 @@
 import type { TFunction } from 'i18next';
+import { splitGraphemes } from 'unicode-segmenter/grapheme';
+import { MAX_TEMPLATE_NAME_LENGTH } from '@/constants/limits';
 import type { Language } from '@/lib/i18n/language';
 import type { Localizer } from '@/lib/i18n/localizer';
 import { isBuiltInTemplateId } from './builtInTemplates';
@@ -8,16 +10,48 @@ import { countExcessCharacters, getEntryText, type FormEntry } from './templateF
 /** Above the length of any valid text, so that only text that is marked as too long is cut. */
 const MAX_EXCERPT_LENGTH = 300;
 
-/** Returns the line beneath a template's name, such as "48 checks · For any vehicle". */
+/** Essentials' 15 checks take ten minutes. */
+const MINUTES_PER_CHECK = 10 / 15;
+const DURATION_STEP_MINUTES = 5;
+
+function formatDuration(itemCount: number, { t, formatNumber }: Localizer): string {
+  const stepCount = Math.max(
+    1,
+    Math.round((itemCount * MINUTES_PER_CHECK) / DURATION_STEP_MINUTES),
+  );
+  return t('templates.duration', { minutes: formatNumber(stepCount * DURATION_STEP_MINUTES) });
+}
+
+/** Returns the line beneath a template's name, such as "48 checks · About 30 min · For any vehicle". */
 export function formatTemplateDescription(
-  { id, itemCount }: TemplateSummary,
-  t: TFunction,
+  { id, itemCount, isRestoredCopy, nameConflict }: TemplateSummary,
+  localizer: Localizer,
 ): string {
-  if (itemCount === 0) return t('newInspection.emptyTemplate');
-  const countText = t('checklist.checkCount', { count: itemCount });
-  return isBuiltInTemplateId(id)
-    ? `${countText} · ${t(`builtInTemplates.${id}.description`)}`
-    : countText;
+  const { t, formatDateTime } = localizer;
+  const parts =
+    itemCount === 0
+      ? [t('newInspection.emptyTemplate')]
+      : [formatCheckCount(itemCount, localizer), formatDuration(itemCount, localizer)];
+  if (isBuiltInTemplateId(id)) parts.push(t(`builtInTemplates.${id}.description`));
+  if (isRestoredCopy) parts.push(t('templates.restoredCopy'));
+  if (nameConflict) {
+    const { number, updatedAt } = nameConflict;
+    parts.push(t('templates.nameConflict', { number, date: formatDateTime(updatedAt) }));
+  }
+  return parts.join(' · ');
+}
+
+/** Returns a name such as "Standard (copy)", with `name` shortened if that would exceed the limit. */
+export function formatCopyName(name: string, t: TFunction): string {
+  const maxLength = MAX_TEMPLATE_NAME_LENGTH - t('templates.copyName', { name: '' }).length;
+  if (name.length <= maxLength) return t('templates.copyName', { name });
+
+  let prefix = '';
+  for (const grapheme of splitGraphemes(name)) {
+    if (prefix.length + grapheme.length >= maxLength) break;
+    prefix += grapheme;
+  }
+  return t('templates.copyName', { name: `${prefix.trimEnd()}…` });
 }
 
 export function formatCheckCount(count: number, { t, formatNumber }: Localizer): string {

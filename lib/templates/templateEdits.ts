@@ -1,17 +1,18 @@
 // Every edit returns new sections and keeps the identity of each section and check that it does
 // not change, so that their rows are not rendered again.
-import { createUserText, type Language } from '@/lib/i18n/language';
+import { createUserText, type Language, type LocalizedText } from '@/lib/i18n/language';
 import { createId } from '@/lib/ids';
 import { normalizeWhitespace } from '@/lib/text';
-import {
-  getEntryText,
-  isSection,
-  type FormEntry,
-  type FormItem,
-  type FormSection,
-} from './templateForm';
+import type { WalkStop } from '@/lib/walk/stops';
+import { isSection, type FormEntry, type FormItem, type FormSection } from './templateForm';
 
 export type MoveDirection = 'up' | 'down';
+
+/** What the user typed for a check. An empty `hint` means none. */
+export interface ItemTexts {
+  text: string;
+  hint: string;
+}
 
 const INDEX_OFFSETS: Record<MoveDirection, number> = { up: -1, down: 1 };
 
@@ -53,23 +54,63 @@ export function addSection(sections: FormSection[], title: string): FormSection[
   return [...sections, { id: createId(), title: createUserText(title), items: [] }];
 }
 
-export function addItem(sections: FormSection[], sectionId: string, text: string): FormSection[] {
-  const item = { id: createId(), text: createUserText(text), hint: null };
-  return updateItems(sections, sectionId, (items) => [...items, item]);
+/** A section of a copied full list is one stop, and a check that is added to it joins that stop. */
+function findSharedStop(items: FormItem[]): WalkStop | null {
+  const stop = items[0]?.stop ?? null;
+  return items.every((item) => item.stop === stop) ? stop : null;
 }
 
-/** If `text` is what the entry already says in `language`, its translation is kept. */
-export function renameEntry(
+export function addItem(
   sections: FormSection[],
-  entry: FormEntry,
+  sectionId: string,
+  { text, hint }: ItemTexts,
+): FormSection[] {
+  const item = {
+    id: createId(),
+    text: createUserText(text),
+    hint: hint === '' ? null : createUserText(hint),
+  };
+  return updateItems(sections, sectionId, (items) => [
+    ...items,
+    { ...item, stop: findSharedStop(items) },
+  ]);
+}
+
+/** Keeps `current`, and so its translation, if it already says `text` in `language`. */
+function updateText(
+  current: LocalizedText | null,
   text: string,
   language: Language,
+): LocalizedText {
+  return current && normalizeWhitespace(current[language]) === text
+    ? current
+    : createUserText(text);
+}
+
+export function renameSection(
+  sections: FormSection[],
+  section: FormSection,
+  title: string,
+  language: Language,
 ): FormSection[] {
-  if (text === normalizeWhitespace(getEntryText(entry, language))) return sections;
-  const userText = createUserText(text);
-  if (isSection(entry)) return replaceElement(sections, entry, { ...entry, title: userText });
-  return updateItems(sections, findParentSection(sections, entry)?.id, (items) =>
-    replaceElement(items, entry, { ...entry, text: userText }),
+  return replaceElement(sections, section, {
+    ...section,
+    title: updateText(section.title, title, language),
+  });
+}
+
+/** A reworded check loses its key, since it may now mean something else. It keeps its stop. */
+export function editItem(
+  sections: FormSection[],
+  item: FormItem,
+  texts: ItemTexts,
+  language: Language,
+): FormSection[] {
+  const text = updateText(item.text, texts.text, language);
+  const hint = texts.hint === '' ? null : updateText(item.hint, texts.hint, language);
+  const editedItem = text === item.text ? { ...item, hint } : { ...item, text, hint, key: null };
+  return updateItems(sections, findParentSection(sections, item)?.id, (items) =>
+    replaceElement(items, item, editedItem),
   );
 }
 

@@ -11,7 +11,7 @@ import type { TemplateItem, TemplateSection } from './template';
 
 // The ids identify rows while they are edited. They are not database keys.
 
-export interface FormItem extends Pick<TemplateItem, 'text' | 'hint'> {
+export interface FormItem extends TemplateItem {
   id: string;
 }
 
@@ -31,6 +31,8 @@ export type FormEntry = FormSection | FormItem;
 
 type NameError = 'nameRequired' | 'nameTooLong';
 
+export const MAX_HINT_LENGTH = 2000;
+
 export const DEFAULT_SECTION_TITLE: LocalizedText = {
   en: en.templates.defaultSection,
   de: de.templates.defaultSection,
@@ -46,7 +48,7 @@ export function createTemplateFormValues(
     sections: sections.map(({ title, items }, sectionIndex) => ({
       id: `${sectionIndex}`,
       title,
-      items: items.map(({ text, hint }, index) => ({ id: `${sectionIndex}.${index}`, text, hint })),
+      items: items.map((item, index) => ({ ...item, id: `${sectionIndex}.${index}` })),
     })),
   };
 }
@@ -70,8 +72,11 @@ export function getEntryText(entry: FormEntry, language: Language): string {
 
 /** Only pasted text can exceed its limit: the editor's fields refuse it as it is typed. */
 export function countExcessCharacters(entry: FormEntry, language: Language): number {
-  const maxLength = isSection(entry) ? MAX_SECTION_TITLE_LENGTH : MAX_CHECK_TEXT_LENGTH;
-  return Math.max(0, getEntryText(entry, language).length - maxLength);
+  const countExcess = (text: LocalizedText | null, maxLength: number): number =>
+    Math.max(0, (text?.[language].length ?? 0) - maxLength);
+  return isSection(entry)
+    ? countExcess(entry.title, MAX_SECTION_TITLE_LENGTH)
+    : countExcess(entry.text, MAX_CHECK_TEXT_LENGTH) + countExcess(entry.hint, MAX_HINT_LENGTH);
 }
 
 export function listOverlongEntries(sections: FormSection[], language: Language): FormEntry[] {

@@ -1,4 +1,4 @@
-import { count, eq } from 'drizzle-orm';
+import { count, eq, getTableColumns } from 'drizzle-orm';
 import { groupBy } from 'es-toolkit/array/groupBy';
 import type { QueryBuilder } from '@/lib/database/database';
 import { insertRows } from '@/lib/database/insertRows';
@@ -13,21 +13,41 @@ import { BUILT_IN_TEMPLATE_IDS, getBuiltInTemplate, isBuiltInTemplateId } from '
 import { countTemplateItems, type Template, type TemplateSummary } from './template';
 import { type FormSection, type TemplateFormValues } from './templateForm';
 
-/** Returns the built-in templates, then the custom ones from oldest to newest. */
-export async function listTemplateSummaries(db: QueryBuilder): Promise<TemplateSummary[]> {
-  const customRows = await db
-    .select({ id: templates.id, name: templates.name, itemCount: count(templateItems.id) })
+function listBuiltInSummaries(): TemplateSummary[] {
+  return BUILT_IN_TEMPLATE_IDS.map(getBuiltInTemplate).map(({ id, name, sections }) => ({
+    id,
+    name,
+    itemCount: countTemplateItems(sections),
+    isRestoredCopy: false,
+    nameConflict: null,
+  }));
+}
+
+async function listCustomSummaries(db: QueryBuilder): Promise<TemplateSummary[]> {
+  const rows = await db
+    .select({ ...getTableColumns(templates), itemCount: count(templateItems.id) })
     .from(templates)
     .leftJoin(templateSections, eq(templateSections.templateId, templates.id))
     .leftJoin(templateItems, eq(templateItems.sectionId, templateSections.id))
     .groupBy(templates.id)
     .orderBy(templates.createdAt);
 
-  const builtInSummaries = BUILT_IN_TEMPLATE_IDS.map(getBuiltInTemplate).map(
-    ({ id, name, sections }) => ({ id, name, itemCount: countTemplateItems(sections) }),
-  );
-  const customSummaries = customRows.map((row) => ({ ...row, name: createUserText(row.name) }));
-  return [...builtInSummaries, ...customSummaries];
+  return rows.map((row) => {
+    const sameNameRows = rows.filter((other) => other.name === row.name);
+    const number = sameNameRows.indexOf(row) + 1;
+    return {
+      id: row.id,
+      name: createUserText(row.name),
+      itemCount: row.itemCount,
+      isRestoredCopy: row.restoredAt !== null,
+      nameConflict: sameNameRows.length > 1 ? { number, updatedAt: row.updatedAt } : null,
+    };
+  });
+}
+
+/** Returns the built-in templates, then the custom ones from oldest to newest. */
+export async function listTemplateSummaries(db: QueryBuilder): Promise<TemplateSummary[]> {
+  return [...listBuiltInSummaries(), ...(await listCustomSummaries(db))];
 }
 
 export async function findTemplate(db: QueryBuilder, templateId: string): Promise<Template | null> {
@@ -47,6 +67,8 @@ export async function findTemplate(db: QueryBuilder, templateId: string): Promis
       sectionId: templateItems.sectionId,
       text: templateItems.text,
       hint: templateItems.hint,
+      key: templateItems.key,
+      stop: templateItems.stop,
     })
     .from(templateItems)
     .innerJoin(templateSections, eq(templateSections.id, templateItems.sectionId))
@@ -59,7 +81,12 @@ export async function findTemplate(db: QueryBuilder, templateId: string): Promis
     name: createUserText(template.name),
     sections: sections.map(({ id, title }) => ({
       title,
-      items: (itemsBySectionId[id] ?? []).map(({ text, hint }) => ({ text, hint })),
+      items: (itemsBySectionId[id] ?? []).map(({ text, hint, key, stop }) => ({
+        text,
+        hint,
+        key,
+        stop,
+      })),
     })),
   };
 }

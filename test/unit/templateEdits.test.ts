@@ -1,11 +1,14 @@
 import { createUserText } from '@/lib/i18n/language';
+import { createLocalizer } from '@/lib/i18n/localizer';
+import { formatCopyName } from '@/lib/templates/templateDescription';
 import {
   addItem,
   addSection,
+  editItem,
   moveEntry,
   moveItemToSection,
   removeEntry,
-  renameEntry,
+  renameSection,
 } from '@/lib/templates/templateEdits';
 import {
   createTemplateFormValues,
@@ -18,7 +21,12 @@ import {
 const translateText = (text) => ({ en: text, de: `${text} (de)` });
 const createSection = (title, ...texts) => ({
   title: translateText(title),
-  items: texts.map((text) => ({ text: translateText(text), hint: translateText('hint') })),
+  items: texts.map((text) => ({
+    text: translateText(text),
+    hint: translateText('hint'),
+    key: `key.${text}`,
+    stop: 'front',
+  })),
 });
 
 const { sections } = createTemplateFormValues('Name', [
@@ -40,7 +48,14 @@ describe('adding and removing', () => {
   });
 
   it('adds a check at the end of its section', () => {
-    expect(formatOrder(addItem(sections, findEntry('A').id, 'a3'))).toBe('A a1 a2 a3 B C c1');
+    expect(formatOrder(addItem(sections, findEntry('A').id, { text: 'a3', hint: '' }))).toBe(
+      'A a1 a2 a3 B C c1',
+    );
+  });
+
+  it('gives an added check the stop that its section shares', () => {
+    const editedSections = addItem(sections, findEntry('A').id, { text: 'a3', hint: '' });
+    expect(findEntry('a3', editedSections).stop).toBe('front');
   });
 
   it('removes a check', () => {
@@ -89,24 +104,52 @@ describe('moving', () => {
   });
 });
 
-describe('renaming', () => {
-  it('uses a changed text in both languages and keeps the hint', () => {
-    const editedSections = renameEntry(sections, findEntry('a1'), 'Mine', 'en');
-    expect(findEntry('Mine', editedSections)).toMatchObject({
-      text: createUserText('Mine'),
-      hint: translateText('hint'),
+describe('editing', () => {
+  const editFirstItem = (texts) => editItem(sections, findEntry('a1'), texts, 'en');
+
+  it('uses a changed text in both languages', () => {
+    expect(findEntry('Mine', editFirstItem({ text: 'Mine', hint: '' })).text).toEqual(
+      createUserText('Mine'),
+    );
+  });
+
+  it('drops the key of a reworded check, and keeps its stop', () => {
+    expect(findEntry('Mine', editFirstItem({ text: 'Mine', hint: '' }))).toMatchObject({
+      key: null,
+      stop: 'front',
     });
   });
 
-  it('keeps the translation of an unchanged text', () => {
-    expect(renameEntry(sections, findEntry('A'), 'A (de)', 'de')).toBe(sections);
+  it.each([
+    ['hint', translateText('hint')],
+    ['Look twice', createUserText('Look twice')],
+    ['', null],
+  ])('changes nothing but the hint when that is set to %j', (hint, expectedHint) => {
+    expect(findEntry('a1', editFirstItem({ text: 'a1', hint }))).toEqual({
+      ...findEntry('a1'),
+      hint: expectedHint,
+    });
+  });
+
+  it('keeps the translation of an unchanged section title', () => {
+    expect(renameSection(sections, findEntry('A'), 'A (de)', 'de')).toEqual(sections);
   });
 
   it('keeps the identity of every other check and section', () => {
-    const editedSections = renameEntry(sections, findEntry('a1'), 'Mine', 'en');
+    const editedSections = editFirstItem({ text: 'Mine', hint: '' });
     for (const text of ['a2', 'B', 'C', 'c1']) {
       expect(findEntry(text, editedSections)).toBe(findEntry(text));
     }
+  });
+});
+
+describe('formatCopyName', () => {
+  it.each([
+    ['en', 'n'.repeat(53), `${'n'.repeat(53)} (copy)`],
+    ['en', 'n'.repeat(60), `${'n'.repeat(52)}… (copy)`],
+    ['de', '🚗'.repeat(30), `${'🚗'.repeat(25)}… (Kopie)`],
+  ])('stays within 60 characters in %s for %s', (language, name, expectedName) => {
+    expect(formatCopyName(name, createLocalizer(language, null).t)).toBe(expectedName);
   });
 });
 
@@ -121,11 +164,11 @@ describe('validation', () => {
   });
 
   it.each([
-    ['a1', 200],
-    ['A', 60],
-  ])('allows %s up to %i characters', (text, maxLength) => {
-    const listOverlong = (length) =>
-      listOverlongEntries(renameEntry(sections, findEntry(text), 'x'.repeat(length), 'en'), 'en');
+    ['check', 200, (text) => editItem(sections, findEntry('a1'), { text, hint: '' }, 'en')],
+    ['hint', 2000, (hint) => editItem(sections, findEntry('a1'), { text: 'a1', hint }, 'en')],
+    ['section', 60, (title) => renameSection(sections, findEntry('A'), title, 'en')],
+  ])('allows a %s up to %i characters', (_, maxLength, setText) => {
+    const listOverlong = (length) => listOverlongEntries(setText('x'.repeat(length)), 'en');
     expect(listOverlong(maxLength)).toHaveLength(0);
     expect(listOverlong(maxLength + 1)).toHaveLength(1);
   });

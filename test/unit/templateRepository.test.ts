@@ -1,10 +1,12 @@
-import { templateItems } from '@/lib/database/schema';
+import { templateItems, templates } from '@/lib/database/schema';
 import { getDecisionDraftKey, getTemplateDraftKey } from '@/lib/drafts/draftKey';
 import { saveDraft } from '@/lib/drafts/draftRepository';
 import { createUserText } from '@/lib/i18n/language';
+import { createLocalizer } from '@/lib/i18n/localizer';
 import { createInspection } from '@/lib/inspections/createInspection';
 import { openAppStorage } from '@/lib/storage/appStorage';
 import { getBuiltInTemplate } from '@/lib/templates/builtInTemplates';
+import { formatTemplateDescription } from '@/lib/templates/templateDescription';
 import { listTemplateDrafts } from '@/lib/templates/templateDrafts';
 import { BLANK_TEMPLATE_VALUES, createTemplateFormValues } from '@/lib/templates/templateForm';
 import {
@@ -13,6 +15,7 @@ import {
   listTemplateSummaries,
   saveTemplate,
 } from '@/lib/templates/templateRepository';
+import { normalizeWhitespace } from '@/lib/text';
 import { createFakeServices } from '../fakes/fakeServices';
 import { readChecks, TEST_VEHICLE } from '../support/seed';
 
@@ -32,20 +35,23 @@ const readDrafts = () => storage.runRead(listTemplateDrafts);
 const readCustomSummaries = async () => (await storage.runRead(listTemplateSummaries)).slice(4);
 
 describe('saveTemplate', () => {
-  it('keeps the order, both languages and the hints of a duplicate', async () => {
+  it('keeps the order, both languages, hints, keys and stops of a duplicate', async () => {
     await saveTemplate(storage, TEMPLATE_ID, COPY_VALUES);
-    expect((await readTemplate()).sections).toEqual(
-      STANDARD_SECTIONS.map(({ title, items }) => ({
-        title,
-        items: items.map(({ text, hint }) => ({ text, hint })),
-      })),
+    expect((await readTemplate()).sections).toEqual(STANDARD_SECTIONS);
+  });
+
+  it('gives an inspection from a duplicate the keys and stops of the original', async () => {
+    await saveTemplate(storage, TEMPLATE_ID, COPY_VALUES);
+    const inspectionId = await createInspection(storage, TEST_VEHICLE, TEMPLATE_ID);
+    expect(await readChecks({ storage, inspectionId })).toMatchObject(
+      STANDARD_SECTIONS.flatMap((section) => section.items),
     );
   });
 
   it('replaces the template that has the same id', async () => {
     await saveTemplate(storage, TEMPLATE_ID, COPY_VALUES);
     await saveTemplate(storage, TEMPLATE_ID, EMPTY_VALUES);
-    expect(await readCustomSummaries()).toEqual([
+    expect(await readCustomSummaries()).toMatchObject([
       { id: TEMPLATE_ID, name: createUserText('Empty'), itemCount: 0 },
     ]);
   });
@@ -68,6 +74,40 @@ describe('saveTemplate', () => {
     const expectedChecks = await readChecks({ storage, inspectionId });
     await saveTemplate(storage, TEMPLATE_ID, EMPTY_VALUES);
     expect(await readChecks({ storage, inspectionId })).toEqual(expectedChecks);
+  });
+});
+
+describe('formatTemplateDescription', () => {
+  const localizer = createLocalizer('en', 'US');
+  const readDescriptions = async () =>
+    (await storage.runRead(listTemplateSummaries)).map((summary) =>
+      normalizeWhitespace(formatTemplateDescription(summary, localizer)),
+    );
+
+  it('says about how long each built-in list takes', async () => {
+    expect(await readDescriptions()).toEqual([
+      '48 checks · About 30 min · For any vehicle',
+      '15 checks · About 10 min · What matters most',
+      '133 checks · About 90 min · Tesla Model Y',
+      '133 checks · About 90 min · Tesla Model 3',
+    ]);
+  });
+
+  it('numbers and dates only the templates that share a name', async () => {
+    await saveTemplate(storage, 'first', COPY_VALUES);
+    await saveTemplate(storage, 'other', EMPTY_VALUES);
+    await saveTemplate(storage, 'second', COPY_VALUES);
+    expect((await readDescriptions()).slice(4)).toEqual([
+      expect.stringMatching(/min · No\. 1, saved .*\d:\d\d/),
+      'No checks yet, so it cannot start an inspection',
+      expect.stringMatching(/min · No\. 2, saved .*\d:\d\d/),
+    ]);
+  });
+
+  it('marks a copy that a restore added', async () => {
+    await saveTemplate(storage, TEMPLATE_ID, EMPTY_VALUES);
+    await storage.runTransaction((db) => db.update(templates).set({ restoredAt: 1 }));
+    expect((await readDescriptions()).at(-1)).toMatch(/ · Restored copy$/);
   });
 });
 
