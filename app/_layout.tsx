@@ -1,6 +1,7 @@
 import { Stack } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useReducedMotion } from 'react-native-reanimated';
+import { DialogHost, ToastHost } from '@/components/core';
 import { ScreenErrorBoundary } from '@/components/shell';
 import { useStartupRecovery } from '@/hooks/useStartupRecovery';
 import { useColors } from '@/hooks/useTheme';
@@ -11,13 +12,19 @@ export default function RootLayout(): ReactElement {
   useStartupRecovery();
 
   return (
-    <Stack
-      screenLayout={({ children }) => <ScreenErrorBoundary>{children}</ScreenErrorBoundary>}
-      screenOptions={{
-        headerShown: false,
-        animation: isMotionReduced ? 'none' : 'slide_from_right',
-        contentStyle: { backgroundColor: colors.canvas },
-      }}
-    />
+    <>
+      <Stack
+        screenLayout={({ children }) => <ScreenErrorBoundary>{children}</ScreenErrorBoundary>}
+        screenOptions={{
+          headerShown: false,
+          // From iOS 26 the back swipe starts anywhere by default, and takes a pan or a signature's stroke.
+          fullScreenGestureEnabled: false,
+          animation: isMotionReduced ? 'none' : 'slide_from_right',
+          contentStyle: { backgroundColor: colors.canvas },
+        }}
+      />
+      <ToastHost />
+      <DialogHost />
+    </>
   );
 }

@@ -50,7 +50,7 @@ const lightPalette: Palette = {
   inkSoft: '#353A49',
   inkHint: '#454A5B',
   link: '#003FA4',
-  highlight: '#584400',
+  highlight: '#004ECC',
   action: '#004ECC',
   actionPressed: '#003FA4',
   actionInk: '#FFFFFF',

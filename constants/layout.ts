@@ -28,6 +28,7 @@ export const borderWidths = { thin: 1, thick: 2 } as const;
 export const sizes = {
   touchTarget: 48,
   compactControlWidth: 64,
+  compactChip: 36,
   button: 54,
   statusButton: 56,
   input: 52,

@@ -1,9 +1,10 @@
 import { useEffect } from 'react';
 import { AccessibilityInfo } from 'react-native';
 
-/** Makes the screen reader speak `message`. iOS has no live regions. */
-export function useAnnouncement(message: string): void {
+/** Speaks `message` once it has been unchanged for `delayMs`. iOS has no live regions. */
+export function useAnnouncement(message: string, delayMs = 0): void {
   useEffect(() => {
-    AccessibilityInfo.announceForAccessibility(message);
-  }, [message]);
+    const timer = setTimeout(() => AccessibilityInfo.announceForAccessibility(message), delayMs);
+    return () => clearTimeout(timer);
+  }, [message, delayMs]);
 }

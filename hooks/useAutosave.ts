@@ -13,6 +13,8 @@ export interface Autosave<Value> {
   scheduleSave(value: Value): void;
   /** Saves a scheduled value, or retries a failed one, immediately. */
   flushSave(): void;
+  /** Like `flushSave`, and resolves to true if the value is stored. */
+  retrySave(): Promise<boolean>;
   cancelSave(): void;
 }
 
@@ -23,17 +25,18 @@ export function useAutosave<Value>(
   const unsavedEdit = useRef<{ value: Value } | null>(null);
   const [hasFailed, setHasFailed] = useState(false);
 
-  const saveDebounced = useDebouncedCallback(
-    async () => {
-      const edit = unsavedEdit.current;
-      if (!edit) return;
-      const { isSaved } = await saveValue(edit.value);
-      setHasFailed(!isSaved);
-      if (isSaved && unsavedEdit.current === edit) unsavedEdit.current = null;
-    },
-    AUTOSAVE_DELAY_MS,
-    { maxWait: AUTOSAVE_DELAY_MS },
-  );
+  async function saveEdit(): Promise<boolean> {
+    const edit = unsavedEdit.current;
+    if (!edit) return true;
+    const { isSaved } = await saveValue(edit.value);
+    setHasFailed(!isSaved);
+    if (isSaved && unsavedEdit.current === edit) unsavedEdit.current = null;
+    return isSaved;
+  }
+
+  const saveDebounced = useDebouncedCallback(saveEdit, AUTOSAVE_DELAY_MS, {
+    maxWait: AUTOSAVE_DELAY_MS,
+  });
 
   const flushSave = useCallback(() => {
     // Scheduling first makes `flush` run even if the last attempt failed and no timer is pending.
@@ -51,8 +54,10 @@ export function useAutosave<Value>(
       void saveDebounced();
     },
     flushSave,
+    retrySave: saveEdit,
     cancelSave() {
       unsavedEdit.current = null;
+      setHasFailed(false);
     },
   };
 }

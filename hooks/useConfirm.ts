@@ -11,7 +11,7 @@ export interface Confirmation {
   isDestructive?: boolean;
 }
 
-/** Shows a dialog and resolves to true if the user confirms. */
+/** Queues a dialog. Resolves once it has closed, to true if the user confirmed. */
 export type RequestConfirmation = (confirmation: Confirmation) => Promise<boolean>;
 
 export const ConfirmContext = createContext<RequestConfirmation | null>(null);

@@ -6,18 +6,22 @@ import { useConfirm } from './useConfirm';
 
 /**
  * Asks before a back button or gesture removes a screen with unsaved edits. `discardEdits` resolves
- * to false to stay. Call the returned function to disable the guard before leaving after a save.
+ * to false to stay. `retrySave` runs first, and resolves to true to leave without the question.
+ * Call the returned function to disable the guard before leaving after a save.
  */
 export function useDiscardGuard(
   isDirty: boolean,
   discardEdits?: () => Promise<boolean>,
+  retrySave?: () => Promise<boolean>,
 ): () => void {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const requestConfirmation = useConfirm();
   const isDisabled = useRef(false);
+  const isLeavePending = useRef(false);
 
-  async function confirmDiscard(): Promise<boolean> {
+  async function resolveUnsavedEdits(): Promise<boolean> {
+    if (await retrySave?.()) return true;
     const isConfirmed = await requestConfirmation({
       title: t('common.discard.title'),
       message: t('common.discard.message'),
@@ -29,7 +33,12 @@ export function useDiscardGuard(
   }
 
   usePreventRemove(isDirty, async ({ data }) => {
-    if (isDisabled.current || (await confirmDiscard())) navigation.dispatch(data.action);
+    // Back is exempt from the double-tap guard, and must not queue the question twice.
+    if (isLeavePending.current) return;
+    isLeavePending.current = true;
+    const canLeave = isDisabled.current || (await resolveUnsavedEdits());
+    isLeavePending.current = false;
+    if (canLeave) navigation.dispatch(data.action);
   });
 
   return () => {

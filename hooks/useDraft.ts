@@ -1,6 +1,7 @@
 import type { QueryKey, UseQueryResult } from '@tanstack/react-query';
 import { isEqual } from 'es-toolkit/predicate/isEqual';
 import { useState } from 'react';
+import type { GenericSchema } from 'valibot';
 import type { DraftKey } from '@/lib/drafts/draftKey';
 import { discardDraft, findDraft, saveDraft } from '@/lib/drafts/draftRepository';
 import { useAutosave } from './useAutosave';
@@ -28,9 +29,12 @@ export interface DraftForm<Values> {
 
 export const getDraftQueryKey = (key: DraftKey): QueryKey => ['draft', key.id];
 
-export function useStoredDraft<Values>(key: DraftKey): UseQueryResult<StoredDraft<Values>> {
+export function useStoredDraft<Values>(
+  key: DraftKey,
+  schema?: GenericSchema<unknown, Values>,
+): UseQueryResult<StoredDraft<Values>> {
   return useRead(getDraftQueryKey(key), async (db) => ({
-    values: await findDraft<Values>(db, key),
+    values: await findDraft(db, key, schema),
   }));
 }
 

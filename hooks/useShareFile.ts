@@ -2,8 +2,11 @@ import { useTranslation } from 'react-i18next';
 import type { FilePath } from '@/lib/device/fileStore';
 import { logFailure } from '@/lib/logging';
 import { getBaseName } from '@/lib/storage/paths';
+import { dismissToastFrom } from '@/store/toastStore';
 import { useServices } from './useServices';
 import { useToast } from './useToast';
+
+const TOAST_SOURCE = 'share';
 
 /** Opens the share sheet. Nothing waits for it, because on iOS its promise may never settle. */
 export function useShareFile(): (path: FilePath, mimeType: string) => void {
@@ -12,13 +15,14 @@ export function useShareFile(): (path: FilePath, mimeType: string) => void {
   const showToast = useToast();
 
   return (path, mimeType) => {
+    dismissToastFrom(TOAST_SOURCE);
     const fileName = getBaseName(path);
     files
       .getUri(path)
       .then((uri) => share(uri, { fileName, mimeType }))
       .catch((error: unknown) => {
         logFailure('share', error);
-        showToast({ type: 'error', message: t('errors.shareFailed') });
+        showToast({ type: 'error', message: t('errors.shareFailed'), source: TOAST_SOURCE });
       });
   };
 }

@@ -1,5 +1,7 @@
 import { hashKey, useQueryClient, type QueryKey } from '@tanstack/react-query';
+import { useId } from 'react';
 import type { AppStorage } from '@/lib/storage/appStorage';
+import { dismissToastFrom } from '@/store/toastStore';
 import { useStorage } from './useStorage';
 import { useWriteErrorToast } from './useWriteErrorToast';
 
@@ -16,11 +18,13 @@ export function useWrite<Args extends unknown[], Value>(
 ): Write<Args, Value> {
   const storage = useStorage();
   const queryClient = useQueryClient();
-  const showWriteError = useWriteErrorToast();
+  const toastSource = useId();
+  const showWriteError = useWriteErrorToast(toastSource);
 
   return async (...args) => {
     try {
       const value = await operation(storage, ...args);
+      dismissToastFrom(toastSource);
       await queryClient.invalidateQueries();
       return { isSaved: true, value };
     } catch (error) {
@@ -44,7 +48,8 @@ export function useOptimisticWrite<Data>(
 ): Write<[change: OptimisticChange<Data>]> {
   const storage = useStorage();
   const queryClient = useQueryClient();
-  const showWriteError = useWriteErrorToast();
+  const toastSource = useId();
+  const showWriteError = useWriteErrorToast(toastSource);
 
   return async ({ updateCache, writeChange }) => {
     const wasInvalidated = queryClient.getQueryState(queryKey)?.isInvalidated;
@@ -59,7 +64,9 @@ export function useOptimisticWrite<Data>(
     });
 
     try {
-      return { isSaved: true, value: await pendingWrite };
+      const value = await pendingWrite;
+      dismissToastFrom(toastSource);
+      return { isSaved: true, value };
     } catch (error) {
       showWriteError(error);
       void queryClient.invalidateQueries({ queryKey });

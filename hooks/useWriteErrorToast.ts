@@ -3,7 +3,8 @@ import { isDiskFullError } from '@/lib/storage/errors';
 import { useLocalizer } from './useLocalizer';
 import { useToast } from './useToast';
 
-export function useWriteErrorToast(): (error: unknown) => void {
+/** Pass `source` to `dismissToastFrom` once a later attempt has succeeded. */
+export function useWriteErrorToast(source?: string): (error: unknown) => void {
   const { t } = useLocalizer();
   const showToast = useToast();
 
@@ -12,6 +13,7 @@ export function useWriteErrorToast(): (error: unknown) => void {
     showToast({
       type: 'error',
       message: t(isDiskFullError(error) ? 'errors.storageFull' : 'errors.notSaved'),
+      source,
     });
   };
 }

@@ -26,6 +26,7 @@ export function SectionHeader({
   return (
     <Touchable
       aria-expanded={isExpanded}
+      secondTap="allowRepeat"
       style={styles.header}
       onPress={() => onToggle(section.sectionIndex)}
     >

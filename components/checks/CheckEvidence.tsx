@@ -29,11 +29,13 @@ export function CheckEvidence({ check, children }: CheckEvidenceProps): ReactEle
   const confirmDeletion = useConfirmDeletion();
   const deleteNoteAndPhotos = useDeleteNoteAndPhotos();
 
-  // After a failed save, the text exists only on this screen.
-  useDiscardGuard(autosave.hasFailed, async () => {
+  async function discardNote(): Promise<boolean> {
     autosave.cancelSave();
     return true;
-  });
+  }
+
+  // After a failed save, the text exists only on this screen.
+  useDiscardGuard(autosave.hasFailed, discardNote, autosave.retrySave);
 
   function handleChangeNote(text: string): void {
     setNote(text);

@@ -24,6 +24,7 @@ export function StatusButton({ status, isSelected, onPress }: StatusButtonProps)
     <Touchable
       aria-label={label}
       isSelected={isSelected}
+      secondTap="allowRepeat"
       style={[styles.button, !isStacked && styles.equalWidth, isSelected && styles[status]]}
       onPress={() => onPress(status)}
     >

@@ -6,19 +6,19 @@ import { AppText } from './AppText';
 import { Icon } from './Icon';
 import type { Appearance } from './messageAppearance';
 
-interface BadgeProps extends Appearance {
+interface BadgeProps extends Partial<Appearance> {
   label: string;
   isSolid?: boolean;
 }
 
-export function Badge({ label, icon, tone, isSolid }: BadgeProps): ReactElement {
+/** Neutral without a `tone`. */
+export function Badge({ label, icon, tone = 'skip', isSolid }: BadgeProps): ReactElement {
   const colors = useColors();
   const inkColor = isSolid ? 'toneInk' : tone;
+  const backgroundColor = isSolid ? colors[tone] : colors[`${tone}Wash`];
   return (
-    <View
-      style={[styles.badge, { backgroundColor: isSolid ? colors[tone] : colors[`${tone}Wash`] }]}
-    >
-      <Icon name={icon} size="sm" color={inkColor} />
+    <View style={[styles.badge, icon && styles.withIcon, { backgroundColor }]}>
+      {icon && <Icon name={icon} size="sm" color={inkColor} />}
       <AppText variant="caption" color={inkColor}>
         {label}
       </AppText>
@@ -32,9 +32,9 @@ const styles = StyleSheet.create({
     flexDirection: 'row',
     alignItems: 'center',
     gap: spacing.xs,
-    paddingLeft: spacing.sm,
-    paddingRight: spacing.md,
+    paddingHorizontal: spacing.md,
     paddingVertical: spacing.xs,
     borderRadius: radii.row,
   },
+  withIcon: { paddingLeft: spacing.sm },
 });

@@ -8,6 +8,7 @@ import { AppText } from './AppText';
 import { Icon } from './Icon';
 import { Column, Row } from './Layout';
 import { MESSAGE_APPEARANCES, type MessageType } from './messageAppearance';
+import { Reveal } from './Reveal';
 
 interface BannerProps {
   type: MessageType;
@@ -24,7 +25,7 @@ export function Banner({ type, title, message, children }: BannerProps): ReactEl
   useAnnouncement(title ?? message);
 
   return (
-    <Column gap="md" style={[styles.banner, { backgroundColor: colors[`${tone}Wash`] }]}>
+    <Reveal gap="md" style={[styles.banner, { backgroundColor: colors[`${tone}Wash`] }]}>
       <Content role="status" gap="md">
         <Icon name={icon} size="lg" color={tone} />
         <Column gap="xxs" style={styles.text}>
@@ -37,7 +38,7 @@ export function Banner({ type, title, message, children }: BannerProps): ReactEl
         </Column>
       </Content>
       {children}
-    </Column>
+    </Reveal>
   );
 }
 

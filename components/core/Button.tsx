@@ -2,22 +2,18 @@ import type { ReactElement } from 'react';
 import type { ColorToken } from '@/constants/colors';
 import { borderWidths, radii, sizes, spacing } from '@/constants/layout';
 import { createThemedStyles } from '@/hooks/useTheme';
-import type { HapticEffect } from '@/lib/haptics';
 import { AppText } from './AppText';
 import { Icon, type IconName } from './Icon';
-import { Touchable, type PressHandler } from './Touchable';
+import { Touchable, type PressProps } from './Touchable';
 
 type ButtonVariant = 'primary' | 'secondary' | 'destructive' | 'text' | 'destructiveText';
 
-interface ButtonProps {
+interface ButtonProps extends PressProps {
   label: string;
   /** Must contain `label`. Distinguishes buttons with the same label for screen readers. */
   accessibilityLabel?: string;
   icon?: IconName;
   variant?: ButtonVariant;
-  haptic?: HapticEffect;
-  isDisabled?: boolean;
-  onPress: PressHandler;
 }
 
 const LABEL_COLORS: Record<ButtonVariant, ColorToken> = {

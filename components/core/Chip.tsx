@@ -1,36 +1,51 @@
 import type { ReactElement } from 'react';
+import { View, type ViewProps } from 'react-native';
 import { borderWidths, radii, sizes, spacing } from '@/constants/layout';
 import { createThemedStyles } from '@/hooks/useTheme';
 import { AppText } from './AppText';
 import { Touchable } from './Touchable';
 
-interface ChipProps {
+interface ChipProps extends Pick<ViewProps, 'onLayout'> {
   label: string;
   isSelected: boolean;
+  /** Looks smaller and stretches across its row. The touch target keeps its height. */
+  isCompact?: boolean;
   onPress(): void;
 }
 
-export function Chip({ label, isSelected, onPress }: ChipProps): ReactElement {
+export function Chip({ label, isSelected, isCompact, ...props }: ChipProps): ReactElement {
   const styles = useStyles();
   return (
     <Touchable
       role="radio"
       isSelected={isSelected}
-      style={[styles.chip, isSelected && styles.selected]}
-      onPress={onPress}
+      style={[styles.target, isCompact && styles.stretched]}
+      {...props}
     >
-      <AppText variant="secondaryStrong" color={isSelected ? 'actionInk' : 'ink'} isCentered>
-        {label}
-      </AppText>
+      <View style={[styles.pill, isCompact && styles.compact, isSelected && styles.selected]}>
+        <AppText
+          variant={isCompact ? 'caption' : 'secondaryStrong'}
+          color={isSelected ? 'actionInk' : 'ink'}
+          isCentered
+        >
+          {label}
+        </AppText>
+      </View>
     </Touchable>
   );
 }
 
 const useStyles = createThemedStyles((colors) => ({
-  chip: {
+  target: {
     minWidth: sizes.compactControlWidth,
     minHeight: sizes.touchTarget,
     maxWidth: '100%',
+    justifyContent: 'center',
+    borderRadius: radii.group,
+  },
+  stretched: { flexGrow: 1 },
+  pill: {
+    minHeight: sizes.touchTarget,
     justifyContent: 'center',
     paddingHorizontal: spacing.md,
     paddingVertical: spacing.xs,
@@ -39,5 +54,6 @@ const useStyles = createThemedStyles((colors) => ({
     borderColor: colors.hairline,
     borderRadius: radii.group,
   },
+  compact: { minHeight: sizes.compactChip, paddingHorizontal: spacing.sm },
   selected: { backgroundColor: colors.action, borderColor: colors.action },
 }));

@@ -4,6 +4,7 @@ import { useLocalizer } from '@/hooks/useLocalizer';
 import { useServices } from '@/hooks/useServices';
 import { ColorSchemeContext } from '@/hooks/useTheme';
 import { formatIsoDate } from '@/lib/dates';
+import { InlineMessage } from './InlineMessage';
 import { useInputStyles } from './inputStyles';
 import { Labeled } from './Labeled';
 
@@ -12,10 +13,17 @@ interface DateFieldProps {
   /** The part of `value` that the field edits. The other part is kept. */
   mode?: 'date' | 'time';
   value: Date;
+  error?: string;
   onChange(value: Date): void;
 }
 
-export function DateField({ label, mode = 'date', value, onChange }: DateFieldProps): ReactElement {
+export function DateField({
+  label,
+  mode = 'date',
+  value,
+  error,
+  onChange,
+}: DateFieldProps): ReactElement {
   const { DatePicker } = useServices();
   const { locale, formatDate, formatTime } = useLocalizer();
   const colorScheme = use(ColorSchemeContext);
@@ -23,7 +31,7 @@ export function DateField({ label, mode = 'date', value, onChange }: DateFieldPr
 
   return (
     <Labeled label={label}>
-      <View style={styles.box}>
+      <View style={[styles.box, error !== undefined && styles.invalid]}>
         <DatePicker
           mode={mode}
           label={label}
@@ -37,6 +45,7 @@ export function DateField({ label, mode = 'date', value, onChange }: DateFieldPr
           onChange={onChange}
         />
       </View>
+      {error !== undefined && <InlineMessage type="error" message={error} />}
     </Labeled>
   );
 }

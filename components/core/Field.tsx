@@ -1,4 +1,11 @@
-import { useState, type ReactElement, type ReactNode, type Ref } from 'react';
+import {
+  startTransition,
+  useOptimistic,
+  useState,
+  type ReactElement,
+  type ReactNode,
+  type Ref,
+} from 'react';
 import { TextInput, type TextInputProps } from 'react-native';
 import { useIsStackedLayout } from '@/hooks/useIsStackedLayout';
 import { useLocalizer } from '@/hooks/useLocalizer';
@@ -16,9 +23,11 @@ type InputProps = Pick<
   | 'multiline'
   | 'onSubmitEditing'
   | 'placeholder'
+  | 'returnKeyType'
+  | 'submitBehavior'
 >;
 
-interface FieldProps extends InputProps {
+export interface FieldProps extends InputProps {
   ref?: Ref<TextInput>;
   label: string;
   value: string;
@@ -33,12 +42,14 @@ interface FieldProps extends InputProps {
   /** Runs before the length check. */
   normalizeText?(text: string): string;
   onChangeText(text: string): void;
+  onBlur?(): void;
 }
 
 const WRAPPING_INPUT_PROPS: TextInputProps = { multiline: true, submitBehavior: 'blurAndSubmit' };
 
 export function Field({
   label,
+  value,
   isOptional,
   wrapsLargeText,
   maxLength = Infinity,
@@ -46,6 +57,7 @@ export function Field({
   children,
   normalizeText,
   onChangeText,
+  onBlur,
   ...inputProps
 }: FieldProps): ReactElement {
   const { t, formatNumber } = useLocalizer();
@@ -54,6 +66,9 @@ export function Field({
   const isStacked = useIsStackedLayout();
   const [isFocused, setIsFocused] = useState(false);
   const [isEditRefused, setIsEditRefused] = useState(false);
+  // In a dialog, an edit returns as `value` one commit later. TextInput would meanwhile restore the
+  // old text, which moves the caret.
+  const [shownText, showTypedText] = useOptimistic(value);
   const errorMessage = isEditRefused
     ? t('common.tooLong', { limit: formatNumber(maxLength) })
     : error;
@@ -61,9 +76,16 @@ export function Field({
   function handleChangeText(rawText: string): void {
     const text = normalizeText ? normalizeText(rawText) : rawText;
     // Shortening is always allowed, so that a text above the limit can be corrected.
-    const isTooLong = text.length > maxLength && text.length >= inputProps.value.length;
+    const isTooLong = text.length > maxLength && text.length >= value.length;
     setIsEditRefused(isTooLong);
-    if (!isTooLong) onChangeText(text);
+    if (isTooLong) return;
+    onChangeText(text);
+    startTransition(() => showTypedText(text));
+  }
+
+  function handleBlur(): void {
+    setIsFocused(false);
+    onBlur?.();
   }
 
   return (
@@ -80,7 +102,8 @@ export function Field({
           isFocused && styles.focused,
           errorMessage !== undefined && styles.invalid,
         ]}
-        onBlur={() => setIsFocused(false)}
+        value={shownText}
+        onBlur={handleBlur}
         onChangeText={handleChangeText}
         onFocus={() => setIsFocused(true)}
         {...(wrapsLargeText && isStacked && WRAPPING_INPUT_PROPS)}

@@ -38,7 +38,13 @@ export function Header({ title, subtitle, headerAction, onBack }: HeaderProps): 
   return (
     <Row gap="md">
       {onBack && (
-        <IconButton icon="arrow-back" label={t('common.back')} haptic="light" onPress={onBack} />
+        <IconButton
+          icon="arrow-back"
+          label={t('common.back')}
+          haptic="light"
+          secondTap="allowAny"
+          onPress={onBack}
+        />
       )}
       <Column isFlexible>{!isStacked && <HeaderTitle title={title} subtitle={subtitle} />}</Column>
       {headerAction}

@@ -2,18 +2,14 @@ import type { ReactElement } from 'react';
 import type { ColorToken } from '@/constants/colors';
 import { borderWidths, radii, sizes } from '@/constants/layout';
 import { createThemedStyles } from '@/hooks/useTheme';
-import type { HapticEffect } from '@/lib/haptics';
 import { Icon, type IconName } from './Icon';
-import { Touchable, type PressHandler } from './Touchable';
+import { Touchable, type PressProps } from './Touchable';
 
-interface IconButtonProps {
+interface IconButtonProps extends PressProps {
   icon: IconName;
   label: string;
   color?: ColorToken;
   variant?: 'filled' | 'plain';
-  haptic?: HapticEffect;
-  isDisabled?: boolean;
-  onPress: PressHandler;
 }
 
 export function IconButton({

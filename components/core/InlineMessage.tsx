@@ -4,6 +4,10 @@ import { AppText } from './AppText';
 import { Icon } from './Icon';
 import { Row } from './Layout';
 import { MESSAGE_APPEARANCES, type MessageType } from './messageAppearance';
+import { useRevealRef } from './Reveal';
+
+/** A message that changes with each key is spoken only once typing pauses. */
+const ANNOUNCEMENT_DELAY_MS = 1500;
 
 interface InlineMessageProps {
   type: MessageType;
@@ -13,9 +17,10 @@ interface InlineMessageProps {
 /** A validation result beside its control. */
 export function InlineMessage({ type, message }: InlineMessageProps): ReactElement {
   const { icon, tone } = MESSAGE_APPEARANCES[type];
-  useAnnouncement(message);
+  const revealRef = useRevealRef();
+  useAnnouncement(message, ANNOUNCEMENT_DELAY_MS);
   return (
-    <Row role="status">
+    <Row ref={revealRef} role="status">
       <Icon name={icon} color={tone} />
       <AppText variant="secondary" color={tone}>
         {message}

@@ -1,9 +1,10 @@
 import { mapValues } from 'es-toolkit/object/mapValues';
-import { Children, type ReactElement, type ReactNode } from 'react';
+import { Children, type ReactElement, type ReactNode, type Ref } from 'react';
 import { StyleSheet, View, type ViewProps } from 'react-native';
 import { spacing } from '@/constants/layout';
 
-interface LayoutProps extends ViewProps {
+export interface LayoutProps extends ViewProps {
+  ref?: Ref<View>;
   gap?: keyof typeof spacing;
   /** Takes the remaining space of the parent. */
   isFlexible?: boolean;

@@ -1,69 +1,125 @@
-import { LegendList } from '@legendapp/list/react-native';
-import type { Key, ReactElement, ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { LegendList, type LegendListRef } from '@legendapp/list/react-native';
+import {
+  useRef,
+  useState,
+  type Key,
+  type ReactElement,
+  type ReactNode,
+  type RefObject,
+} from 'react';
+import { Platform, StyleSheet, View, type ScrollViewProps } from 'react-native';
+import { KeyboardAwareScrollView } from 'react-native-keyboard-controller';
 import { spacing } from '@/constants/layout';
 import { useIsStackedLayout } from '@/hooks/useIsStackedLayout';
 import { HeaderTitle } from './Header';
 import { Column } from './Layout';
+import { RevealBoundary } from './Reveal';
+import { RevealViewport } from './RevealViewport';
 import { ScreenFrame, type ScreenChromeProps } from './ScreenFrame';
 import { useContentPadding } from './useContentPadding';
+
+/** A row is viewable if all of it is in view, or if it fills half of the list, as large text can. */
+const VIEWABILITY_CONFIG = { viewAreaCoveragePercentThreshold: 50 };
 
 interface ListScreenProps<Item> extends ScreenChromeProps {
   items: Item[];
   estimatedItemHeight: number;
+  itemGap?: keyof typeof spacing;
+  /** Set it if the list contains a text field, which is then kept above the keyboard. */
+  hasFields?: boolean;
   /** A new key scrolls the list back to its top. */
   listKey?: Key;
+  listRef?: RefObject<LegendListRef | null>;
   listHeader?: ReactNode;
   listFooter?: ReactNode;
   emptyState?: ReactNode;
+  /** Whatever `renderItem` depends on besides its item. */
+  extraData?: unknown;
   getItemKey(item: Item): string;
-  /** Its result is cached until the item object changes, so it must depend on nothing else. */
+  /** Its result is cached until the item object or `extraData` changes. */
   renderItem(item: Item): ReactNode;
+  onViewableItemsChange?(items: Item[]): void;
 }
 
-/**
- * A screen with a virtualized list. While the keyboard is open, the list intercepts taps on its
- * descendants, so a dialog with a text input belongs in `footer` or beside this screen.
- */
+/** A screen with a virtualized list. */
 export function ListScreen<Item>({
   items,
   estimatedItemHeight,
+  itemGap = 'md',
+  hasFields,
   listKey,
+  listRef: externalListRef,
   listHeader,
   listFooter,
   emptyState,
+  extraData,
   getItemKey,
   renderItem,
+  onViewableItemsChange,
   ...chrome
 }: ListScreenProps<Item>): ReactElement {
   const isStacked = useIsStackedLayout();
   const contentPadding = useContentPadding(Boolean(chrome.footer));
+  const [footerHeight, setFooterHeight] = useState(0);
+  const ownListRef = useRef<LegendListRef>(null);
+  const listRef = externalListRef ?? ownListRef;
+  const itemStyle = { paddingBottom: spacing[itemGap] };
+
+  function scrollBy(distance: number, animated: boolean): void {
+    const list = listRef.current;
+    if (list) void list.scrollToOffset({ offset: list.getState().scroll + distance, animated });
+  }
+
+  // LegendList's web build takes no React Native scroll view.
+  const keyboardProps = Platform.select({
+    native: {
+      renderScrollComponent: (props: ScrollViewProps) => (
+        <KeyboardAwareScrollView
+          {...props}
+          bottomOffset={footerHeight + spacing.xxl}
+          keyboardShouldPersistTaps="handled"
+        />
+      ),
+    },
+  });
 
   return (
-    <ScreenFrame {...chrome}>
-      <LegendList
-        key={listKey}
-        data={items}
-        estimatedItemSize={estimatedItemHeight}
-        keyExtractor={getItemKey}
-        recycleItems={false}
-        style={styles.list}
-        contentContainerStyle={contentPadding}
-        ListHeaderComponent={
-          <Column gap="lg" style={styles.item}>
-            {isStacked && <HeaderTitle title={chrome.title} subtitle={chrome.subtitle} />}
-            {listHeader}
-            {items.length === 0 && emptyState}
-          </Column>
-        }
-        ListFooterComponent={<Column gap="md">{listFooter}</Column>}
-        renderItem={({ item }) => <View style={styles.item}>{renderItem(item)}</View>}
-      />
+    <ScreenFrame {...chrome} onFooterResize={hasFields ? setFooterHeight : undefined}>
+      <RevealViewport key={listKey} onScrollBy={scrollBy}>
+        <LegendList
+          ref={listRef}
+          data={items}
+          extraData={extraData}
+          estimatedItemSize={estimatedItemHeight}
+          keyExtractor={getItemKey}
+          recycleItems={false}
+          style={styles.list}
+          contentContainerStyle={contentPadding}
+          ListHeaderComponent={
+            <Column gap="lg" style={itemStyle}>
+              {isStacked && <HeaderTitle title={chrome.title} subtitle={chrome.subtitle} />}
+              {listHeader}
+              {items.length === 0 && emptyState}
+            </Column>
+          }
+          ListFooterComponent={<Column gap="md">{listFooter}</Column>}
+          renderItem={({ item }) => (
+            <View style={itemStyle}>
+              <RevealBoundary>{renderItem(item)}</RevealBoundary>
+            </View>
+          )}
+          viewabilityConfig={onViewableItemsChange && VIEWABILITY_CONFIG}
+          onViewableItemsChanged={
+            onViewableItemsChange &&
+            (({ viewableItems }) => onViewableItemsChange(viewableItems.map(({ item }) => item)))
+          }
+          {...(hasFields && keyboardProps)}
+        />
+      </RevealViewport>
     </ScreenFrame>
   );
 }
 
 const styles = StyleSheet.create({
   list: { flex: 1 },
-  item: { paddingBottom: spacing.md },
 });

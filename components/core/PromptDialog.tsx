@@ -1,5 +1,6 @@
-import { useState, type ReactElement } from 'react';
+import { useRef, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import type { TextInput } from 'react-native';
 import { normalizeWhitespace } from '@/lib/text';
 import { Button } from './Button';
 import { Dialog } from './Dialog';
@@ -14,7 +15,11 @@ interface PromptDialogProps {
   initialText?: string;
   maxLength: number;
   confirmLabel: string;
-  /** Receives non-empty text on one line. */
+  /** Keeps line breaks. Otherwise the text wraps, but is one line. */
+  isMultiline?: boolean;
+  /** Allows confirming an empty text. */
+  isOptional?: boolean;
+  /** Receives the trimmed text. */
   onConfirm(text: string): unknown;
   onDismiss(): void;
 }
@@ -27,20 +32,31 @@ export function PromptDialog({
   initialText = '',
   maxLength,
   confirmLabel,
+  isMultiline,
+  isOptional,
   onConfirm,
   onDismiss,
 }: PromptDialogProps): ReactElement {
   const { t } = useTranslation();
   const [text, setText] = useState(initialText);
-  const normalizedText = normalizeWhitespace(text);
+  const inputRef = useRef<TextInput>(null);
+  const normalizedText = isMultiline ? text.trim() : normalizeWhitespace(text);
   // Only `initialText` can exceed `maxLength`.
   const excessCount = normalizedText.length - maxLength;
 
   return (
-    <Dialog title={title} message={message} onDismiss={onDismiss}>
+    <Dialog
+      title={title}
+      message={message}
+      onDismiss={onDismiss}
+      onShow={() => inputRef.current?.focus()}
+    >
       <Field
-        autoFocus
+        ref={inputRef}
         multiline
+        returnKeyType={isMultiline ? 'default' : 'done'}
+        submitBehavior={isMultiline ? 'newline' : 'blurAndSubmit'}
+        isOptional={isOptional}
         label={fieldLabel}
         placeholder={placeholder}
         maxLength={maxLength}
@@ -52,7 +68,7 @@ export function PromptDialog({
         <Button label={t('common.cancel')} variant="secondary" onPress={onDismiss} />
         <Button
           label={confirmLabel}
-          isDisabled={normalizedText === '' || excessCount > 0}
+          isDisabled={(normalizedText === '' && !isOptional) || excessCount > 0}
           onPress={() => onConfirm(normalizedText)}
         />
       </ButtonRow>

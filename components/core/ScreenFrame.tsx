@@ -6,6 +6,7 @@ import { createThemedStyles } from '@/hooks/useTheme';
 import { Backdrop } from './Backdrop';
 import { Header, type HeaderProps } from './Header';
 import { Column } from './Layout';
+import { DockedToast } from './ToastHost';
 
 export interface ScreenChromeProps extends HeaderProps {
   /** Stays in view below the header. */
@@ -37,16 +38,15 @@ export function ScreenFrame({
         {pinnedContent}
       </Column>
       {children}
-      {footer && (
-        <KeyboardStickyView offset={{ opened: bottom }}>
-          <Column
-            style={[styles.footer, { paddingBottom: bottom + spacing.md }]}
-            onLayout={(event) => onFooterResize?.(event.nativeEvent.layout.height)}
-          >
-            {footer}
-          </Column>
-        </KeyboardStickyView>
-      )}
+      <KeyboardStickyView
+        offset={{ opened: bottom }}
+        onLayout={onFooterResize && ((event) => onFooterResize(event.nativeEvent.layout.height))}
+      >
+        <DockedToast bottomInset={footer ? 0 : bottom} />
+        {footer && (
+          <Column style={[styles.footer, { paddingBottom: bottom + spacing.md }]}>{footer}</Column>
+        )}
+      </KeyboardStickyView>
     </Backdrop>
   );
 }

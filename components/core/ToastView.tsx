@@ -1,69 +1,81 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet } from 'react-native';
-import Animated, { FadeInUp } from 'react-native-reanimated';
-import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { borderWidths, motion, radii, sizes, spacing } from '@/constants/layout';
-import { useAnnouncement } from '@/hooks/useAnnouncement';
+import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
+import { borderWidths, radii, sizes, spacing } from '@/constants/layout';
+import { useIsStackedLayout } from '@/hooks/useIsStackedLayout';
 import { useColors } from '@/hooks/useTheme';
-import type { Toast } from '@/hooks/useToast';
+import { dismissToast, type Toast } from '@/store/toastStore';
 import { AppText } from './AppText';
+import { Button } from './Button';
 import { Icon } from './Icon';
 import { IconButton } from './IconButton';
-import { Column, Row } from './Layout';
+import { Row, WrapRow } from './Layout';
 import { MESSAGE_APPEARANCES } from './messageAppearance';
 
-interface ToastViewProps {
-  toast: Toast;
-  onDismiss(): void;
-}
+/** As a fraction of the window's height. A longer message scrolls. */
+const MAX_HEIGHT_RATIO = 0.3;
 
-export function ToastView({ toast, onDismiss }: ToastViewProps): ReactElement {
+export function ToastView({ toast }: { toast: Toast }): ReactElement {
   const { t } = useTranslation();
   const colors = useColors();
-  const insets = useSafeAreaInsets();
-  const { icon, tone } = MESSAGE_APPEARANCES[toast.type];
-  useAnnouncement(toast.message);
+  const isStacked = useIsStackedLayout();
+  const maxHeight = useWindowDimensions().height * MAX_HEIGHT_RATIO;
+  const { type, message, action } = toast;
+  const { icon, tone } = MESSAGE_APPEARANCES[type];
+
+  function runAction(): void {
+    dismissToast();
+    action?.onPress();
+  }
 
   return (
-    <Animated.View
-      entering={FadeInUp.duration(motion.fadeInMs)}
-      style={[styles.overlay, { top: insets.top }]}
-    >
+    <View style={styles.container}>
       <Row
-        gap="md"
+        gap="xs"
         style={[
           styles.toast,
           { backgroundColor: colors[`${tone}Wash`], borderColor: colors[tone] },
         ]}
       >
-        <Icon name={icon} size="lg" color={tone} />
-        <Column role="alert" isFlexible>
-          <AppText variant="secondaryStrong">{toast.message}</AppText>
-        </Column>
-        <IconButton icon="close" label={t('common.dismiss')} variant="plain" onPress={onDismiss} />
+        {!isStacked && <Icon name={icon} size="lg" color={tone} />}
+        <ScrollView
+          alwaysBounceVertical={false}
+          keyboardShouldPersistTaps="handled"
+          tabIndex={0}
+          style={{ maxHeight }}
+        >
+          <WrapRow style={styles.content}>
+            <AppText role="alert" variant={isStacked ? 'caption' : 'secondaryStrong'}>
+              {message}
+            </AppText>
+            {action && <Button label={action.label} variant="text" onPress={runAction} />}
+          </WrapRow>
+        </ScrollView>
+        <IconButton
+          icon="close"
+          label={t('common.dismiss')}
+          variant="plain"
+          onPress={dismissToast}
+        />
       </Row>
-    </Animated.View>
+    </View>
   );
 }
 
 const styles = StyleSheet.create({
-  overlay: {
-    position: 'absolute',
-    left: 0,
-    right: 0,
+  container: {
     alignItems: 'center',
-    // Below the header, so that a persistent error never covers the back button.
-    marginTop: sizes.touchTarget + spacing.xl,
     paddingHorizontal: spacing.lg,
+    paddingVertical: spacing.sm,
     pointerEvents: 'box-none',
   },
   toast: {
     width: '100%',
     maxWidth: sizes.dialogMaxWidth,
-    paddingLeft: spacing.lg,
+    paddingLeft: spacing.md,
     paddingVertical: spacing.sm,
     borderWidth: borderWidths.thin,
     borderRadius: radii.row,
   },
+  content: { justifyContent: 'space-between', rowGap: 0, paddingLeft: spacing.xs },
 });

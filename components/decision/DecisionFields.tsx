@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Banner, Card, ChoiceCard, Column, Field, Section } from '@/components/core';
+import { Banner, Card, ChoiceCard, Column, Field, Reveal, Section } from '@/components/core';
 import { MAX_NOTE_LENGTH } from '@/constants/limits';
 import { DECISIONS, requiresDecisionText, type DecisionInput } from '@/lib/inspections/decision';
 import { DECISION_APPEARANCES } from './decisionAppearance';
@@ -34,15 +34,17 @@ export function DecisionFields({
         <Banner type="warning" message={t('decision.acceptWarning', { count: openDefectCount })} />
       )}
       {requiresDecisionText(values.decision) && (
-        <Card>
-          <Field
-            multiline
-            label={t(`decision.textLabels.${values.decision}`)}
-            maxLength={MAX_NOTE_LENGTH}
-            value={values.text}
-            onChangeText={(text) => onChange({ text })}
-          />
-        </Card>
+        <Reveal key={values.decision}>
+          <Card>
+            <Field
+              multiline
+              label={t(`decision.textLabels.${values.decision}`)}
+              maxLength={MAX_NOTE_LENGTH}
+              value={values.text}
+              onChangeText={(text) => onChange({ text })}
+            />
+          </Card>
+        </Reveal>
       )}
     </Section>
   );

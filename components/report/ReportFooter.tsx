@@ -2,7 +2,6 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, InlineMessage } from '@/components/core';
 import { usePrintActions } from '@/hooks/usePrintActions';
-import { useTapCooldown } from '@/hooks/useTapCooldown';
 import { useWakeLock } from '@/hooks/useWakeLock';
 import { resetPrintJob, usePrintJobStore } from '@/store/printJobStore';
 import { PrintProgressPanel } from './PrintProgressPanel';
@@ -22,25 +21,18 @@ export function ReportFooter({
   const { t } = useTranslation();
   const job = usePrintJobStore();
   const { startReport, startSignedCopy } = usePrintActions(inspectionId);
-  const [isCoolingDown, startCooldown] = useTapCooldown();
   useWakeLock(job.status === 'running');
 
   function startJob(signedCopyId: string | null): void {
     if (signedCopyId) startSignedCopy(signedCopyId);
     else startReport({ includePhotos });
-    startCooldown();
   }
 
   if (job.status === 'running') {
     return (
       <>
         <PrintProgressPanel progress={job.progress} />
-        <Button
-          label={t('common.cancel')}
-          variant="secondary"
-          isDisabled={isCoolingDown}
-          onPress={resetPrintJob}
-        />
+        <Button label={t('common.cancel')} variant="secondary" onPress={resetPrintJob} />
       </>
     );
   }

@@ -1,6 +1,6 @@
 import { router, useFocusEffect } from 'expo-router';
 import { useCallback, useState, type ReactElement } from 'react';
-import { Button, ListGroup, Screen, SwitchRow } from '@/components/core';
+import { Button, ListGroup, Reveal, Screen, SwitchRow } from '@/components/core';
 import { DamageDraftBanners } from '@/components/damage';
 import { goBack } from '@/hooks/navigation';
 import { useLocalizer } from '@/hooks/useLocalizer';
@@ -51,13 +51,15 @@ export function ReportScreen({ content, signedCopies }: ReportScreenProps): Reac
         />
       </ListGroup>
       {printedReport && (
-        <FileList
-          icon="picture-as-pdf"
-          tone="notice"
-          title={t('report.createdPdf')}
-          time={formatDateTime(printedReport.createdAt)}
-          paths={printedReport.paths}
-        />
+        <Reveal>
+          <FileList
+            icon="picture-as-pdf"
+            tone="notice"
+            title={t('report.createdPdf')}
+            time={formatDateTime(printedReport.createdAt)}
+            paths={printedReport.paths}
+          />
+        </Reveal>
       )}
       <SignatureSection
         inspectionId={id}

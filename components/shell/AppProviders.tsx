@@ -3,7 +3,7 @@ import { useState, type ReactElement, type ReactNode } from 'react';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { KeyboardProvider } from 'react-native-keyboard-controller';
 import { initialWindowMetrics, SafeAreaProvider } from 'react-native-safe-area-context';
-import { ConfirmProvider, ToastProvider } from '@/components/core';
+import { ConfirmProvider } from '@/components/core';
 import { ServicesContext } from '@/hooks/useServices';
 import type { Services } from '@/lib/device/services';
 import { LocalizationProvider } from './LocalizationProvider';
@@ -27,9 +27,7 @@ export function AppProviders({ services, children }: AppProvidersProps): ReactEl
               <ThemeProvider>
                 <LocalizationProvider>
                   <StartupGate>
-                    <ToastProvider>
-                      <ConfirmProvider>{children}</ConfirmProvider>
-                    </ToastProvider>
+                    <ConfirmProvider>{children}</ConfirmProvider>
                   </StartupGate>
                 </LocalizationProvider>
               </ThemeProvider>

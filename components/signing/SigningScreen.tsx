@@ -2,7 +2,6 @@ import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { AppText, Button, Screen, StepBar } from '@/components/core';
 import { useHardwareBack } from '@/hooks/useHardwareBack';
-import { useTapCooldown } from '@/hooks/useTapCooldown';
 import { findMissingSignaturePart } from '@/lib/report/signature';
 import { DealerFields } from './DealerFields';
 import { SignerFields } from './SignerFields';
@@ -15,7 +14,6 @@ export function SigningScreen({ content, includePhotos }: SigningSummaryProps): 
   const { t } = useTranslation();
   const form = useSigningForm(content.inspection.id, includePhotos);
   const [stepIndex, setStepIndex] = useState(0);
-  const [isCoolingDown, startCooldown] = useTapCooldown();
   const step = STEPS[stepIndex] ?? 'summary';
 
   const requiredSignature = {
@@ -30,7 +28,6 @@ export function SigningScreen({ content, includePhotos }: SigningSummaryProps): 
 
   function showNextStep(): void {
     setStepIndex(stepIndex + 1);
-    startCooldown();
   }
 
   return (
@@ -55,7 +52,7 @@ export function SigningScreen({ content, includePhotos }: SigningSummaryProps): 
           <Button
             label={t(step === 'dealer' ? 'report.signing.finish' : 'common.next')}
             haptic={step === 'dealer' ? 'heavy' : 'selection'}
-            isDisabled={missingPart !== null || isCoolingDown}
+            isDisabled={missingPart !== null}
             onPress={step === 'dealer' ? form.submitSignatures : showNextStep}
           />
         </>

@@ -6,7 +6,6 @@ import { goBack } from '@/hooks/navigation';
 import { useDiscardGuard } from '@/hooks/useDiscardGuard';
 import { useHardwareBack } from '@/hooks/useHardwareBack';
 import { useCreateInspection } from '@/hooks/useInspections';
-import { useTapCooldown } from '@/hooks/useTapCooldown';
 import { getToday } from '@/lib/dates';
 import { getChecklistHref } from '@/lib/routes';
 import type { TemplateSummary } from '@/lib/templates/template';
@@ -28,7 +27,6 @@ export function NewInspectionScreen({ templates }: { templates: TemplateSummary[
   });
   const [step, setStep] = useState<'vehicle' | 'checklist'>('vehicle');
   const [templateId, setTemplateId] = useState('standard');
-  const [isCoolingDown, startCooldown] = useTapCooldown();
   const createInspection = useCreateInspection();
   const disableDiscardGuard = useDiscardGuard(form.isDirty);
 
@@ -38,7 +36,6 @@ export function NewInspectionScreen({ templates }: { templates: TemplateSummary[
   function showChecklistStep(): void {
     if (!form.validateValues()) return;
     setStep('checklist');
-    startCooldown();
   }
 
   async function startInspection(): Promise<void> {
@@ -68,13 +65,7 @@ export function NewInspectionScreen({ templates }: { templates: TemplateSummary[
       title={t('newInspection.title')}
       subtitle={t('newInspection.checklistStep')}
       pinnedContent={<StepBar currentIndex={1} completion={[true, false]} />}
-      footer={
-        <Button
-          label={t('newInspection.start')}
-          isDisabled={isCoolingDown}
-          onPress={startInspection}
-        />
-      }
+      footer={<Button label={t('newInspection.start')} onPress={startInspection} />}
       onBack={showVehicleStep}
     >
       <TemplateChoices templates={templates} selectedId={templateId} onSelect={setTemplateId} />

@@ -5,7 +5,6 @@ import { UncheckedReasonButton } from '@/components/checks';
 import { Button, ButtonRow, InlineMessage, WrapRow } from '@/components/core';
 import { spacing } from '@/constants/layout';
 import { usePendingCounts } from '@/hooks/useChecklist';
-import { useTapCooldown } from '@/hooks/useTapCooldown';
 import type { GuidedWalk } from './useGuidedWalk';
 
 interface WalkActionProps {
@@ -20,19 +19,13 @@ function useStepPendingCount({ inspectionId, walk }: WalkActionProps): number {
 export function PassRestButton(props: WalkActionProps): ReactElement {
   const { t } = useTranslation();
   const pendingCount = useStepPendingCount(props);
-  const [isCoolingDown, startCooldown] = useTapCooldown();
-
-  function handlePress(): void {
-    props.walk.passRemainingChecks();
-    startCooldown();
-  }
 
   return (
     <Button
       label={t('walk.passRest')}
       icon="done-all"
-      isDisabled={pendingCount === 0 || isCoolingDown}
-      onPress={handlePress}
+      isDisabled={pendingCount === 0}
+      onPress={props.walk.passRemainingChecks}
     />
   );
 }

@@ -6,6 +6,11 @@ export interface DraftKey {
   templateId?: string | null;
 }
 
+/** Without `inspectionId` the app has one such draft, which lasts until it is saved or discarded. */
+export function createDraftKey(formName: string, inspectionId?: string): DraftKey {
+  return inspectionId ? { id: `${formName}:${inspectionId}`, inspectionId } : { id: formName };
+}
+
 export const DAMAGE_DRAFT_PREFIX = 'damage:';
 
 /** `defectId` is null for a new entry. */
@@ -18,7 +23,7 @@ export function getDamageDraftKey(inspectionId: string, defectId: string | null)
 }
 
 export function getDecisionDraftKey(inspectionId: string): DraftKey {
-  return { id: `decision:${inspectionId}`, inspectionId };
+  return createDraftKey('decision', inspectionId);
 }
 
 /** `templateId` is null for a new template. */

@@ -1,14 +1,31 @@
-import { eq } from 'drizzle-orm';
+import { and, eq, sql } from 'drizzle-orm';
+import * as v from 'valibot';
 import type { QueryBuilder } from '@/lib/database/database';
 import { drafts } from '@/lib/database/schema';
+import { logFailure } from '@/lib/logging';
 import type { AppStorage } from '@/lib/storage/appStorage';
 import { runTransactionWithFileCleanup } from '@/lib/storage/cleanup';
 import type { DraftKey } from './draftKey';
 
-/** `Values` must be the type that was passed to `saveDraft` for `key`. */
-export async function findDraft<Values>(db: QueryBuilder, key: DraftKey): Promise<Values | null> {
-  const [row] = await db.select().from(drafts).where(eq(drafts.id, key.id));
-  return (row?.formValues ?? null) as Values | null;
+/**
+ * Returns null if there is no draft or `schema` rejects it. `schema` checks only the shape: it must
+ * accept half-finished input, and what earlier releases stored under `key`.
+ */
+export async function findDraft<Values>(
+  db: QueryBuilder,
+  key: DraftKey,
+  schema: v.GenericSchema<unknown, Values> = v.any(),
+): Promise<Values | null> {
+  const [row] = await db
+    .select()
+    .from(drafts)
+    .where(and(eq(drafts.id, key.id), sql`json_valid(${drafts.formValues})`));
+  if (!row || row.formValues === null) return null;
+  const result = v.safeParse(schema, row.formValues);
+  if (result.success) return result.output;
+  // Only the path is logged, because an issue's message quotes user text.
+  logFailure('findDraft', `Draft ${key.id} is invalid at path ${v.getDotPath(result.issues[0])}`);
+  return null;
 }
 
 export async function ensureDraftRow(db: QueryBuilder, key: DraftKey): Promise<void> {

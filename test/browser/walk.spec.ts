@@ -9,6 +9,7 @@ import {
   getRadio,
   getText,
 } from './support/locators';
+import { doubleTap } from './support/taps';
 
 const FULL_WALK_STOP_COUNT = 19;
 
@@ -65,12 +66,7 @@ test('Undo reopens only the checks that Pass the rest passed', async ({ page }) 
 });
 
 test('a double tap on Pass the rest passes one stop', async ({ page }) => {
-  await getButton(page, 'Guided walk').click();
-  await getButton(page, 'Pass the rest').evaluate(async (button) => {
-    button.click();
-    await new Promise((resolve) => setTimeout(resolve));
-    button.click();
-  });
+  await doubleTap(getButton(page, 'Pass the rest'));
 
   await expect(getButton(page, 'Pass the rest')).toBeEnabled();
   await expect(getText(page, 'Stop 2 of')).toBeVisible();

@@ -103,6 +103,13 @@ describe('on a check', () => {
       expect((await readCheck()).note).toBe(longNote);
     });
 
+    test('is saved on leaving, without a question, once there is space', async () => {
+      removeDatabaseSizeLimit(device);
+      await pressControl('Back');
+      await screen.findByText('Guided walk');
+      expect((await readCheck()).note).toBe(longNote);
+    });
+
     test('is discarded on leaving only after a question', async () => {
       await pressControl('Back');
       await pressControl('Discard');
@@ -147,7 +154,9 @@ describe('on a check', () => {
     });
 
     test('is not overwritten by a refetch that started before the tap', async () => {
-      context.delayCalls((call) => (call.startsWith('sql select') ? delay(1000) : undefined));
+      const isRefetch = (call) =>
+        call.startsWith('sql select') && context.listCalls().includes('sql commit');
+      context.delayCalls((call) => (isRefetch(call) ? delay(1000) : undefined));
       failCommit(0);
       tapStatus('Pass');
       await screen.findByText(NOT_SAVED_MESSAGE);

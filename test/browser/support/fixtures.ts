@@ -1,4 +1,5 @@
 import { expect, test as base } from '@playwright/test';
+import { separatePressTimes } from './taps';
 
 /** Fails every test in which the app throws, or requests anything but its own files and the printer. */
 export const test = base.extend({
@@ -13,6 +14,7 @@ export const test = base.extend({
       if (!isLocal || !isAllowed) unexpectedRequests.push(`${request.method()} ${url}`);
     });
     page.on('pageerror', (error) => uncaughtErrors.push(error.message));
+    await page.addInitScript(separatePressTimes);
 
     await runTest(page);
 

@@ -1,0 +1,45 @@
+const TAP_DURATION_MS = 80;
+
+/**
+ * Runs in the page. Playwright clicks faster than a person, which the app takes for a double tap.
+ * This moves the time of each press one second on, unless it is the second press of a double click.
+ */
+export function separatePressTimes() {
+  const { get: getTimeStamp } = Object.getOwnPropertyDescriptor(Event.prototype, 'timeStamp');
+  let offsetMs = 0;
+  for (const type of ['mousedown', 'touchstart']) {
+    addEventListener(type, ({ detail }) => (offsetMs += detail < 2 ? 1000 : 0), { capture: true });
+  }
+  Object.defineProperty(Event.prototype, 'timeStamp', {
+    get() {
+      return getTimeStamp.call(this) + offsetMs;
+    },
+  });
+}
+
+/** Taps the centre of `locator`, and `intervalMs` later whatever is then at that point. */
+export async function doubleTap(locator, intervalMs = 250) {
+  await locator.click({ trial: true });
+  const page = locator.page();
+  const { x, y, width, height } = await locator.boundingBox();
+  const session = await page.context().newCDPSession(page);
+  const startMs = Date.now();
+
+  // Explicit event times keep the interval exact on a busy machine.
+  const sendMouseEvent = (type, clickCount, offsetMs) =>
+    session.send('Input.dispatchMouseEvent', {
+      type,
+      clickCount,
+      button: 'left',
+      x: x + width / 2,
+      y: y + height / 2,
+      timestamp: (startMs + offsetMs) / 1000,
+    });
+
+  await sendMouseEvent('mousePressed', 1, 0);
+  await sendMouseEvent('mouseReleased', 1, TAP_DURATION_MS);
+  await page.waitForTimeout(intervalMs);
+  await sendMouseEvent('mousePressed', 2, intervalMs);
+  await sendMouseEvent('mouseReleased', 2, intervalMs + TAP_DURATION_MS);
+  await session.detach();
+}
