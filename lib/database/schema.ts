@@ -21,6 +21,7 @@ import type { Decision } from '@/lib/inspections/decision';
 import type { Handover } from '@/lib/inspections/handover';
 import type { Distance } from '@/lib/inspections/readings';
 import type { RefusedCar } from '@/lib/inspections/refusedCar';
+import type { PhotoChecksums } from '@/lib/photos/checksums';
 import type { PhotoRing } from '@/lib/photos/ring';
 import type { SignedCopySummary } from '@/lib/report/signedCopySummary';
 import type { VinComparison } from '@/lib/vin/vin';
@@ -191,7 +192,7 @@ export const photos = sqliteTable(
     takenAt: integer(),
     createdAt: integer().notNull(),
     /** Null for a photo from storage format 1. */
-    checksums: text(JSON_MODE),
+    checksums: text(JSON_MODE).$type<PhotoChecksums>(),
     /** Set if the damage form changed the ring to `draftRing`. Saving applies the change. */
     ringDraftId: text().references(() => drafts.id, { onDelete: 'set null' }),
     draftRing: text(JSON_MODE).$type<PhotoRing>(),
