@@ -66,6 +66,7 @@ test('Undo reopens only the checks that Pass the rest passed', async ({ page }) 
 });
 
 test('a double tap on Pass the rest passes one stop', async ({ page }) => {
+  await getButton(page, 'Guided walk').click();
   await doubleTap(getButton(page, 'Pass the rest'));
 
   await expect(getButton(page, 'Pass the rest')).toBeEnabled();
