@@ -12,7 +12,9 @@ import {
 } from '@/components/core';
 import { AppearancePicker } from '@/components/vehicle';
 import { goBack } from '@/hooks/navigation';
-import { LANGUAGE_SETTINGS, THEME_SETTINGS, useSettingsStore } from '@/store/settingsStore';
+import { ROUTES } from '@/lib/routes';
+import { FALLBACK_CAR, LANGUAGE_SETTINGS, THEME_SETTINGS } from '@/store/settingsSchema';
+import { useSettingsStore } from '@/store/settingsStore';
 import { useSaveSettings } from './useSaveSettings';
 
 const LEGAL_TOPICS = ['privacy', 'disclaimer', 'nonAffiliation'] as const;
@@ -21,9 +23,10 @@ export function SettingsScreen(): ReactElement {
   const { t } = useTranslation();
   const settings = useSettingsStore();
   const saveSettings = useSaveSettings();
+  const car = settings.defaultCar ?? FALLBACK_CAR;
 
   return (
-    <Screen title={t('settings.title')} onBack={() => goBack('/')}>
+    <Screen title={t('settings.title')} onBack={() => goBack(ROUTES.home)}>
       <Card>
         <SegmentedChoice
           label={t('settings.language')}
@@ -45,15 +48,15 @@ export function SettingsScreen(): ReactElement {
           icon="library-books"
           title={t('templates.title')}
           subtitle={t('settings.templatesHint')}
-          onPress={() => router.navigate('/templates')}
+          onPress={() => router.navigate(ROUTES.templates)}
         />
       </ListGroup>
       <Section title={t('settings.defaultCar')}>
         <AppearancePicker
-          bodyStyle={settings.defaultBody}
-          colour={settings.defaultColour}
-          onChangeBodyStyle={(defaultBody) => saveSettings({ defaultBody })}
-          onChangeColour={(defaultColour) => saveSettings({ defaultColour })}
+          bodyStyle={car.bodyStyle}
+          colour={car.colour}
+          onChangeBodyStyle={(bodyStyle) => saveSettings({ defaultCar: { ...car, bodyStyle } })}
+          onChangeColour={(colour) => saveSettings({ defaultCar: { ...car, colour } })}
         />
       </Section>
       <Section title={t('settings.about')}>

@@ -1,5 +1,6 @@
 import { useWriteErrorToast } from '@/hooks/useWriteErrorToast';
-import { saveSettings, type Settings } from '@/store/settingsStore';
+import type { Settings } from '@/store/settingsSchema';
+import { saveSettings } from '@/store/settingsStore';
 
 export function useSaveSettings(): (changes: Partial<Settings>) => void {
   const showWriteError = useWriteErrorToast();
