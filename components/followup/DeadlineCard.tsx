@@ -1,12 +1,12 @@
 import { useState, type ReactElement } from 'react';
 import { Card, Icon, RowContent, Touchable } from '@/components/core';
+import { ReportingTermsFields } from '@/components/handover';
 import { borderWidths } from '@/constants/layout';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import { createThemedStyles } from '@/hooks/useTheme';
 import type { AcceptedInspection } from '@/lib/followUp/deadline';
 import type { Localizer } from '@/lib/i18n/localizer';
 import { DeadlineSummary } from './DeadlineSummary';
-import { WindowFields } from './WindowFields';
 
 interface DeadlineCardProps {
   inspection: AcceptedInspection;
@@ -51,7 +51,7 @@ export function DeadlineCard({ inspection, onEditLimit }: DeadlineCardProps): Re
           }
         />
       </Touchable>
-      {isExpanded && <WindowFields inspection={inspection} onEditLimit={onEditLimit} />}
+      {isExpanded && <ReportingTermsFields inspection={inspection} />}
     </Card>
   );
 }

@@ -1,6 +1,7 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, EmptyState, ListScreen, Section } from '@/components/core';
+import { DistanceLimitDialog } from '@/components/handover';
 import { estimatedRowHeights } from '@/constants/layout';
 import { goBack } from '@/hooks/navigation';
 import { useCopyDefects } from '@/hooks/useFollowUp';
@@ -9,7 +10,6 @@ import type { AcceptedInspection } from '@/lib/followUp/deadline';
 import { getChecklistHref } from '@/lib/routes';
 import { DeadlineCard } from './DeadlineCard';
 import { DefectProgressCard } from './DefectProgressCard';
-import { DistanceLimitDialog } from './DistanceLimitDialog';
 import { FollowUpActions } from './FollowUpActions';
 import { RelatedLinks } from './RelatedLinks';
 import { RepairBanner } from './RepairBanner';

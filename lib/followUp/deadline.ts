@@ -4,12 +4,11 @@ import { minutesInDay, minutesInHour } from 'date-fns/constants';
 import { differenceInMinutes } from 'date-fns/differenceInMinutes';
 import { endOfDay } from 'date-fns/endOfDay';
 import { startOfMinute } from 'date-fns/startOfMinute';
-import { fromZonedTime } from 'date-fns-tz/fromZonedTime';
-import { toZonedTime } from 'date-fns-tz/toZonedTime';
 import type { TFunction } from 'i18next';
-import { getTimeZone, parseIsoDate, type Timestamp } from '@/lib/dates';
+import { parseIsoDate, type Timestamp } from '@/lib/dates';
 import type { Handover } from '@/lib/inspections/handover';
 import type { Inspection } from '@/lib/inspections/inspectionRepository';
+import { fromHandoverZone, toHandoverZone } from './handoverTime';
 
 export type AcceptedInspection = Inspection & { handover: Handover };
 
@@ -27,18 +26,16 @@ export function getDeadline({
 }: Pick<Inspection, 'handover' | 'reportingWindow'>): Timestamp | null {
   if (!handover || !reportingWindow) return null;
 
-  const timeZone = handover.timeZone ?? getTimeZone();
-  const handoverClockTime = toZonedTime(handover.at, timeZone);
-  const getInstant = (clockTime: Date): Timestamp => fromZonedTime(clockTime, timeZone).getTime();
+  const zonedTime = toHandoverZone(handover.at, handover);
   switch (reportingWindow.type) {
     case '24hours':
       return addHours(handover.at, 24).getTime();
     case '3days':
-      return getInstant(addDays(handoverClockTime, 3));
+      return fromHandoverZone(addDays(zonedTime, 3), handover);
     case '7days':
-      return getInstant(addDays(handoverClockTime, 7));
+      return fromHandoverZone(addDays(zonedTime, 7), handover);
     case 'date':
-      return getInstant(endOfDay(parseIsoDate(reportingWindow.lastDay)));
+      return fromHandoverZone(endOfDay(parseIsoDate(reportingWindow.lastDay)), handover);
   }
 }
 

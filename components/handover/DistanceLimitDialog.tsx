@@ -38,20 +38,20 @@ export function DistanceLimitDialog({
 
   return (
     <Dialog
-      title={t('followUp.limit.title')}
-      message={t('followUp.limit.message')}
+      title={t('handover.limit.title')}
+      message={t('handover.limit.message')}
       // Only Cancel discards typed text. Android's back button saves it.
       onDismiss={isDirty ? handleSave : onClose}
     >
       <Field
         isOptional
         autoFocus={!distanceLimit}
-        label={t('followUp.limit.distance', { unit: limitUnit })}
+        label={t('handover.limit.distance', { unit: limitUnit })}
         {...limit.fieldProps}
       />
       <DistanceUnitChoice value={limitUnit} onChange={setLimitUnit} />
       <Field
-        label={t('followUp.limit.pickupReading', { unit: readingUnit })}
+        label={t('handover.limit.pickupReading', { unit: readingUnit })}
         {...reading.fieldProps}
       />
       <ButtonRow>
