@@ -1,9 +1,11 @@
 import type { TextStyle } from 'react-native';
 
+/** The fonts' PostScript names, by which iOS knows them. app.config.ts gives Android the same. */
 export const fontFamilies = {
-  regular: 'Inter_400Regular',
-  semiBold: 'Inter_600SemiBold',
-  bold: 'Inter_700Bold',
+  regular: 'Inter-Regular',
+  semiBold: 'Inter-SemiBold',
+  bold: 'Inter-Bold',
+  icons: 'MaterialIcons-Regular',
 } as const;
 
 export const textStyles = {

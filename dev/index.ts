@@ -4,6 +4,7 @@ import { registerRootComponent } from 'expo';
 import { createElement } from 'react';
 import { loadRequestedSample } from './samples';
 import { createBrowserServices } from './standIns';
+import { loadBrowserFonts } from './standIns/fonts';
 import { applyFontScale } from './standIns/fontScale';
 import { readSwitches } from './switches';
 
@@ -12,6 +13,6 @@ const switches = readSwitches(parameters);
 const services = createBrowserServices(switches);
 
 applyFontScale(switches.fontScale);
-void loadRequestedSample(services, parameters).finally(() => {
+void Promise.all([loadBrowserFonts(), loadRequestedSample(services, parameters)]).finally(() => {
   registerRootComponent(() => createElement(Root, { services }));
 });

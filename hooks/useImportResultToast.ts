@@ -1,27 +1,32 @@
 import { useTranslation } from 'react-i18next';
-import { MAX_PHOTOS_PER_OWNER } from '@/constants/limits';
 import type { ImportResult } from '@/lib/photos/importPhotos';
-import type { PendingLaunch } from '@/lib/photos/pendingLaunches';
-import { addUnsavedBatch } from '@/store/unsavedPhotosStore';
+import { getPhotoLimit, type PhotoOwner } from '@/lib/photos/owner';
+import { dismissToastFrom } from '@/store/toastStore';
 import { useToast } from './useToast';
 
+const TOAST_SOURCE = 'photoImport';
 const FAILURE_OUTCOMES = ['unsaved', 'unreadable', 'overLimit'] as const;
 
-/** Returns a function that shows an import's failures and keeps its unsaved images for a retry. */
-export function useImportResultToast(): (launch: PendingLaunch, result: ImportResult) => void {
+export function dismissImportToast(): void {
+  dismissToastFrom(TOAST_SOURCE);
+}
+
+/** Returns a function that shows the failures of an import, if it had any. */
+export function useImportResultToast(): (owner: PhotoOwner, result: ImportResult) => void {
   const { t } = useTranslation();
   const showToast = useToast();
 
-  return (launch, result) => {
-    if (result.unsaved.length > 0) addUnsavedBatch({ launch, images: result.unsaved });
-
+  return (owner, result) => {
     const messages = FAILURE_OUTCOMES.filter((outcome) => result[outcome].length > 0).map(
-      (outcome) =>
-        t(`photos.failures.${outcome}`, {
+      (outcome) => {
+        const failure = outcome === 'unsaved' && result.isDiskFull ? 'diskFull' : outcome;
+        return t(`photos.failures.${failure}`, {
           count: result[outcome].length,
-          limit: MAX_PHOTOS_PER_OWNER,
-        }),
+          limit: getPhotoLimit(owner),
+        });
+      },
     );
-    if (messages.length > 0) showToast({ type: 'error', message: messages.join(' ') });
+    if (messages.length === 0) dismissImportToast();
+    else showToast({ type: 'error', message: messages.join(' '), source: TOAST_SOURCE });
   };
 }

@@ -1,78 +1,109 @@
 import { useQueryClient } from '@tanstack/react-query';
-import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import type { SourceImage } from '@/lib/device/photoSource';
-import type { ImportResult } from '@/lib/photos/importPhotos';
-import { discardLaunchImages, importLaunchImages } from '@/lib/photos/launchImages';
-import type { PhotoOwner } from '@/lib/photos/owner';
-import type { PendingLaunch } from '@/lib/photos/pendingLaunches';
 import {
-  belongsToOwner,
-  importMutex,
+  discardImageBatch,
+  importImageBatch,
+  type BatchImportOptions,
+  type ImageBatch,
+} from '@/lib/photos/imageBatch';
+import type { ImportResult } from '@/lib/photos/importPhotos';
+import { getOwnerId, type PhotoOwner } from '@/lib/photos/owner';
+import {
+  addUnsavedBatch,
+  cancelImports,
+  ensureOwnerImports,
+  setImportProgress,
   takeUnsavedBatches,
   useUnsavedPhotosStore,
+  type ImportProgress,
 } from '@/store/unsavedPhotosStore';
-import { useImportResultToast } from './useImportResultToast';
+import { dismissImportToast, useImportResultToast } from './useImportResultToast';
 import { useServices } from './useServices';
 import { useStorage } from './useStorage';
 import { useToast } from './useToast';
 
-export interface ImportProgress {
-  imageIndex: number;
-  imageCount: number;
-}
-
-export interface PhotoImport {
+export interface ImportStatus {
   /** Null unless an import is running. */
   progress: ImportProgress | null;
-  importImages(launch: PendingLaunch, images: SourceImage[]): Promise<ImportResult>;
-  retryUnsavedImages(): Promise<void>;
+  /** The number of images that wait for "Save again". */
+  unsavedCount: number;
+  isDiskFull: boolean;
 }
 
-export function useUnsavedPhotoCount(owner: PhotoOwner): number {
-  const batches = useUnsavedPhotosStore((state) => state.batches);
-  return batches.filter((batch) => belongsToOwner(batch, owner)).flatMap(({ images }) => images)
-    .length;
-}
+type ImportBatch = (
+  batch: ImageBatch,
+  options?: Pick<BatchImportOptions, 'isFromLibrary' | 'signal'>,
+) => Promise<ImportResult>;
 
-export function useDiscardUnsavedImages(owner: PhotoOwner): () => Promise<void> {
-  const storage = useStorage();
-  return async () => {
-    for (const { launch, images } of takeUnsavedBatches(owner)) {
-      await discardLaunchImages(storage, launch, images);
-    }
+export function useImportStatus(owner: PhotoOwner): ImportStatus {
+  const imports = useUnsavedPhotosStore((state) => state.importsByOwnerId[getOwnerId(owner)]);
+  const batches = imports?.unsavedBatches ?? [];
+  return {
+    progress: imports?.progress ?? null,
+    unsavedCount: batches.flatMap(({ images }) => images).length,
+    isDiskFull: batches.some(({ isDiskFull }) => isDiskFull),
   };
 }
 
-export function usePhotoImport(owner: PhotoOwner): PhotoImport {
-  const { t } = useTranslation();
+export function useUnsavedPhotoCount(owner: PhotoOwner): number {
+  return useImportStatus(owner).unsavedCount;
+}
+
+/** Returns a function that cancels the imports of `owner` and deletes its unsaved images. */
+export function useDiscardUnsavedImages(owner: PhotoOwner): () => Promise<void> {
+  const storage = useStorage();
+  return async () => {
+    await cancelImports(owner);
+    dismissImportToast();
+    for (const batch of takeUnsavedBatches(owner)) await discardImageBatch(storage, batch);
+  };
+}
+
+/** The import outlives the screen. It shows its failures and keeps its unsaved images for a retry. */
+export function useImportBatch(): ImportBatch {
   const { decodeImage } = useServices();
   const storage = useStorage();
   const queryClient = useQueryClient();
-  const showToast = useToast();
   const showImportResult = useImportResultToast();
-  const [progress, setProgress] = useState<ImportProgress | null>(null);
 
-  function importImages(launch: PendingLaunch, images: SourceImage[]): Promise<ImportResult> {
-    const onProgress = (imageIndex: number): void =>
-      setProgress({ imageIndex, imageCount: images.length });
-    return importMutex.runExclusive(async () => {
-      const result = await importLaunchImages(storage, launch, { images, decodeImage, onProgress });
+  return (batch, options) => {
+    const { session, images } = batch;
+    const { mutex, abortController } = ensureOwnerImports(session.owner);
+
+    function onProgress(imageIndex: number): void {
+      setImportProgress(session.owner, { imageIndex, imageCount: images.length });
+      // Shows the previous photo while this one is imported.
+      if (imageIndex > 0) void queryClient.invalidateQueries();
+    }
+
+    return mutex.runExclusive(async () => {
+      if (images.length > 0) onProgress(0);
+      const result = await importImageBatch(storage, batch, {
+        decodeImage,
+        onProgress,
+        signal: abortController.signal,
+        ...options,
+      });
       await queryClient.invalidateQueries();
-      setProgress(null);
-      showImportResult(launch, result);
+
+      const { unsaved, isDiskFull } = result;
+      if (unsaved.length > 0) addUnsavedBatch({ session, images: unsaved, isDiskFull });
+      setImportProgress(session.owner, null);
+      showImportResult(session.owner, result);
       return result;
     });
-  }
+  };
+}
 
-  async function retryUnsavedImages(): Promise<void> {
-    for (const { launch, images } of takeUnsavedBatches(owner)) {
-      const { saved } = await importImages(launch, images);
-      if (saved.length === images.length) {
-        showToast({ type: 'success', message: t('photos.saved', { count: saved.length }) });
-      }
-    }
-  }
+/** Returns a function that imports a batch after a failure or a restart, and confirms a success. */
+export function useRetryBatch(): (batch: ImageBatch) => Promise<void> {
+  const { t } = useTranslation();
+  const importBatch = useImportBatch();
+  const showToast = useToast();
 
-  return { progress, importImages, retryUnsavedImages };
+  return async (batch) => {
+    const count = (await importBatch(batch)).saved.length;
+    if (count > 0 && count === batch.images.length)
+      showToast({ type: 'success', message: t('photos.saved', { count }) });
+  };
 }

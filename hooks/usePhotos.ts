@@ -1,11 +1,10 @@
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
+import { findIntactPhotoFile } from '@/lib/photos/intactPhotoFile';
 import { getOwnerId, listOwnerPhotos, type PhotoOwner } from '@/lib/photos/owner';
-import { deletePhoto, findPhoto, setPhotoRing, type Photo } from '@/lib/photos/photoRepository';
-import type { PhotoRing } from '@/lib/photos/ring';
-import { getPhotoPath, type PhotoVariant } from '@/lib/storage/paths';
+import { findPhoto, type Photo } from '@/lib/photos/photoRepository';
+import type { PhotoVariant } from '@/lib/storage/paths';
 import { useRead } from './useRead';
 import { useStorage } from './useStorage';
-import { useWrite, type Write } from './useWrite';
 
 export function useOwnerPhotos(owner: PhotoOwner): UseQueryResult<Photo[]> {
   return useRead(['ownerPhotos', getOwnerId(owner)], (db) => listOwnerPhotos(db, owner));
@@ -15,21 +14,19 @@ export function usePhoto(photoId: string): UseQueryResult<Photo | null> {
   return useRead(['photo', photoId], (db) => findPhoto(db, photoId));
 }
 
-export function usePhotoUri(photo: Photo, variant: PhotoVariant): string | undefined {
+/** Returns the first intact one of `variants`: undefined while it loads, and null if there is none. */
+export function usePhotoUri(
+  photo: Photo,
+  variants: readonly PhotoVariant[],
+): string | null | undefined {
   const { files } = useStorage();
-  const path = getPhotoPath(photo.fileName, variant);
-  const { data: uri } = useQuery({
-    queryKey: ['fileUri', path],
-    queryFn: () => files.getUri(path),
+  const { data: uri, isError } = useQuery({
+    queryKey: ['photoUri', photo.fileName, variants],
+    async queryFn() {
+      const file = await findIntactPhotoFile(files, photo, variants);
+      return file && files.getUri(file.path);
+    },
     staleTime: 'static',
   });
-  return uri;
-}
-
-export function useSetPhotoRing(): Write<[photoId: string, ring: PhotoRing | null]> {
-  return useWrite(setPhotoRing);
-}
-
-export function useDeletePhoto(): Write<[photo: Photo]> {
-  return useWrite(deletePhoto);
+  return isError ? null : uri;
 }

@@ -19,11 +19,13 @@ export function RingControls({ ring, onChange, onDone }: RingControlsProps): Rea
       <Row>
         <IconButton
           icon="remove"
+          secondTap="allowRepeat"
           label={t('photos.ring.shrink')}
           onPress={() => onChange(resizeRing(ring, 'shrink'))}
         />
         <IconButton
           icon="add"
+          secondTap="allowRepeat"
           label={t('photos.ring.grow')}
           onPress={() => onChange(resizeRing(ring, 'grow'))}
         />

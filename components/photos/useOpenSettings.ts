@@ -6,7 +6,14 @@ import { useStorage } from '@/hooks/useStorage';
 import { useToast } from '@/hooks/useToast';
 import { logFailure } from '@/lib/logging';
 import type { PhotoOwner } from '@/lib/photos/owner';
-import { beginLaunch, endLaunch, type PendingLaunch } from '@/lib/photos/pendingLaunches';
+import {
+  beginPickerSession,
+  endPickerSession,
+  type PickerSession,
+} from '@/lib/photos/pickerSessions';
+import { dismissToastFrom } from '@/store/toastStore';
+
+const TOAST_SOURCE = 'openSettings';
 
 /** iOS kills the app when a permission changes, so the next start reopens the screen of `owner`. */
 export function useOpenSettings(owner: PhotoOwner): () => Promise<void> {
@@ -14,22 +21,23 @@ export function useOpenSettings(owner: PhotoOwner): () => Promise<void> {
   const { openSettings } = useServices();
   const storage = useStorage();
   const showToast = useToast();
-  const [launch, setLaunch] = useState<PendingLaunch | null>(null);
+  const [session, setSession] = useState<PickerSession | null>(null);
 
   useAppStateChange((state) => {
-    if (state === 'active') setLaunch(null);
+    if (state === 'active') setSession(null);
   });
 
-  // The launch ends when the app returns from Settings or the screen closes.
+  // The session ends when the app returns from Settings or the screen closes.
   useEffect(() => {
-    if (launch) return () => void endLaunch(storage, launch);
-  }, [storage, launch]);
+    if (session) return () => void endPickerSession(storage, session);
+  }, [storage, session]);
 
   return async () => {
-    setLaunch(await beginLaunch(storage, owner));
+    dismissToastFrom(TOAST_SOURCE);
+    setSession(await beginPickerSession(storage, owner));
     await openSettings().catch((error: unknown) => {
       logFailure('openSettings', error);
-      showToast({ type: 'error', message: t('photos.settingsFailed') });
+      showToast({ type: 'error', message: t('photos.settingsFailed'), source: TOAST_SOURCE });
     });
   };
 }

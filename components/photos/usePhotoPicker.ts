@@ -1,71 +1,76 @@
 import { useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useImportBatch } from '@/hooks/usePhotoImport';
 import { useServices } from '@/hooks/useServices';
 import { useStorage } from '@/hooks/useStorage';
 import { useToast } from '@/hooks/useToast';
-import type { PickerResult, SourceImage } from '@/lib/device/photoSource';
+import type { PickerResult } from '@/lib/device/photoSource';
 import { logFailure } from '@/lib/logging';
-import type { PhotoOwner } from '@/lib/photos/owner';
-import { beginLaunch, endLaunch, type PendingLaunch } from '@/lib/photos/pendingLaunches';
+import { getRemainingPhotoCount, type PhotoOwner } from '@/lib/photos/owner';
+import { beginPickerSession, endPickerSession } from '@/lib/photos/pickerSessions';
+import { dismissToastFrom } from '@/store/toastStore';
+import { ensureOwnerImports } from '@/store/unsavedPhotosStore';
 
 /**
- * A picker covers the screen within this time. The double-tap guard then expires by itself,
- * because a picker's promise may never settle.
+ * A picker covers the screen within this time. The guard against a second launch then expires by
+ * itself, because a picker's promise may never settle.
  */
 const LAUNCH_GUARD_MS = 3000;
+const TOAST_SOURCE = 'photoPicker';
 
-type PickerType = 'camera' | 'library';
+export type PickerType = 'camera' | 'library';
 
-interface PhotoPickerOptions {
-  owner: PhotoOwner;
-  remainingCount: number;
-  onPicked(launch: PendingLaunch, images: SourceImage[]): Promise<unknown>;
-}
-
-interface PhotoPicker {
+export interface PhotoPicker {
   /** The picker whose permission was denied at the last launch. */
   deniedPicker: PickerType | null;
-  openPicker(type: PickerType): void;
+  /** Resolves to true once picked photos have begun to import. The promise may never settle. */
+  openPicker(type: PickerType): Promise<boolean>;
 }
 
-export function usePhotoPicker({
-  owner,
-  remainingCount,
-  onPicked,
-}: PhotoPickerOptions): PhotoPicker {
+export function usePhotoPicker(owner: PhotoOwner): PhotoPicker {
   const { t } = useTranslation();
   const { photoSource } = useServices();
   const storage = useStorage();
   const showToast = useToast();
+  const importBatch = useImportBatch();
   const [deniedPicker, setDeniedPicker] = useState<PickerType | null>(null);
   const guardExpiresAt = useRef(0);
 
-  function requestImages(type: PickerType): Promise<PickerResult> {
-    const request =
-      type === 'camera' ? photoSource.takePhoto() : photoSource.pickPhotos(remainingCount);
-    return request.catch((error: unknown) => {
+  const showError = (message: string): void =>
+    showToast({ type: 'error', message, source: TOAST_SOURCE });
+
+  async function requestImages(type: PickerType): Promise<PickerResult> {
+    if (type === 'camera') return photoSource.takePhoto();
+    return photoSource.pickPhotos(await storage.runRead((db) => getRemainingPhotoCount(db, owner)));
+  }
+
+  async function openPicker(type: PickerType): Promise<boolean> {
+    if (Date.now() < guardExpiresAt.current) return false;
+    guardExpiresAt.current = Date.now() + LAUNCH_GUARD_MS;
+    setDeniedPicker(null);
+    dismissToastFrom(TOAST_SOURCE);
+
+    // Taken now, because the screen is usable again while a closed picker still loads its photos.
+    const { signal } = ensureOwnerImports(owner).abortController;
+    const session = await beginPickerSession(storage, owner);
+    const result = await requestImages(type).catch((error: unknown): PickerResult => {
       logFailure('requestImages', error);
-      showToast({ type: 'error', message: t(`photos.pickerFailed.${type}`) });
+      showError(t(`photos.pickerFailed.${type}`));
       return { status: 'cancelled' };
     });
-  }
-
-  async function runPicker(type: PickerType): Promise<void> {
-    const launch = await beginLaunch(storage, owner);
-    const result = await requestImages(type);
     guardExpiresAt.current = 0;
-    setDeniedPicker(result.status === 'denied' ? type : null);
 
-    if (result.status === 'restartRequired')
-      showToast({ type: 'error', message: t('photos.restartRequired') });
-    if (result.status === 'picked') await onPicked(launch, result.images);
-    else await endLaunch(storage, launch);
-  }
-
-  function openPicker(type: PickerType): void {
-    if (Date.now() < guardExpiresAt.current) return;
-    guardExpiresAt.current = Date.now() + LAUNCH_GUARD_MS;
-    void runPicker(type);
+    if (result.status === 'picked') {
+      void importBatch(
+        { session: { ...session, pickedAt: Date.now() }, images: result.images },
+        { isFromLibrary: type === 'library', signal },
+      );
+      return true;
+    }
+    if (result.status === 'denied') setDeniedPicker(type);
+    if (result.status === 'restartRequired') showError(t('photos.restartRequired'));
+    await endPickerSession(storage, session);
+    return false;
   }
 
   return { deniedPicker, openPicker };

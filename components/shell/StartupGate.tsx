@@ -4,15 +4,15 @@ import { useTranslation } from 'react-i18next';
 import { Button, MessageScreen } from '@/components/core';
 import { StorageContext } from '@/hooks/useStorage';
 import { NewerDatabaseError } from '@/lib/database/openDatabase';
-import { useAreFontsSettled, useOpenStorage } from './useStartup';
+import { useOpenStorage } from './useStartup';
 
 void SplashScreen.preventAutoHideAsync();
 
-/** Keeps the splash screen visible until the settings, the database and the fonts are ready. */
+/** Keeps the splash screen visible until the settings and the database are ready. */
 export function StartupGate({ children }: { children: ReactNode }): ReactElement | null {
   const { t } = useTranslation();
   const storage = useOpenStorage();
-  const isReady = useAreFontsSettled() && storage.isFetched;
+  const isReady = storage.isFetched;
 
   useEffect(() => {
     if (isReady) SplashScreen.hide();

@@ -3,6 +3,8 @@ import type { DecodedImage, ImageSize } from '@/lib/device/imageDecoder';
 import { tryDeleteTemporaryFile } from '@/lib/storage/cleanup';
 import { getPhotoPath, type PhotoVariant } from '@/lib/storage/paths';
 import { writeFile } from '@/lib/storage/writeFile';
+import { calculateChecksum, type FileChecksum, type PhotoChecksums } from './checksums';
+import { hasJpegMarkers } from './jpegMarkers';
 
 export const VARIANT_FORMATS: Record<PhotoVariant, { longEdge: number; quality: number }> = {
   full: { longEdge: 2048, quality: 0.8 },
@@ -11,11 +13,15 @@ export const VARIANT_FORMATS: Record<PhotoVariant, { longEdge: number; quality: 
   thumbnail: { longEdge: 384, quality: 0.7 },
 };
 
-/** Checks the start-of-image (FF D8) and end-of-image (FF D9) markers. */
-function isCompleteJpeg(bytes: Uint8Array): boolean {
-  const hasStartMarker = bytes[0] === 0xff && bytes[1] === 0xd8;
-  const hasEndMarker = bytes[bytes.length - 2] === 0xff && bytes[bytes.length - 1] === 0xd9;
-  return hasStartMarker && hasEndMarker;
+interface StoredImage extends ImageSize {
+  checksums: PhotoChecksums;
+}
+
+/** On a full disk, Android's encoder reports success and leaves an incomplete file. */
+export class TruncatedJpegError extends Error {
+  constructor(byteSize: number) {
+    super(`Truncated JPEG of ${byteSize} bytes`);
+  }
 }
 
 async function encodeJpeg(
@@ -26,7 +32,7 @@ async function encodeJpeg(
   const uri = await image.saveJpeg(quality);
   try {
     const bytes = await files.readTemporaryFile(uri);
-    if (!isCompleteJpeg(bytes)) throw new Error(`Truncated JPEG of ${bytes.length} bytes`);
+    if (!hasJpegMarkers(bytes, bytes)) throw new TruncatedJpegError(bytes.length);
     return bytes;
   } finally {
     await tryDeleteTemporaryFile(files, uri);
@@ -34,17 +40,17 @@ async function encodeJpeg(
 }
 
 /**
- * Writes every variant of `original`, releases it, and returns the size of the `full` variant.
+ * Writes every variant of `original` and releases it. The returned size is that of `full`.
  * Each variant is scaled from the previous one, so only one resize reads the original's pixels.
  */
 export async function writePhotoFiles(
   files: FileStore,
   original: DecodedImage,
   fileName: string,
-): Promise<ImageSize> {
+): Promise<StoredImage> {
   let image = original;
 
-  async function writeVariant(variant: PhotoVariant): Promise<ImageSize> {
+  async function writeVariant(variant: PhotoVariant): Promise<FileChecksum> {
     const { longEdge, quality } = VARIANT_FORMATS[variant];
     if (Math.max(image.width, image.height) > longEdge) {
       const longSide = image.width >= image.height ? { width: longEdge } : { height: longEdge };
@@ -52,19 +58,18 @@ export async function writePhotoFiles(
       image.release();
       image = resizedImage;
     }
-    await writeFile(
-      files,
-      getPhotoPath(fileName, variant),
-      await encodeJpeg(files, image, quality),
-    );
-    return { width: image.width, height: image.height };
+    const path = getPhotoPath(fileName, variant);
+    const bytes = await encodeJpeg(files, image, quality);
+    await writeFile(files, path, bytes);
+    return calculateChecksum(files, path, bytes);
   }
 
   try {
-    const fullSize = await writeVariant('full');
-    await writeVariant('print');
-    await writeVariant('thumbnail');
-    return fullSize;
+    const full = await writeVariant('full');
+    const { width, height } = image;
+    const print = await writeVariant('print');
+    const thumbnail = await writeVariant('thumbnail');
+    return { width, height, checksums: { full, print, thumbnail } };
   } finally {
     image.release();
   }

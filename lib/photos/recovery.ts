@@ -1,79 +1,98 @@
+import { inArray } from 'drizzle-orm';
 import { difference } from 'es-toolkit/array/difference';
+import { sortBy } from 'es-toolkit/array/sortBy';
 import { photos } from '@/lib/database/schema';
-import type { FilePath } from '@/lib/device/fileStore';
+import type { FilePath, FileStore } from '@/lib/device/fileStore';
 import type { PhotoSource, RecoveredImage } from '@/lib/device/photoSource';
-import type { Services } from '@/lib/device/services';
 import type { AppStorage } from '@/lib/storage/appStorage';
-import { tryDeletePaths } from '@/lib/storage/cleanup';
-import { PICKER_CACHE_DIRECTORY } from '@/lib/storage/paths';
-import type { ImportResult } from './importPhotos';
-import { importLaunchImages } from './launchImages';
-import { listPendingLaunches, type PendingLaunch } from './pendingLaunches';
-import { getSourceName } from './sourceImage';
+import { listPaths, tryDeletePaths } from '@/lib/storage/cleanup';
+import { getPickerSessionDirectory, PICKER_CACHE_DIRECTORY } from '@/lib/storage/paths';
+import type { ImageBatch } from './imageBatch';
+import { listPickerSessions, type PickerSession } from './pickerSessions';
+import { getSourceName, type PickedImage } from './sourceImage';
 
-type RecoveryServices = Pick<Services, 'photoSource' | 'decodeImage'>;
-
-export interface RecoveredLaunch {
-  launch: PendingLaunch;
-  result: ImportResult;
+/** Prefers the session that names `image`, then the newest earlier one whose picker never returned. */
+function findImageSession(
+  sessions: PickerSession[],
+  image: RecoveredImage,
+): PickerSession | undefined {
+  return (
+    sessions.find(({ sourceNames }) => sourceNames?.includes(getSourceName(image))) ??
+    sessions.find(({ sourceNames, launchedAt }) => !sourceNames && launchedAt <= image.modifiedAt)
+  );
 }
 
-async function listUnimportedImages(
+async function listMovedImages(files: FileStore, session: PickerSession): Promise<PickedImage[]> {
+  const paths = await listPaths(files, getPickerSessionDirectory(session.id));
+  return Promise.all(
+    paths.map(async (path) => ({
+      path,
+      uri: await files.getUri(path),
+      pixelCount: null,
+      exifDateTime: null,
+    })),
+  );
+}
+
+/** A run can end between storing a photo and deleting its source. */
+async function omitStoredImages(
+  storage: AppStorage,
+  images: PickedImage[],
+): Promise<PickedImage[]> {
+  const rows = await storage.runRead((db) =>
+    db
+      .select({ sourceName: photos.sourceName })
+      .from(photos)
+      .where(inArray(photos.sourceName, images.map(getSourceName))),
+  );
+  const storedNames = rows.map((row) => row.sourceName);
+  return images.filter((image) => !storedNames.includes(getSourceName(image)));
+}
+
+/** Gives `images` the order and the capture times that the picker reported. */
+function restorePickerResult(session: PickerSession, images: PickedImage[]): PickedImage[] {
+  const getIndex = (image: PickedImage): number =>
+    (session.sourceNames ?? []).indexOf(getSourceName(image));
+  return sortBy(images, [getIndex]).map((image) => ({
+    ...image,
+    exifDateTime: session.exifDateTimes?.[getIndex(image)] ?? image.exifDateTime,
+  }));
+}
+
+async function listInterruptedBatches(
   storage: AppStorage,
   photoSource: PhotoSource,
-): Promise<RecoveredImage[]> {
-  const images = await photoSource.recoverPhotos();
-  const rows = await storage.runRead((db) =>
-    db.select({ sourceName: photos.sourceName }).from(photos),
-  );
-  const importedNames = new Set(rows.map((row) => row.sourceName));
-  return images.filter((image) => !importedNames.has(getSourceName(image)));
-}
+): Promise<ImageBatch[]> {
+  const sessions = await storage.runRead(listPickerSessions);
+  if (sessions.length === 0) return [];
 
-/** Prefers the launch that names `image`, then the newest earlier one whose picker never returned. */
-function findImageLaunch(
-  launches: PendingLaunch[],
-  image: RecoveredImage,
-): PendingLaunch | undefined {
-  return (
-    launches.find(({ sourceNames }) => sourceNames?.includes(getSourceName(image))) ??
-    launches.find(({ sourceNames, launchedAt }) => !sourceNames && launchedAt <= image.modifiedAt)
-  );
-}
-
-async function resumeLaunches(
-  storage: AppStorage,
-  { photoSource, decodeImage }: RecoveryServices,
-): Promise<RecoveredLaunch[]> {
-  const launches = await storage.runRead(listPendingLaunches);
-  if (launches.length === 0) return [];
-
-  const unimportedImages = await listUnimportedImages(storage, photoSource);
-  const recoveredLaunches: RecoveredLaunch[] = [];
-  for (const launch of launches) {
-    const images = unimportedImages.filter((image) => findImageLaunch(launches, image) === launch);
-    const result = await importLaunchImages(storage, launch, { images, decodeImage });
-    recoveredLaunches.push({ launch, result });
+  const cachedImages = await photoSource.recoverPhotos();
+  const batches: ImageBatch[] = [];
+  for (const session of sessions) {
+    const images = await omitStoredImages(storage, [
+      ...(await listMovedImages(storage.files, session)),
+      ...cachedImages.filter((image) => findImageSession(sessions, image) === session),
+    ]);
+    batches.push({ session, images: restorePickerResult(session, images) });
   }
-  return recoveredLaunches;
+  return batches;
 }
 
 /**
- * Runs at start. Imports the images that the last run received but did not save, deletes the
- * picker's other files, and returns the interrupted launches, newest first.
+ * Runs at start. Returns the sessions that the last run left open, newest first, each with the
+ * images that it did not store. Deletes the picker's other files.
  */
-export async function recoverPendingLaunches(
+export async function recoverImageBatches(
   storage: AppStorage,
-  services: RecoveryServices,
-): Promise<RecoveredLaunch[]> {
+  photoSource: PhotoSource,
+): Promise<ImageBatch[]> {
   // Listed first, so that a photo which the user takes during the recovery is never deleted.
-  const leftoverNames = await storage.files.listNames(PICKER_CACHE_DIRECTORY);
-  const recoveredLaunches = await resumeLaunches(storage, services);
+  const cachedPaths = await listPaths(storage.files, PICKER_CACHE_DIRECTORY);
+  const batches = await listInterruptedBatches(storage, photoSource);
 
-  const unsavedNames = recoveredLaunches.flatMap(({ result }) => result.unsaved.map(getSourceName));
-  const orphanPaths = difference(leftoverNames, unsavedNames).map(
-    (name): FilePath => `${PICKER_CACHE_DIRECTORY}/${name}`,
-  );
-  await tryDeletePaths(storage.files, orphanPaths);
-  return recoveredLaunches;
+  const neededPaths = batches
+    .flatMap(({ images }) => images)
+    .map((image): FilePath => `${PICKER_CACHE_DIRECTORY}/${getSourceName(image)}`);
+  await tryDeletePaths(storage.files, difference(cachedPaths, neededPaths));
+  return batches;
 }

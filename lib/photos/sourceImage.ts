@@ -1,18 +1,20 @@
-import { isValid } from 'date-fns/isValid';
-import { parseISO } from 'date-fns/parseISO';
-import type { Timestamp } from '@/lib/dates';
+import type { FilePath, FileStore } from '@/lib/device/fileStore';
 import type { SourceImage } from '@/lib/device/photoSource';
+import { tryDeletePaths, tryDeleteTemporaryFile } from '@/lib/storage/cleanup';
 import { getBaseName } from '@/lib/storage/paths';
 
-const EXIF_DATE_TIME = /^(\d{4}):(\d{2}):(\d{2}) (\d{2}:\d{2}:\d{2})$/;
-
-/** Reads the EXIF capture time as local time, because Android omits its time zone offset. */
-export function getCaptureTime({ exifDateTime }: SourceImage): Timestamp | null {
-  if (!exifDateTime || !EXIF_DATE_TIME.test(exifDateTime)) return null;
-  const captureTime = parseISO(exifDateTime.replace(EXIF_DATE_TIME, '$1-$2-$3T$4'));
-  return isValid(captureTime) ? captureTime.getTime() : null;
+/** An original that is not a stored photo yet. */
+export interface PickedImage extends SourceImage {
+  /** Set once the file has been moved out of the picker's cache. */
+  path?: FilePath;
 }
 
-export function getSourceName({ uri }: SourceImage): string {
-  return getBaseName(uri);
+/** Returns the file name that the picker chose. */
+export function getSourceName({ path, uri }: PickedImage): string {
+  return getBaseName(path ?? uri);
+}
+
+/** Never rejects: the next start deletes a remaining file. */
+export function tryDeleteSourceFile(files: FileStore, { path, uri }: PickedImage): Promise<void> {
+  return path ? tryDeletePaths(files, [path]) : tryDeleteTemporaryFile(files, uri);
 }

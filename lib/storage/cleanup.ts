@@ -1,42 +1,39 @@
-import { isNotNull } from 'drizzle-orm';
+import { isNull } from 'drizzle-orm';
 import { difference } from 'es-toolkit/array/difference';
 import type { DatabaseJob, QueryBuilder } from '@/lib/database/database';
-import { inspections, photos, signedCopies, signedCopyPhotos } from '@/lib/database/schema';
+import { signedCopies } from '@/lib/database/schema';
 import type { FilePath, FileStore } from '@/lib/device/fileStore';
 import { logFailure } from '@/lib/logging';
 import type { AppStorage } from './appStorage';
+import { listReferencedPaths, takeReleasedPaths } from './fileReferences';
 import {
   DOCUMENT_CACHE_DIRECTORY,
   ENCODER_CACHE_DIRECTORY,
   EXPORTS_DIRECTORY,
-  getExportDirectory,
   getPhotoDirectory,
-  getPhotoPath,
   getSignedCopyDirectory,
   PHOTO_VARIANTS,
+  PICKER_SESSIONS_DIRECTORY,
   PRINTER_CACHE_DIRECTORY,
   SIGNED_COPIES_DIRECTORY,
 } from './paths';
 
-/** Returns every file and directory that a row refers to. */
-async function listReferencedPaths(db: QueryBuilder): Promise<FilePath[]> {
-  const photoRows = await db
-    .select({ fileName: photos.fileName })
-    .from(photos)
-    .union(db.select({ fileName: signedCopyPhotos.fileName }).from(signedCopyPhotos));
-  const printedCopies = await db
-    .select({ id: signedCopies.id })
-    .from(signedCopies)
-    .where(isNotNull(signedCopies.fileNames));
-  const inspectionRows = await db.select({ id: inspections.id }).from(inspections);
+const TEMPORARY_DIRECTORIES: FilePath[] = [
+  EXPORTS_DIRECTORY,
+  PRINTER_CACHE_DIRECTORY,
+  ENCODER_CACHE_DIRECTORY,
+  DOCUMENT_CACHE_DIRECTORY,
+];
 
-  return [
-    ...photoRows.flatMap(({ fileName }) =>
-      PHOTO_VARIANTS.map((variant) => getPhotoPath(fileName, variant)),
-    ),
-    ...printedCopies.map(({ id }) => getSignedCopyDirectory(id)),
-    ...inspectionRows.map(({ id }) => getExportDirectory(id)),
-  ];
+/** Each entry of these directories belongs to a row. */
+const MANAGED_DIRECTORIES: FilePath[] = [
+  ...PHOTO_VARIANTS.map(getPhotoDirectory),
+  SIGNED_COPIES_DIRECTORY,
+  PICKER_SESSIONS_DIRECTORY,
+];
+
+export async function listPaths(files: FileStore, directory: FilePath): Promise<FilePath[]> {
+  return (await files.listNames(directory)).map((name): FilePath => `${directory}/${name}`);
 }
 
 /** Never rejects: `deleteOrphanFiles` deletes a remaining path at the next start. */
@@ -59,37 +56,36 @@ export function runTransactionWithFileCleanup<Result>(
   job: DatabaseJob<Result>,
 ): Promise<Result> {
   return storage.fileMutex.runExclusive(async () => {
-    const { result, releasedPaths } = await storage.runTransaction(async (db) => {
-      const pathsBefore = await listReferencedPaths(db);
-      const jobResult = await job(db);
-      const pathsAfter = await listReferencedPaths(db);
-      return { result: jobResult, releasedPaths: difference(pathsBefore, pathsAfter) };
-    });
+    const { result, releasedPaths } = await storage.runTransaction(async (db) => ({
+      result: await job(db),
+      releasedPaths: await takeReleasedPaths(db),
+    }));
     await tryDeletePaths(storage.files, releasedPaths);
     return result;
   });
+}
+
+/** Leaves out the directory of an unprinted signed copy, which holds only an interrupted print. */
+async function listNeededPaths(db: QueryBuilder): Promise<FilePath[]> {
+  const unprintedCopies = await db
+    .select({ id: signedCopies.id })
+    .from(signedCopies)
+    .where(isNull(signedCopies.fileNames));
+  return difference(
+    await listReferencedPaths(db),
+    unprintedCopies.map(({ id }) => getSignedCopyDirectory(id)),
+  );
 }
 
 /** Runs at start. Deletes the last run's temporary files and what an interrupted write left. */
 export function deleteOrphanFiles(storage: AppStorage): Promise<void> {
   const { files } = storage;
   return storage.fileMutex.runExclusive(async () => {
-    await tryDeletePaths(files, [
-      EXPORTS_DIRECTORY,
-      PRINTER_CACHE_DIRECTORY,
-      ENCODER_CACHE_DIRECTORY,
-      DOCUMENT_CACHE_DIRECTORY,
-    ]);
+    await tryDeletePaths(files, TEMPORARY_DIRECTORIES);
 
-    const referencedPaths = await storage.runRead(listReferencedPaths);
-    const directories: FilePath[] = [
-      ...PHOTO_VARIANTS.map(getPhotoDirectory),
-      SIGNED_COPIES_DIRECTORY,
-    ];
-    for (const directory of directories) {
-      const names = await files.listNames(directory);
-      const paths = names.map((name): FilePath => `${directory}/${name}`);
-      await tryDeletePaths(files, difference(paths, referencedPaths));
+    const neededPaths = await storage.runRead(listNeededPaths);
+    for (const directory of MANAGED_DIRECTORIES) {
+      await tryDeletePaths(files, difference(await listPaths(files, directory), neededPaths));
     }
   });
 }

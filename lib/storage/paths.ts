@@ -5,6 +5,7 @@ export const PHOTO_VARIANTS = ['full', 'print', 'thumbnail'] as const;
 export type PhotoVariant = (typeof PHOTO_VARIANTS)[number];
 
 export const SIGNED_COPIES_DIRECTORY = 'documents/signed-copies';
+export const PICKER_SESSIONS_DIRECTORY = 'documents/picker-sessions';
 export const EXPORTS_DIRECTORY = 'cache/exports';
 
 /** Expo's modules write into these directories and never delete their output. */
@@ -19,6 +20,15 @@ export function getPhotoDirectory(variant: PhotoVariant): FilePath {
 
 export function getPhotoPath(fileName: string, variant: PhotoVariant): FilePath {
   return `${getPhotoDirectory(variant)}/${fileName}`;
+}
+
+export function listPhotoPaths(fileName: string): FilePath[] {
+  return PHOTO_VARIANTS.map((variant) => getPhotoPath(fileName, variant));
+}
+
+/** Holds the originals that a picker returned until they are stored as photos. */
+export function getPickerSessionDirectory(sessionId: string): FilePath {
+  return `${PICKER_SESSIONS_DIRECTORY}/${sessionId}`;
 }
 
 export function getSignedCopyDirectory(signedCopyId: string): FilePath {

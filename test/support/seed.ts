@@ -5,8 +5,9 @@ import { listDefects } from '@/lib/defects/defectRepository';
 import { createInspection } from '@/lib/inspections/createInspection';
 import { findInspection } from '@/lib/inspections/inspectionRepository';
 import { importPhotos } from '@/lib/photos/importPhotos';
-import { beginLaunch } from '@/lib/photos/pendingLaunches';
+import { listOwnerPhotos } from '@/lib/photos/owner';
 import { listInspectionPhotos } from '@/lib/photos/photoRepository';
+import { beginPickerSession } from '@/lib/photos/pickerSessions';
 import { openAppStorage } from '@/lib/storage/appStorage';
 import { createFakeServices } from '../fakes/fakeServices';
 import { createFaultInjector } from '../fakes/faultInjector';
@@ -55,6 +56,8 @@ export const getDraftOwner = ({ inspectionId }, defectId = null) => ({
   defectId,
 });
 
+export const getQueueOwner = ({ inspectionId }) => ({ type: 'damageQueue', inspectionId });
+
 export function importImages({ storage, services }, owner, images) {
   return importPhotos(storage, { owner, images, decodeImage: services.decodeImage });
 }
@@ -68,9 +71,9 @@ export function seedPhotos(context, owner, count = 1) {
 }
 
 /** Opens a picker that writes `count` images into the cache, without importing them. */
-export async function seedLaunch(context, owner, count = 1) {
-  const launch = await beginLaunch(context.storage, owner);
-  return { launch, images: createImages(context, count) };
+export async function seedImageBatch(context, owner, count = 1) {
+  const session = await beginPickerSession(context.storage, owner);
+  return { session, images: createImages(context, count) };
 }
 
 /** Returns the id of a new damage entry with one photo. */
@@ -91,3 +94,6 @@ export const readInspection = createReader(findInspection);
 export const readChecks = createReader(listChecks);
 export const readDefects = createReader(listDefects);
 export const readPhotos = createReader(listInspectionPhotos);
+
+export const readOwnerPhotos = ({ storage }, owner) =>
+  storage.runRead((db) => listOwnerPhotos(db, owner));

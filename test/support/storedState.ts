@@ -1,4 +1,5 @@
-import { recoverPendingLaunches } from '@/lib/photos/recovery';
+import { importImageBatch } from '@/lib/photos/imageBatch';
+import { recoverImageBatches } from '@/lib/photos/recovery';
 import { openAppStorage } from '@/lib/storage/appStorage';
 import { deleteOrphanFiles } from '@/lib/storage/cleanup';
 import { createFakeServices } from '../fakes/fakeServices';
@@ -50,12 +51,18 @@ export function restoreServices({ databaseBytes, fileEntries }) {
   return services;
 }
 
+export async function resumeImports(storage, { photoSource, decodeImage }) {
+  for (const batch of await recoverImageBatches(storage, photoSource)) {
+    await importImageBatch(storage, batch, { decodeImage });
+  }
+}
+
 /** Runs the storage steps of an app start, and returns the new storage. */
 export async function restartStorage(services) {
   // A new connection has no open transaction. The savepoint makes `rollback` valid in any state.
   services.database.sqlite.exec('savepoint restart; rollback; pragma foreign_keys = off');
   const storage = await openAppStorage(services);
-  await Promise.all([deleteOrphanFiles(storage), recoverPendingLaunches(storage, services)]);
+  await Promise.all([deleteOrphanFiles(storage), resumeImports(storage, services)]);
   return storage;
 }
 

@@ -2,7 +2,7 @@ import { setCheckNote } from '@/lib/checks/checkRepository';
 import { NewerDatabaseError } from '@/lib/database/openDatabase';
 import { addDeferredChecks, createInspection } from '@/lib/inspections/createInspection';
 import { deleteInspection } from '@/lib/inspections/inspectionRepository';
-import { beginLaunch } from '@/lib/photos/pendingLaunches';
+import { beginPickerSession } from '@/lib/photos/pickerSessions';
 import { createPdf } from '@/lib/report/createPdf';
 import { createSignedCopy } from '@/lib/report/signedCopyRepository';
 import { openAppStorage } from '@/lib/storage/appStorage';
@@ -99,7 +99,7 @@ test('deleting an inspection leaves none of its rows and files', async () => {
   const context = await seedFullStorage();
   const { storage, services, inspectionId } = context;
   await createPdf(storage, inspectionId, REPORT_OPTIONS, { printer: services.printer });
-  await beginLaunch(storage, getDraftOwner(context));
+  await beginPickerSession(storage, getDraftOwner(context));
   await deleteInspection(storage, inspectionId);
 
   expect(listStoredPaths(services)).toEqual([]);

@@ -1,6 +1,10 @@
 import { execFileSync } from 'node:child_process';
+import { readFileSync } from 'node:fs';
+import path from 'node:path';
+import { fontFamilies } from '@/constants/typography';
 import germanTexts from '@/locales/native/de.json';
 import englishTexts from '@/locales/native/en.json';
+import packageJson from '@/package.json';
 
 /** Runs the config plugins as `expo prebuild` does, without writing android/ or ios/. */
 function generateNativeConfiguration(debugFlag) {
@@ -16,8 +20,10 @@ function generateNativeConfiguration(debugFlag) {
       },
     },
   );
-  const { android, ios } = JSON.parse(output)._internal.modResults;
-  return { manifest: android.manifest.manifest, infoPlist: ios.infoPlist };
+  const { plugins, _internal } = JSON.parse(output);
+  const { android, ios } = _internal.modResults;
+  const [, fontOptions] = plugins.find(([name]) => name === 'expo-font');
+  return { manifest: android.manifest.manifest, infoPlist: ios.infoPlist, fontOptions };
 }
 
 function listRemovedPermissions(manifest) {
@@ -28,9 +34,10 @@ function listRemovedPermissions(manifest) {
 
 let manifest;
 let infoPlist;
+let fontOptions;
 
 beforeAll(() => {
-  ({ manifest, infoPlist } = generateNativeConfiguration(''));
+  ({ manifest, infoPlist, fontOptions } = generateNativeConfiguration(''));
 });
 
 describe('the Android manifest', () => {
@@ -49,6 +56,10 @@ describe('the Android manifest', () => {
       'RECORD_AUDIO',
       'SYSTEM_ALERT_WINDOW',
     ]);
+  });
+
+  test('locks the activity to portrait', () => {
+    expect(manifest.application[0].activity[0].$['android:screenOrientation']).toBe('portrait');
   });
 
   test('disables cloud backup', () => {
@@ -70,6 +81,24 @@ describe('Info.plist', () => {
     expect(Object.fromEntries(descriptions)).toEqual(englishTexts.ios);
   });
 
+  test('has the usage description that "Save Image" in the share sheet needs', () => {
+    expect(infoPlist.NSPhotoLibraryAddUsageDescription).toMatch(/^Keyday saves/);
+  });
+
+  test('adopts the scene life cycle', () => {
+    const { UISceneConfigurations } = infoPlist.UIApplicationSceneManifest;
+    expect(UISceneConfigurations.UIWindowSceneSessionRoleApplication).toHaveLength(1);
+  });
+
+  test('keeps an iPhone out of landscape', () => {
+    expect(infoPlist.UISupportedInterfaceOrientations).toContain('UIInterfaceOrientationPortrait');
+    expect(infoPlist.UISupportedInterfaceOrientations.join()).not.toContain('Landscape');
+  });
+
+  test('lets an iPad take all four orientations, as multitasking requires', () => {
+    expect(infoPlist['UISupportedInterfaceOrientations~ipad']).toHaveLength(4);
+  });
+
   test('follows the system appearance', () => {
     expect(infoPlist.UIUserInterfaceStyle).toBe('Automatic');
   });
@@ -85,4 +114,24 @@ describe('Info.plist', () => {
     ]);
     expect(germanTexts).toEqual({ ios: Object.fromEntries(expectedEntries) });
   });
+});
+
+describe.each(Object.values(fontFamilies))('the font family %s', (fontFamily) => {
+  function resolveFontFile() {
+    const font = fontOptions.android.fonts.find((candidate) => candidate.fontFamily === fontFamily);
+    return require.resolve(font.fontDefinitions[0].path);
+  }
+
+  test('is embedded from the same file on both platforms', () => {
+    expect(infoPlist.UIAppFonts).toContain(path.basename(resolveFontFile()));
+  });
+
+  test('is a name in its file, by which iOS finds it', () => {
+    const bigEndianName = Buffer.from(fontFamily, 'utf16le').swap16();
+    expect(readFileSync(resolveFontFile()).includes(bigEndianName)).toBe(true);
+  });
+});
+
+test('`expo install` keeps the Reanimated version that strands no footer', () => {
+  expect(packageJson.expo.install.exclude).toContain('react-native-reanimated');
 });

@@ -1,26 +1,35 @@
+import { crc32 } from 'node:zlib';
 import { saveDamageEntry } from '@/lib/defects/damageRepository';
-import { deleteInspection } from '@/lib/inspections/inspectionRepository';
+import { deleteDraftRow, discardDraft } from '@/lib/drafts/draftRepository';
+import {
+  applyDraftPhotos,
+  hasPhotoChanges,
+  movePhotoToEntry,
+  movePhotoToOwner,
+} from '@/lib/photos/draftPhotos';
 import { importPhotos } from '@/lib/photos/importPhotos';
-import { discardLaunchImages, importLaunchImages } from '@/lib/photos/launchImages';
-import { listOwnerPhotos } from '@/lib/photos/owner';
-import { beginLaunch } from '@/lib/photos/pendingLaunches';
-import { deletePhoto } from '@/lib/photos/photoRepository';
+import { findIntactPhotoFile } from '@/lib/photos/intactPhotoFile';
+import { getOwnerDraftKey } from '@/lib/photos/owner';
+import { deletePhoto, setDraftRing, setPhotoRing } from '@/lib/photos/photoRepository';
+import { getThumbnailCrop, INITIAL_RING } from '@/lib/photos/ring';
 import { getPhotoPath, PHOTO_VARIANTS } from '@/lib/storage/paths';
 import { decodeFakeJpeg } from '../fakes/fakeImages';
+import { parseLocalTime, setClock } from '../support/clock';
 import {
   getCheckOwner,
   getDraftOwner,
+  getQueueOwner,
   importImages,
   readDefects,
+  readOwnerPhotos,
   readPhotos,
   ROOF_DAMAGE,
   seedDamageEntry,
   seedInspection,
-  seedLaunch,
   seedPhotos,
 } from '../support/seed';
 import { silenceFailureLog } from '../support/silenceFailureLog';
-import { listOrphanPaths, listStoredPaths, restartStorage } from '../support/storedState';
+import { listStoredPaths, restartStorage } from '../support/storedState';
 
 let context;
 let services;
@@ -35,14 +44,9 @@ beforeEach(async () => {
   owner = getCheckOwner(context, context.checkIds[0]);
 });
 
-const createImage = (options) => services.photoSource.createImage(options);
-const readOwnerPhotos = (photoOwner) => storage.runRead((db) => listOwnerPhotos(db, photoOwner));
+afterEach(() => Date.now.mockRestore?.());
 
-async function importOnFullDisk({ launch, images }) {
-  services.files.isFull = true;
-  await importLaunchImages(storage, launch, { images, decodeImage: services.decodeImage });
-  services.files.isFull = false;
-}
+const createImage = (options) => services.photoSource.createImage(options);
 
 describe('an import', () => {
   async function importVariants(size) {
@@ -111,72 +115,178 @@ test('deleting a photo while its entry is being saved leaves the entry a photo',
   expect(await readDefects(context)).toMatchObject([{ photos: [{ id: draftPhoto.id }] }]);
 });
 
-test('discarding an unsaved photo deletes its source at once', async () => {
-  const { launch, images } = await seedLaunch(context, owner);
-  await discardLaunchImages(storage, launch, images);
-  expect(listStoredPaths(services)).toEqual([]);
+describe('the capture time', () => {
+  beforeEach(() => setClock('2027-03-10T12:00'));
+
+  test.each([
+    ['2027:03:10 09:30:00', parseLocalTime('2027-03-10T09:30')],
+    ['2027:03:10 12:00:20', parseLocalTime('2027-03-10T12:00:20')],
+    ['2027:03:10 13:00:00', null],
+    ['1970:01:01 00:00:00', null],
+    ['0000:00:00 00:00:00', null],
+    ['2027:02:30 09:30:00', null],
+    ['yesterday', null],
+  ])('%s, added on March 10 at noon, is %p', async (exifDateTime, takenAt) => {
+    await importImages(context, owner, [createImage({ exifDateTime })]);
+    expect(await readPhotos(context)).toMatchObject([{ takenAt }]);
+  });
+
+  test.each([0, Date.UTC(2030, 0)])('%i of a stored photo is none', async (takenAt) => {
+    await seedPhotos(context, owner);
+    services.database.sqlite.exec(`update photos set taken_at = ${takenAt}`);
+    expect(await readPhotos(context)).toMatchObject([{ takenAt: null }]);
+  });
 });
 
-describe('the next start', () => {
-  test('gives an interrupted shot to the draft of the entry that was being edited', async () => {
-    const draftOwner = getDraftOwner(context, await seedDamageEntry(context));
-    await seedLaunch(context, draftOwner);
-    await restartStorage(services);
-    expect(await readOwnerPhotos(draftOwner)).toHaveLength(2);
+describe('the best intact file', () => {
+  const DAMAGES = {
+    empty: () => new Uint8Array(),
+    zeroed: (bytes) => new Uint8Array(bytes.length),
+    'cut in half': (bytes) => bytes.slice(0, bytes.length / 2),
+    garbled: (bytes) => bytes.slice().fill(7, 5, 15),
+  };
+  let photo;
+
+  beforeEach(async () => {
+    await seedPhotos(context, owner);
+    [photo] = await readPhotos(context);
   });
 
-  test('ignores and deletes a cached image that is older than the launch', async () => {
-    const { launchedAt } = await beginLaunch(storage, owner);
-    createImage({ modifiedAt: launchedAt - 1 });
-    await restartStorage(services);
-    expect(listStoredPaths(services)).toEqual([]);
+  function damageFile(variant, damage) {
+    const path = getPhotoPath(photo.fileName, variant);
+    services.files.addFile(path, DAMAGES[damage](services.files.contents.get(path)));
+  }
+
+  const findFile = (changes) =>
+    findIntactPhotoFile(services.files, { ...photo, ...changes }, ['print', 'full']);
+
+  test('is the first preference, with the CRC-32 of its bytes', async () => {
+    const { variant, path, checksum } = await findFile();
+    expect(variant).toBe('print');
+    expect(checksum.crc32).toBe(crc32(await services.files.readBytes(path)));
   });
 
-  test('keeps a shot for a later start while the disk is full', async () => {
-    await seedLaunch(context, owner);
-    services.files.isFull = true;
-    await restartStorage(services);
-    services.files.isFull = false;
-    await restartStorage(services);
-    expect(await readOwnerPhotos(owner)).toHaveLength(1);
+  test.each(Object.keys(DAMAGES))('is the next size if the first is %s', async (damage) => {
+    damageFile('print', damage);
+    expect(await findFile()).toMatchObject({ variant: 'full' });
   });
 
-  test('saves an unsaved library photo whose file kept an old modification time', async () => {
-    const launch = await beginLaunch(storage, owner);
-    await importOnFullDisk({ launch, images: [createImage({ modifiedAt: 0 })] });
-    await restartStorage(services);
-    expect(await readOwnerPhotos(owner)).toHaveLength(1);
+  test('is null if one size is missing and the other damaged', async () => {
+    await services.files.deletePath(getPhotoPath(photo.fileName, 'print'));
+    damageFile('full', 'garbled');
+    expect(await findFile()).toBeNull();
   });
 
-  test('gives the unsaved photos of two launches each to their own owner', async () => {
-    await importOnFullDisk(await seedLaunch(context, owner, 1));
-    await importOnFullDisk(await seedLaunch(context, getDraftOwner(context), 2));
-    await restartStorage(services);
-
-    expect(await readOwnerPhotos(owner)).toHaveLength(1);
-    expect(await readOwnerPhotos(getDraftOwner(context))).toHaveLength(2);
+  test('of a photo without checksums is the first preference', async () => {
+    expect(await findFile({ checksums: null })).toMatchObject({ variant: 'print', checksum: null });
   });
 
-  test('does not give the unsaved photo of a deleted inspection to another', async () => {
-    const otherContext = await seedInspection({ services });
-    await importOnFullDisk(await seedLaunch(context, owner));
-    await importOnFullDisk(await seedLaunch(otherContext, getDraftOwner(otherContext)));
-    await deleteInspection(storage, otherContext.inspectionId);
-    await restartStorage(services);
+  test.each(['empty', 'zeroed', 'cut in half'])(
+    'of a photo without checksums is the next size if the first is %s',
+    async (damage) => {
+      damageFile('print', damage);
+      expect(await findFile({ checksums: null })).toMatchObject({ variant: 'full' });
+    },
+  );
+});
 
-    expect(await readOwnerPhotos(owner)).toHaveLength(1);
-    expect(listOrphanPaths(services)).toEqual([]);
+describe("a ring that is removed in an entry's form", () => {
+  let draftOwner;
+  let savedPhoto;
+
+  beforeEach(async () => {
+    draftOwner = getDraftOwner(context, await seedDamageEntry(context));
+    await setPhotoRing(storage, (await readPhotos(context))[0].id, INITIAL_RING);
+    [savedPhoto] = await readPhotos(context);
+    await setDraftRing(storage, savedPhoto.id, null);
   });
 
-  test('does not delete a shot that is taken during the recovery', async () => {
-    await seedLaunch(context, owner);
-    const { decodeImage } = services;
-    let newImage;
-    services.decodeImage = (source) => {
-      newImage = createImage();
-      return decodeImage(source);
-    };
-    await restartStorage(services);
-    await expect(services.files.readTemporaryFile(newImage.uri)).resolves.not.toHaveLength(0);
+  const isFormDirty = async () =>
+    hasPhotoChanges(await readOwnerPhotos(context, draftOwner), [savedPhoto]);
+
+  test('is gone in the form, and still on the entry', async () => {
+    expect(await readOwnerPhotos(context, draftOwner)).toMatchObject([{ ring: null }]);
+    expect(await readDefects(context)).toMatchObject([{ photos: [{ ring: INITIAL_RING }] }]);
   });
+
+  test('is a change until the same ring is drawn again', async () => {
+    expect(await isFormDirty()).toBe(true);
+    await setDraftRing(storage, savedPhoto.id, INITIAL_RING);
+    expect(await isFormDirty()).toBe(false);
+  });
+
+  test('returns on Discard', async () => {
+    await discardDraft(storage, getOwnerDraftKey(draftOwner));
+    expect(await readOwnerPhotos(context, draftOwner)).toMatchObject([{ ring: INITIAL_RING }]);
+  });
+
+  test('leaves the entry when the draft is applied', async () => {
+    const draftKey = getOwnerDraftKey(draftOwner);
+    await storage.runTransaction(async (db) => {
+      await applyDraftPhotos(db, draftKey, draftOwner.defectId);
+      await deleteDraftRow(db, draftKey);
+    });
+    expect(await readDefects(context)).toMatchObject([{ photos: [{ ring: null }] }]);
+  });
+});
+
+describe('the queue', () => {
+  test('takes 50 photos', async () => {
+    const { saved, overLimit } = await seedPhotos(context, getQueueOwner(context), 51);
+    expect([saved.length, overLimit.length]).toEqual([50, 1]);
+  });
+
+  async function moveQueuedPhotos(count, movePhoto) {
+    const queue = getQueueOwner(context);
+    await seedPhotos(context, queue, count);
+    for (const { id } of await readOwnerPhotos(context, queue)) {
+      await storage.runTransaction((db) => movePhoto(db, id));
+    }
+    return readOwnerPhotos(context, queue);
+  }
+
+  test('keeps a photo that a full draft cannot take', async () => {
+    const draftOwner = getDraftOwner(context);
+    expect(
+      await moveQueuedPhotos(11, (db, id) => movePhotoToOwner(db, id, draftOwner)),
+    ).toHaveLength(1);
+    expect(await readOwnerPhotos(context, draftOwner)).toHaveLength(10);
+  });
+
+  test('keeps a photo that a full entry cannot take', async () => {
+    const entryId = await seedDamageEntry(context);
+    expect(await moveQueuedPhotos(10, (db, id) => movePhotoToEntry(db, id, entryId))).toHaveLength(
+      1,
+    );
+    expect((await readDefects(context))[0].photos).toHaveLength(10);
+  });
+});
+
+test('a deletion reads no more rows if many other photos are stored', async () => {
+  async function countRowsReadByDeletion() {
+    await seedPhotos(context, owner);
+    const [photo] = await readOwnerPhotos(context, owner);
+    const exec = jest.spyOn(services.database.sqlite, 'exec');
+    await deletePhoto(storage, photo);
+    const rows = exec.mock.results.flatMap(({ value }) => value[0]?.values ?? []);
+    exec.mockRestore();
+    return rows.length;
+  }
+
+  const initialRowCount = await countRowsReadByDeletion();
+  await seedPhotos(context, getQueueOwner(context), 20);
+  expect(await countRowsReadByDeletion()).toBe(initialRowCount);
+});
+
+test.each([
+  ['the centre without a ring', null, { x: 500, y: 0, width: 1000 }],
+  ['a small ring closely', { x: 0.25, y: 0.5, radius: 0.05 }, { x: 300, y: 300, width: 400 }],
+  [
+    'a ring in a corner within the photo',
+    { x: 1, y: 0, radius: 0.05 },
+    { x: 1600, y: 0, width: 400 },
+  ],
+  ['a large ring whole', { x: 0.75, y: 0.5, radius: 0.48 }, { x: 1000, y: 0, width: 1000 }],
+])('a thumbnail shows %s', (_name, ring, expected) => {
+  expect(getThumbnailCrop(ring, { width: 2000, height: 1000 })).toMatchObject(expected);
 });

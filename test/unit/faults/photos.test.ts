@@ -1,7 +1,7 @@
-import { discardLaunchImages, importLaunchImages } from '@/lib/photos/launchImages';
-import { beginLaunch } from '@/lib/photos/pendingLaunches';
-import { deletePhoto, setPhotoRing } from '@/lib/photos/photoRepository';
-import { recoverPendingLaunches } from '@/lib/photos/recovery';
+import { discardImageBatch, importImageBatch } from '@/lib/photos/imageBatch';
+import { deletePhoto, setDraftRing, setPhotoRing } from '@/lib/photos/photoRepository';
+import { beginPickerSession } from '@/lib/photos/pickerSessions';
+import { INITIAL_RING } from '@/lib/photos/ring';
 import { deleteOrphanFiles } from '@/lib/storage/cleanup';
 import {
   describeAtomicOperations,
@@ -9,6 +9,7 @@ import {
   describeResumableOperations,
 } from '../../support/faultInjection';
 import * as seed from '../../support/seed';
+import { resumeImports } from '../../support/storedState';
 
 async function importPhotoOrThrow(context, owner) {
   const { saved } = await seed.seedPhotos(context, owner);
@@ -20,10 +21,17 @@ async function prepareUneditedEntry(context) {
   return { entryId, entryPhoto: (await seed.readPhotos(context)).at(-1) };
 }
 
-const prepareLaunch = (context) => seed.seedLaunch(context, seed.getDraftOwner(context), 2);
+const prepareBatch = (context, count = 1) =>
+  seed.seedImageBatch(context, seed.getDraftOwner(context), count);
 
 function prepareOrphanFiles({ device }) {
-  for (const directory of ['documents/photos/full', 'documents/signed-copies/id', 'cache/Print']) {
+  for (const directory of [
+    'documents/photos/full',
+    'documents/signed-copies/id',
+    'documents/picker-sessions/id',
+    'cache/DocumentPicker',
+    'cache/Print',
+  ]) {
     device.files.addFile(`${directory}/orphan`, new Uint8Array(1));
   }
 }
@@ -37,6 +45,10 @@ describeAtomicOperations({
     run: (context) => importPhotoOrThrow(context, seed.getDraftOwner(context, context.entryId)),
   },
   setPhotoRing: { run: ({ storage, checkPhoto }) => setPhotoRing(storage, checkPhoto.id, null) },
+  setDraftRing: {
+    prepare: prepareUneditedEntry,
+    run: ({ storage, entryPhoto }) => setDraftRing(storage, entryPhoto.id, INITIAL_RING),
+  },
   'deletePhoto of a draft': { run: ({ storage, draftPhoto }) => deletePhoto(storage, draftPhoto) },
   'deletePhoto of an entry': {
     prepare: prepareUneditedEntry,
@@ -45,15 +57,17 @@ describeAtomicOperations({
 });
 
 describeResumableOperations({
-  beginLaunch: { run: (context) => beginLaunch(context.storage, seed.getDraftOwner(context)) },
-  importLaunchImages: {
-    prepare: prepareLaunch,
-    run: ({ storage, services: { decodeImage }, launch, images }) =>
-      importLaunchImages(storage, launch, { images, decodeImage }),
+  beginPickerSession: {
+    run: (context) => beginPickerSession(context.storage, seed.getDraftOwner(context)),
   },
-  recoverPendingLaunches: {
-    prepare: prepareLaunch,
-    run: ({ storage, services }) => recoverPendingLaunches(storage, services),
+  importImageBatch: {
+    prepare: (context) => prepareBatch(context, 2),
+    run: ({ storage, services: { decodeImage }, session, images }) =>
+      importImageBatch(storage, { session, images }, { decodeImage }),
+  },
+  'resuming an import at start': {
+    prepare: prepareBatch,
+    run: ({ storage, services }) => resumeImports(storage, services),
   },
   deleteOrphanFiles: {
     prepare: prepareOrphanFiles,
@@ -62,8 +76,8 @@ describeResumableOperations({
 });
 
 describeBestEffortOperations({
-  discardLaunchImages: {
-    prepare: (context) => seed.seedLaunch(context, seed.getDraftOwner(context)),
-    run: ({ storage, launch, images }) => discardLaunchImages(storage, launch, images),
+  discardImageBatch: {
+    prepare: prepareBatch,
+    run: ({ storage, session, images }) => discardImageBatch(storage, { session, images }),
   },
 });

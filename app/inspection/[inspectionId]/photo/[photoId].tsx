@@ -8,5 +8,5 @@ export default function PhotoRoute(): ReactElement {
   const { photoId, deletable } = useLocalSearchParams<{ photoId: string; deletable?: string }>();
   const photo = usePhoto(photoId);
   if (!photo.data) return <FallbackScreen queries={[photo]} />;
-  return <PhotoScreen photo={photo.data} isDeletable={deletable === 'true'} />;
+  return <PhotoScreen photo={photo.data} isOwnerEdited={deletable === 'true'} />;
 }
