@@ -1,4 +1,4 @@
-import type { QueryKey, UseQueryResult } from '@tanstack/react-query';
+import { useQueryClient, type QueryKey, type UseQueryResult } from '@tanstack/react-query';
 import {
   loadChecklist,
   type Checklist,
@@ -8,6 +8,7 @@ import {
 import type { CheckCounts } from '@/lib/checks/status';
 import { countPendingChecksByStep, type WalkStep } from '@/lib/walk/walkSteps';
 import { useRead } from './useRead';
+import { useStorage } from './useStorage';
 
 export const getChecklistQueryKey = (inspectionId: string): QueryKey => ['checklist', inspectionId];
 
@@ -47,4 +48,16 @@ export function usePendingCounts(
   steps: WalkStep[],
 ): UseQueryResult<number[]> {
   return useChecklist(inspectionId, ({ checks }) => countPendingChecksByStep(steps, checks));
+}
+
+/** Returns a function that loads a checklist into the cache, unless it is there and up to date. */
+export function usePrefetchChecklist(): (inspectionId: string) => void {
+  const storage = useStorage();
+  const queryClient = useQueryClient();
+  return (inspectionId) =>
+    void queryClient.prefetchQuery({
+      queryKey: getChecklistQueryKey(inspectionId),
+      queryFn: () => storage.runRead((db) => loadChecklist(db, inspectionId)),
+      gcTime: Infinity,
+    });
 }
