@@ -4,8 +4,9 @@ import { goBack } from '@/hooks/navigation';
 import { useDeleteAddedCheck } from '@/hooks/useCheckWrites';
 import { useConfirmDeletion } from '@/hooks/useConfirm';
 import { useLocalizer } from '@/hooks/useLocalizer';
-import { isAddedCheck } from '@/lib/checks/addedChecks';
+
 import type { Check } from '@/lib/checks/checkRepository';
+import { isOwnCheck } from '@/lib/checks/ownSections';
 import { getChecklistHref } from '@/lib/routes';
 import { CheckDefectSection } from './CheckDefectSection';
 import { CheckEvidence } from './CheckEvidence';
@@ -29,7 +30,7 @@ export function CheckDetailScreen({ check }: { check: Check }): ReactElement {
       title={t('checks.detailTitle')}
       subtitle={check.sectionTitle[language]}
       headerAction={
-        isAddedCheck(check) && (
+        isOwnCheck(check) && (
           <IconButton
             icon="delete-outline"
             label={t('checks.delete.action')}
