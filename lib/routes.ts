@@ -66,6 +66,10 @@ export function getDefectHref({ id, inspectionId, check }: Defect): Href {
   return check ? getCheckHref(inspectionId, check.id) : getDamageFormHref(inspectionId, id);
 }
 
+export function getDefectHistoryHref({ id, inspectionId }: Defect): Href {
+  return `/inspection/${inspectionId}/history/${id}`;
+}
+
 export function getPhotoHref(inspectionId: string, photoId: string, params?: SearchParams): Href {
   return {
     pathname: '/inspection/[inspectionId]/photo/[photoId]',

@@ -10,6 +10,8 @@ export const defectEventSchema = v.object({
   /** Null for an event from storage format 1, which did not store its day. */
   date: v.nullable(isoDateSchema),
   note: v.string(),
+  /** On `reported`: the time at which the buyer marked it, so the report was no later. */
+  markedAt: v.optional(v.number()),
   /** On `fixed`: the dealer put it right at the car. */
   isOnTheSpot: v.optional(v.boolean()),
   /** On `cameBack`: the dealer's answer to the previous occurrence. */

@@ -102,7 +102,7 @@ export function applyDefectAction(
     case 'report': {
       const isRepeated = defect.history[lastIndex]?.type === 'reported' && lastDate === date;
       if (state !== 'open' || isRepeated) return defect;
-      return appendEvent(defect, { type: 'reported', date });
+      return appendEvent(defect, { type: 'reported', date, markedAt: now });
     }
 
     case 'fix': {
