@@ -1,60 +1,92 @@
-import type { ReactElement } from 'react';
-import { Text, View } from 'react-native';
-import { spacing } from '@/constants/layout';
-import { textStyles } from '@/constants/typography';
-import { createThemedStyles } from '@/hooks/useTheme';
-import { findLocationAtPoint, MAP_HEIGHT, MAP_WIDTH, type MapDefect } from '@/lib/carMap';
-import type { DefectLocation } from '@/lib/defects/location';
+import { upperFirst } from 'es-toolkit/string/upperFirst';
+import { useMemo, type ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
+import { AppText, Row } from '@/components/core';
+import { damageSizes, EARLIER_PIN_OPACITY } from '@/constants/damage';
+import { useIsStackedLayout } from '@/hooks/useIsStackedLayout';
+import {
+  findLocationAtPoint,
+  findPinAtPoint,
+  layoutPins,
+  MAP_HEIGHT,
+  MAP_WIDTH,
+  type MapDefect,
+} from '@/lib/carMap';
+import { CAR_SIDES, type CarEnd, type DefectLocation } from '@/lib/defects/location';
 import { CarMapDrawing } from './CarMapDrawing';
 import { useTapResponder } from './useTapResponder';
 
-const MAX_WIDTH = 400;
-
 interface CarMapProps {
+  /** A `form` map is smaller, and its pins recede behind the selection. */
+  variant: 'log' | 'form';
   defects: readonly MapDefect[];
   selectedLocation?: DefectLocation | null;
-  /** Without this callback the map is read-only. */
-  onSelectLocation?: (location: DefectLocation) => void;
-  labels: { map: string; front: string; rear: string; left: string; right: string };
+  onSelectLocation(location: DefectLocation): void;
+  /** Without this callback, a tap on a pin selects the location beneath it. */
+  onSelectPin?(defectNumber: number): void;
+}
+
+/** The labels lie in the drawing's empty corners. Large text gets rows of its own instead. */
+function CornerLabels({ end }: { end: CarEnd }): ReactElement {
+  const { t } = useTranslation();
+  const isStacked = useIsStackedLayout();
+  return (
+    <Row style={[styles.labels, !isStacked && [styles.overlay, styles[end]]]}>
+      {CAR_SIDES.map((side) => (
+        <AppText key={side} variant="caption" color="inkSoft" style={{ textAlign: side }}>
+          {upperFirst(t(`defects.positions.${side}_${end}`))}
+        </AppText>
+      ))}
+    </Row>
+  );
 }
 
 export function CarMap({
+  variant,
   defects,
   selectedLocation = null,
   onSelectLocation,
-  labels,
+  onSelectPin,
 }: CarMapProps): ReactElement {
-  const styles = useStyles();
+  const { t } = useTranslation();
+  const pins = useMemo(() => layoutPins(defects), [defects]);
   const tapResponder = useTapResponder((point) => {
+    const pin = findPinAtPoint(pins, point);
+    if (pin && onSelectPin) return onSelectPin(pin.number);
     const location = findLocationAtPoint(point);
-    if (location) onSelectLocation?.(location);
+    if (location) onSelectLocation(location);
   });
 
-  // The orientation labels are outside the map's box, so no font scale makes them overlap it.
   return (
-    <View accessible role="img" aria-label={labels.map} style={styles.container}>
-      <View style={styles.labelRow}>
-        <Text style={[styles.label, styles.leftLabel]}>{labels.left}</Text>
-        <Text style={styles.label}>{labels.front}</Text>
-        <Text style={[styles.label, styles.rightLabel]}>{labels.right}</Text>
-      </View>
-      <View testID="car-map" style={styles.map} {...(onSelectLocation && tapResponder)}>
+    <View accessible role="img" aria-label={t('defects.mapLabels.map')} style={styles.container}>
+      <CornerLabels end="front" />
+      <View
+        testID="car-map"
+        style={[styles.map, variant === 'form' && styles.formMap]}
+        {...tapResponder}
+      >
         <View style={styles.drawing}>
-          <CarMapDrawing defects={defects} selectedLocation={selectedLocation} />
+          <CarMapDrawing
+            pins={pins}
+            pinOpacity={variant === 'form' ? EARLIER_PIN_OPACITY : 1}
+            selectedLocation={selectedLocation}
+          />
         </View>
       </View>
-      <Text style={styles.label}>{labels.rear}</Text>
+      <CornerLabels end="rear" />
     </View>
   );
 }
 
-const useStyles = createThemedStyles((colors) => ({
-  container: { width: '100%', maxWidth: MAX_WIDTH, alignSelf: 'center', gap: spacing.xs },
-  labelRow: { flexDirection: 'row', gap: spacing.xs },
-  label: { ...textStyles.caption, color: colors.inkSoft, textAlign: 'center' },
-  leftLabel: { flex: 1, textAlign: 'left' },
-  rightLabel: { flex: 1, textAlign: 'right' },
-  map: { width: '100%', aspectRatio: MAP_WIDTH / MAP_HEIGHT },
+const styles = StyleSheet.create({
+  container: { width: '100%', maxWidth: damageSizes.logMapWidth, alignSelf: 'center' },
+  labels: { justifyContent: 'space-between', pointerEvents: 'none' },
+  overlay: { position: 'absolute', left: 0, right: 0 },
+  front: { top: 0 },
+  rear: { bottom: 0 },
+  map: { width: '100%', alignSelf: 'center' },
+  formMap: { maxWidth: damageSizes.formMapWidth },
   // On phones `locationX` is relative to the touched view, so no SVG element may be the target.
-  drawing: { flex: 1, pointerEvents: 'none' },
-}));
+  drawing: { width: '100%', aspectRatio: MAP_WIDTH / MAP_HEIGHT, pointerEvents: 'none' },
+});

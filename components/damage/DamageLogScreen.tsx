@@ -3,7 +3,8 @@ import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { AddCheckDialog } from '@/components/checks';
 import { AppText, Button, Column, EmptyState, ListScreen } from '@/components/core';
-import { DefectCard, DefectMap } from '@/components/defects';
+import { CarMap } from '@/components/car';
+import { DefectRow } from '@/components/defects';
 import { estimatedRowHeights } from '@/constants/layout';
 import { goBack } from '@/hooks/navigation';
 import { isOpenDefect, type Defect } from '@/lib/defects/defect';
@@ -27,7 +28,13 @@ export function DamageLogScreen({ inspectionId, defects }: DamageLogScreenProps)
       listHeader={
         <>
           <DamageDraftBanners inspectionId={inspectionId} />
-          {defects.length > 0 && <DefectMap defects={defects} />}
+          {defects.length > 0 && (
+            <CarMap
+              variant="log"
+              defects={defects}
+              onSelectLocation={() => router.navigate(getDamageFormHref(inspectionId, null))}
+            />
+          )}
         </>
       }
       emptyState={
@@ -65,7 +72,7 @@ export function DamageLogScreen({ inspectionId, defects }: DamageLogScreenProps)
       items={defects}
       estimatedItemHeight={estimatedRowHeights.defect}
       getItemKey={(defect) => defect.id}
-      renderItem={(defect) => <DefectCard defect={defect} />}
+      renderItem={(defect) => <DefectRow defect={defect} />}
       onBack={() => goBack(getChecklistHref(inspectionId))}
     />
   );

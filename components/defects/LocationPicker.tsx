@@ -1,6 +1,8 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Card, ChipGroup, SelectButton } from '@/components/core';
+import { StyleSheet } from 'react-native';
+import { AppText, ChipRow, Column, Icon, Labeled, Reveal, Row, Touchable } from '@/components/core';
+import { spacing } from '@/constants/layout';
 import { formatLocation } from '@/lib/defects/defectText';
 import {
   CAR_ENDS,
@@ -8,65 +10,93 @@ import {
   CAR_SIDES,
   hasEnds,
   hasSides,
-  type CarPart,
   type DefectLocation,
 } from '@/lib/defects/location';
-import { DefectMap } from './DefectMap';
+import { FieldRow } from './FieldRow';
 
 interface LocationPickerProps {
   value: DefectLocation | null;
   onChange(location: DefectLocation | null): void;
 }
 
-/** Sets a location with the car map or with a list, which also serves screen readers. */
-export function LocationPicker({ value, onChange }: LocationPickerProps): ReactElement {
+function LocationOptions({ value, onChange }: LocationPickerProps): ReactElement {
   const { t } = useTranslation();
-  const [isListExpanded, setIsListExpanded] = useState(false);
-
-  function selectPart(part: CarPart | null): void {
-    // Pressing the selected part clears the location, which reverts an accidental tap on the map.
-    onChange(part && part !== value?.part ? { part, side: null, end: null, pin: null } : null);
-  }
-
   return (
-    <Card>
-      <SelectButton
-        label={t('defects.location')}
-        valueText={value && formatLocation(value, t)}
-        placeholder={t('defects.locationPlaceholder')}
-        isExpanded={isListExpanded}
-        onPress={() => setIsListExpanded(!isListExpanded)}
-      />
-      {isListExpanded && (
-        <ChipGroup
+    <>
+      <Reveal>
+        {/* Pressing the selected part clears the location, which reverts a stray tap on the map. */}
+        <ChipRow
+          isOptional
           label={t('defects.part')}
           options={CAR_PARTS}
           value={value?.part ?? null}
           getOptionLabel={(part) => t(`defects.parts.${part}`)}
-          onChange={selectPart}
+          onChange={(part) => onChange(part && { part, side: null, end: null, pin: null })}
         />
+      </Reveal>
+      {value && hasSides(value.part) && (
+        <Reveal key={value.part} style={styles.position}>
+          <Labeled label={t('defects.side')}>
+            <ChipRow
+              isOptional
+              label={t('defects.side')}
+              options={CAR_SIDES}
+              value={value.side}
+              getOptionLabel={(side) => t(`defects.mapLabels.${side}`)}
+              onChange={(side) => onChange({ ...value, side, pin: null })}
+            />
+          </Labeled>
+          {hasEnds(value.part) && (
+            <Labeled label={t('defects.end')}>
+              <ChipRow
+                isOptional
+                label={t('defects.end')}
+                options={CAR_ENDS}
+                value={value.end}
+                getOptionLabel={(end) => t(`defects.mapLabels.${end}`)}
+                onChange={(end) => onChange({ ...value, end, pin: null })}
+              />
+            </Labeled>
+          )}
+        </Reveal>
       )}
-      {isListExpanded && value && hasSides(value.part) && (
-        <ChipGroup
-          isOptional
-          label={t('defects.side')}
-          options={CAR_SIDES}
-          value={value.side}
-          getOptionLabel={(side) => t(`defects.mapLabels.${side}`)}
-          onChange={(side) => onChange({ ...value, side, pin: null })}
-        />
-      )}
-      {isListExpanded && value && hasEnds(value.part) && (
-        <ChipGroup
-          isOptional
-          label={t('defects.end')}
-          options={CAR_ENDS}
-          value={value.end}
-          getOptionLabel={(end) => t(`defects.mapLabels.${end}`)}
-          onChange={(end) => onChange({ ...value, end, pin: null })}
-        />
-      )}
-      <DefectMap defects={[]} selectedLocation={value} onSelectLocation={onChange} />
-    </Card>
+    </>
   );
 }
+
+/** Names the location, and offers a list for hidden parts and for screen readers. */
+export function LocationPicker({ value, onChange }: LocationPickerProps): ReactElement {
+  const { t } = useTranslation();
+  const [isExpanded, setIsExpanded] = useState(false);
+  const label = t('defects.location');
+  const text = value ? formatLocation(value, t) : t('defects.locationPlaceholder');
+
+  return (
+    <>
+      <Touchable
+        aria-label={`${label}: ${text}`}
+        aria-expanded={isExpanded}
+        onPress={() => setIsExpanded(!isExpanded)}
+      >
+        <FieldRow label={label}>
+          <Row gap="xxs">
+            <Column isFlexible>
+              <AppText
+                variant={value ? 'bodyStrong' : 'secondary'}
+                color={value ? 'ink' : 'inkHint'}
+              >
+                {text}
+              </AppText>
+            </Column>
+            <Icon name={isExpanded ? 'expand-less' : 'expand-more'} size="lg" color="inkSoft" />
+          </Row>
+        </FieldRow>
+      </Touchable>
+      {isExpanded && <LocationOptions value={value} onChange={onChange} />}
+    </>
+  );
+}
+
+const styles = StyleSheet.create({
+  position: { paddingVertical: spacing.sm },
+});

@@ -1,4 +1,4 @@
 export { ClassificationFields } from './ClassificationFields';
-export { DefectCard } from './DefectCard';
-export { DefectMap } from './DefectMap';
+export { ClosedDefectActions } from './ClosedDefectActions';
+export { DefectRow, DefectRow as DefectCard } from './DefectRow';
 export { DefectTimestamp } from './DefectTimestamp';

@@ -92,13 +92,15 @@ function getEdges(polygon: readonly Point[]): [Point, Point][] {
 
 /** Ray casting: a ray from an interior point crosses the outline an odd number of times. */
 export function isInsidePolygon(point: Point, polygon: readonly Point[]): boolean {
-  const crossedEdges = getEdges(polygon).filter(([from, to]) => {
+  let crossingCount = 0;
+  let from = polygon.at(-1) ?? point;
+  for (const to of polygon) {
     const spansPointY = from.y > point.y !== to.y > point.y;
-    return (
-      spansPointY && interpolatePoint(from, to, (point.y - from.y) / (to.y - from.y)).x > point.x
-    );
-  });
-  return crossedEdges.length % 2 === 1;
+    if (spansPointY && interpolatePoint(from, to, (point.y - from.y) / (to.y - from.y)).x > point.x)
+      crossingCount += 1;
+    from = to;
+  }
+  return crossingCount % 2 === 1;
 }
 
 function projectOntoEdge(point: Point, from: Point, to: Point): Point {

@@ -1,116 +1,90 @@
-import { sortBy } from 'es-toolkit/array/sortBy';
+import { minBy } from 'es-toolkit/array/minBy';
+import { once } from 'es-toolkit/function/once';
 import { clamp } from 'es-toolkit/math/clamp';
 import { range } from 'es-toolkit/math/range';
-import type { DefectLocation } from '@/lib/defects/location';
-import {
-  flattenPath,
-  getDistance,
-  getPointOnCircle,
-  isInsidePolygon,
-  type Point,
-} from './pathGeometry';
-import {
-  findRegion,
-  MAP_HEIGHT,
-  MAP_REGIONS,
-  MAP_WIDTH,
-  matchesLocation,
-  mirrorAnchor,
-  type MapAnchor,
-  type MapRegion,
-} from './regions';
+import type { Defect } from '@/lib/defects/defect';
+import { isInsidePolygon, type Point } from './pathGeometry';
+import { findRegion, getRegionOutline, MAP_HEIGHT, MAP_WIDTH, type MapRegion } from './regions';
+import { findSpot } from './spots';
 
-export interface MapDefect {
-  number: number;
-  location: DefectLocation | null;
-}
+export type MapDefect = Pick<Defect, 'number' | 'location' | 'state'>;
 
 /** The centre of a numbered pin, in map units. */
-export interface MapPin extends Point {
-  number: number;
+export interface MapPin extends Point, Pick<Defect, 'number' | 'state'> {
+  /** The defect's real position, if the pin was moved away from it to avoid an overlap. */
+  movedFrom: Point | null;
 }
 
 export const PIN_RADIUS = 12;
 const MIN_PIN_DISTANCE = 2 * PIN_RADIUS + 1;
-const MAX_OFFSET_ON_REGION = 2 * MIN_PIN_DISTANCE;
-const SEARCH_RADIUS_STEP = 6.5;
-const SEARCH_DIRECTION_COUNT = 24;
-/** In turns. The first direction points to the rear, along the longer axis of most parts. */
-const SEARCH_DIRECTIONS = range(SEARCH_DIRECTION_COUNT).map(
-  (index) => 0.25 + index / SEARCH_DIRECTION_COUNT,
+/** The spacing of the positions that a moved pin can take, and every pin's margin to the edge. */
+const SLOT_SPACING = MIN_PIN_DISTANCE / 2;
+/** A shorter leader line would be hidden by its pin and by the pin that covers its spot. */
+const MIN_LEADER_LENGTH = MIN_PIN_DISTANCE + 7;
+/** Up to this distance, a slot on the defect's own part is preferred to a nearer one. */
+const MAX_PREFERRED_LEADER_LENGTH = 44;
+
+const getAllSlots = once((): Point[] =>
+  range(SLOT_SPACING, MAP_HEIGHT - SLOT_SPACING, SLOT_SPACING).flatMap((y) =>
+    range(SLOT_SPACING, MAP_WIDTH - SLOT_SPACING, SLOT_SPACING).map((x) => ({ x, y })),
+  ),
 );
 
-/** Locations that the picker offers but that have no region on the map. */
-const LEFT_PICKER_ANCHORS: readonly MapAnchor[] = [
-  { part: 'interior', side: 'left', end: 'front', anchor: { x: 152, y: 175 } },
-  { part: 'interior', side: 'left', end: 'rear', anchor: { x: 152, y: 218 } },
-  { part: 'trim', side: 'left', end: 'front', anchor: { x: 87, y: 146 } },
-  { part: 'trim', side: 'left', end: 'rear', anchor: { x: 90, y: 240 } },
-  { part: 'underbody', side: 'left', end: 'front', anchor: { x: 14, y: 136 } },
-  { part: 'underbody', side: 'left', end: 'rear', anchor: { x: 14, y: 220 } },
-];
-
-const ANCHORS: readonly MapAnchor[] = [
-  ...MAP_REGIONS,
-  ...LEFT_PICKER_ANCHORS,
-  ...LEFT_PICKER_ANCHORS.map(mirrorAnchor),
-  // The map draws the charge port on the left, but some cars have it on the right.
-  ...MAP_REGIONS.filter(({ part }) => part === 'chargePort').map(mirrorAnchor),
-];
-
-/** Returns the position in map units, or null if `location` lacks a side or end that it needs. */
-export function getPinPosition(location: DefectLocation): Point | null {
-  if (location.pin) return { x: location.pin.x * MAP_WIDTH, y: location.pin.y * MAP_HEIGHT };
-  return ANCHORS.find((candidate) => matchesLocation(candidate, location))?.anchor ?? null;
+/** Compares squared distances inline, because function calls dominate this loop on Hermes. */
+function filterByDistance(
+  points: readonly Point[],
+  { x, y }: Point,
+  { min = 0, max = Infinity }: { min?: number; max?: number },
+): Point[] {
+  const squaredMin = min * min;
+  const squaredMax = max * max;
+  return points.filter((point) => {
+    const dx = point.x - x;
+    const dy = point.y - y;
+    const squaredDistance = dx * dx + dy * dy;
+    return squaredDistance >= squaredMin && squaredDistance < squaredMax;
+  });
 }
 
-function clampToMap({ x, y }: Point): Point {
-  const margin = MIN_PIN_DISTANCE / 2;
-  return { x: clamp(x, margin, MAP_WIDTH - margin), y: clamp(y, margin, MAP_HEIGHT - margin) };
-}
-
-/** Searches concentric circles around `origin` for a position that satisfies `isAllowed`. */
-function findNearestPosition(
-  origin: Point,
-  maxRadius: number,
-  isAllowed: (position: Point) => boolean,
-): Point | null {
-  for (let radius = 0; radius <= maxRadius; radius += SEARCH_RADIUS_STEP) {
-    const position = SEARCH_DIRECTIONS.map((turns) =>
-      clampToMap(getPointOnCircle(origin, radius, turns)),
-    ).find(isAllowed);
-    if (position) return position;
-  }
-  return null;
-}
-
-/** A displaced pin stays on its `region` while there is room, so that it marks no other part. */
-function resolveOverlap(
-  origin: Point,
-  region: MapRegion | null,
-  placedPins: readonly Point[],
-): Point {
-  const isFree = (position: Point): boolean =>
-    placedPins.every((pin) => getDistance(pin, position) >= MIN_PIN_DISTANCE);
-  if (isFree(origin)) return origin;
-
-  const outline = region ? flattenPath(region.path) : [];
-  const isFreeOnRegion = (position: Point): boolean =>
-    isFree(position) && isInsidePolygon(position, outline);
+function findNearestPoint(points: Point[], { x, y }: Point): Point | null {
   return (
-    findNearestPosition(origin, MAX_OFFSET_ON_REGION, isFreeOnRegion) ??
-    findNearestPosition(origin, MAP_HEIGHT, isFree) ??
-    origin
+    minBy(points, (point) => (point.x - x) * (point.x - x) + (point.y - y) * (point.y - y)) ?? null
   );
 }
 
-/** Lower numbers are placed first, so adding a defect never moves an existing pin. */
+function findSlot(freeSlots: Point[], spot: Point, region: MapRegion | null): Point | null {
+  const slots = filterByDistance(freeSlots, spot, { min: MIN_LEADER_LENGTH });
+  const nearbySlots = filterByDistance(slots, spot, { max: MAX_PREFERRED_LEADER_LENGTH });
+  const outline = region ? getRegionOutline(region) : [];
+  const slotsOnRegion = nearbySlots.filter((slot) => isInsidePolygon(slot, outline));
+  return findNearestPoint(slotsOnRegion, spot) ?? findNearestPoint(slots, spot);
+}
+
+function clampToMap({ x, y }: Point): Point {
+  return {
+    x: clamp(x, SLOT_SPACING, MAP_WIDTH - SLOT_SPACING),
+    y: clamp(y, SLOT_SPACING, MAP_HEIGHT - SLOT_SPACING),
+  };
+}
+
+/**
+ * Lower numbers are placed first, so adding a defect never moves an existing pin. Pins overlap only
+ * once the map has no free slot.
+ */
 export function layoutPins(defects: readonly MapDefect[]): MapPin[] {
   const pins: MapPin[] = [];
-  for (const { number, location } of sortBy(defects, ['number'])) {
-    const origin = location && getPinPosition(location);
-    if (!origin) continue;
-    pins.push({ number, ...resolveOverlap(clampToMap(origin), findRegion(location), pins) });
+  let freeSlots = getAllSlots();
+
+  for (const { number, location, state } of [...defects].sort((a, b) => a.number - b.number)) {
+    const spot = findSpot(location);
+    if (!location || !spot) continue;
+
+    const position = clampToMap(spot);
+    const isOccupied = filterByDistance(pins, position, { max: MIN_PIN_DISTANCE }).length > 0;
+    const slot = isOccupied ? findSlot(freeSlots, spot, findRegion(location)) : null;
+    const pin = { ...(slot ?? position), number, state, movedFrom: slot && spot };
+    pins.push(pin);
+    freeSlots = filterByDistance(freeSlots, pin, { min: MIN_PIN_DISTANCE });
   }
   return pins;
 }

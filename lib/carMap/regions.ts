@@ -1,5 +1,6 @@
-import { hasEnds, hasSides, type DefectLocation } from '@/lib/defects/location';
-import { buildCirclePath, mirrorPath, type Point } from './pathGeometry';
+import { memoize } from 'es-toolkit/function/memoize';
+import { hasEnds, hasSides, type DefectLocation, type MapPoint } from '@/lib/defects/location';
+import { buildCirclePath, flattenPath, mirrorPath, type Point } from './pathGeometry';
 
 export const MAP_WIDTH = 340;
 export const MAP_HEIGHT = 360;
@@ -187,6 +188,10 @@ const LEFT_REGIONS: readonly MapRegion[] = [
   },
 ];
 
+export function convertToMapUnits({ x, y }: MapPoint): Point {
+  return { x: x * MAP_WIDTH, y: y * MAP_HEIGHT };
+}
+
 export function mirrorAnchor({ part, end, anchor }: MapAnchor): MapAnchor {
   return { part, side: 'right', end, anchor: { x: MAP_WIDTH - anchor.x, y: anchor.y } };
 }
@@ -217,3 +222,5 @@ export function matchesLocation(
 export function findRegion(location: DefectLocation): MapRegion | null {
   return MAP_REGIONS.find((region) => matchesLocation(region, location)) ?? null;
 }
+
+export const getRegionOutline = memoize((region: MapRegion): Point[] => flattenPath(region.path));

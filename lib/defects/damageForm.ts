@@ -13,7 +13,7 @@ export function createDamageFormValues(entry: Defect | null): DamageFormValues {
   return {
     location: entry?.location ?? null,
     kind: entry?.kind ?? null,
-    severity: entry?.severity ?? 'minor',
+    severity: entry?.severity ?? null,
     note: entry?.note ?? '',
     isResolved: entry !== null && !isOpenDefect(entry),
   };

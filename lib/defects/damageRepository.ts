@@ -3,6 +3,7 @@ import type { QueryBuilder } from '@/lib/database/database';
 import { defects, drafts, photos } from '@/lib/database/schema';
 import { DAMAGE_DRAFT_PREFIX, getDamageDraftKey } from '@/lib/drafts/draftKey';
 import { deleteDraftRow } from '@/lib/drafts/draftRepository';
+import { applyDraftPhotos, isChangedByDraft } from '@/lib/photos/draftPhotos';
 import type { AppStorage } from '@/lib/storage/appStorage';
 import { runTransactionWithFileCleanup } from '@/lib/storage/cleanup';
 import { findMissingDamageField, type DamageFormValues } from './damageForm';
@@ -21,7 +22,7 @@ export function listDamageDrafts(
   const changedPhotos = db
     .select({ id: photos.id })
     .from(photos)
-    .where(or(eq(photos.draftId, drafts.id), eq(photos.removedByDraftId, drafts.id)));
+    .where(isChangedByDraft(drafts.id));
   return db
     .select({ defectId: drafts.defectId })
     .from(drafts)
@@ -65,11 +66,7 @@ export function saveDamageEntry(
   return runTransactionWithFileCleanup(storage, async (db) => {
     const entryId = defectId ?? (await insertEntryRow(db, inspectionId));
     await updateEntryRow(db, entryId, values);
-    await db.delete(photos).where(eq(photos.removedByDraftId, draftKey.id));
-    await db
-      .update(photos)
-      .set({ draftId: null, defectId: entryId })
-      .where(eq(photos.draftId, draftKey.id));
+    await applyDraftPhotos(db, draftKey, entryId);
     await deleteDraftRow(db, draftKey);
 
     const photoCount = await db.$count(photos, eq(photos.defectId, entryId));

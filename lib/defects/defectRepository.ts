@@ -4,12 +4,14 @@ import type { QueryBuilder } from '@/lib/database/database';
 import { checks, defects, inspections } from '@/lib/database/schema';
 import type { IsoDate } from '@/lib/dates';
 import { isAfterHandover } from '@/lib/inspections/handover';
-import { listInspectionPhotos } from '@/lib/photos/photoRepository';
+import { listInspectionPhotos, type Photo } from '@/lib/photos/photoRepository';
 import type { AppStorage } from '@/lib/storage/appStorage';
+import { findBuiltInCheck } from '@/lib/templates/builtInChecks';
 import type { DefectClassification } from './classification';
 import { findEarlierCaptureTime, type Defect } from './defect';
 import { isListedDefect } from './defectNumbers';
 import { findCurrentEventDate, getDefectState } from './history';
+import type { DefectLocation } from './location';
 
 export type DefectChanges = Partial<
   DefectClassification & Pick<Defect, 'dealerAnswer' | 'repairDueOn'>
@@ -20,13 +22,32 @@ function getPromisedDate(defect: Pick<Defect, 'dealerAnswer' | 'repairDueOn'>): 
   return defect.dealerAnswer === 'willFix' ? defect.repairDueOn : null;
 }
 
-export function applyDefectChanges(defect: Defect, changes: DefectChanges): Defect {
-  const changedDefect = { ...defect, ...changes };
-  return { ...changedDefect, repairDueOn: getPromisedDate(changedDefect) };
+/** A built-in check's own location applies until the user chooses one. */
+function resolveLocation({
+  location,
+  check,
+}: Pick<Defect, 'location' | 'check'>): DefectLocation | null {
+  return location ?? findBuiltInCheck(check?.key ?? null)?.location ?? null;
 }
 
-/** Returns the defects in numeric order, without the withdrawn ones. */
-export async function listDefects(db: QueryBuilder, inspectionId: string): Promise<Defect[]> {
+export function applyDefectChanges(defect: Defect, changes: DefectChanges): Defect {
+  const changedDefect = { ...defect, ...changes };
+  return {
+    ...changedDefect,
+    location: resolveLocation(changedDefect),
+    repairDueOn: getPromisedDate(changedDefect),
+  };
+}
+
+/**
+ * Returns the defects in numeric order, without the withdrawn ones. A caller that has already read
+ * `inspectionPhotos` passes them to save that query.
+ */
+export async function listDefects(
+  db: QueryBuilder,
+  inspectionId: string,
+  inspectionPhotos?: Photo[],
+): Promise<Defect[]> {
   const rows = await db
     .select({
       defect: defects,
@@ -40,8 +61,9 @@ export async function listDefects(db: QueryBuilder, inspectionId: string): Promi
     .leftJoin(checks, eq(checks.id, defects.checkId))
     .where(and(eq(defects.inspectionId, inspectionId), isListedDefect))
     .orderBy(defects.number);
+  if (rows.length === 0) return [];
 
-  const allPhotos = await listInspectionPhotos(db, inspectionId);
+  const allPhotos = inspectionPhotos ?? (await listInspectionPhotos(db, inspectionId));
   const photosByOwnerId = groupBy(allPhotos, (photo) => photo.checkId ?? photo.defectId ?? 'draft');
 
   return rows.map(({ defect: { checkId, isNamed, ...defect }, number, check, handover }) => {
@@ -52,7 +74,8 @@ export async function listDefects(db: QueryBuilder, inspectionId: string): Promi
       ...defect,
       number,
       check: check && { id: check.id, key: check.key, text: check.text },
-      note: check ? check.note : defect.note,
+      location: resolveLocation({ location: defect.location, check }),
+      note: (check ?? defect).note.trim(),
       photos,
       isRecordedAfterHandover,
       earlierPhotoTakenAt: isRecordedAfterHandover

@@ -1,11 +1,19 @@
+import { compact } from 'es-toolkit/array/compact';
 import { upperFirst } from 'es-toolkit/string/upperFirst';
 import type { TFunction } from 'i18next';
 import type { Localizer } from '@/lib/i18n/localizer';
-import { normalizeWhitespace } from '@/lib/text';
+import { findBuiltInCheck } from '@/lib/templates/builtInChecks';
+import { formatExcerpt, isolateDirection } from '@/lib/text';
+import type { Severity } from './classification';
 import type { Defect } from './defect';
 import { hasSides, type DefectLocation } from './location';
 
-const EXCERPT_LENGTH = 100;
+const NOTE_EXCERPT_LENGTH = 100;
+const TITLE_SEPARATOR = ' · ';
+
+type TitledDefect = Pick<Defect, 'check' | 'location' | 'kind'>;
+type FailedCheck = NonNullable<Defect['check']>;
+type Translator = Pick<Localizer, 't' | 'language'>;
 
 /** Returns a label such as "Left rear door", or the part's name if it has no side or end. */
 export function formatLocation({ part, side, end }: DefectLocation, t: TFunction): string {
@@ -17,20 +25,56 @@ export function formatLocation({ part, side, end }: DefectLocation, t: TFunction
   );
 }
 
-/** Returns the location and kind, such as "Left rear door · Dent". Either may be missing. */
-export function formatDefectTitle({ location, kind }: Defect, t: TFunction): string {
-  const parts = [location && formatLocation(location, t), kind && t(`defects.kinds.${kind}`)];
-  return parts.filter(Boolean).join(' · ') || t('defects.failedCheck');
+export function formatSeverity(severity: Severity | null, t: TFunction): string {
+  return severity ? t(`defects.severities.${severity}`) : t('defects.notRated');
 }
 
-/** A check's text states the good condition, so it is quoted with a prefix that negates it. */
-export function formatFailedCheck({ check }: Defect, { t, language }: Localizer): string | null {
-  return check && t('defects.notMet', { text: check.text[language] });
+/** The text of such a check names an ordered option or an earlier fault, not a good condition. */
+function isSubjectKey(key: string | null): key is 'order' | 'refusedCar' {
+  return key === 'order' || key === 'refusedCar';
+}
+
+function formatFailure({ key, text }: FailedCheck, { t, language }: Translator): string {
+  return (
+    findBuiltInCheck(key)?.failureTitle[language] ??
+    t(`defects.failures.${isSubjectKey(key) ? key : 'custom'}`, {
+      text: isolateDirection(text[language]),
+    })
+  );
+}
+
+/** Returns the check that leads the title, or null if the location and kind say what is wrong. */
+function findTitleCheck({ check, location, kind }: TitledDefect): FailedCheck | null {
+  const isClassified = location !== null && location.part !== 'other' && kind !== null;
+  return check && (!isClassified || isSubjectKey(check.key)) ? check : null;
+}
+
+/**
+ * Says what is wrong, such as "Left rear door · Dent", "Hood: scratch, dent or paint flaw" or
+ * "Tow hitch: missing or not as ordered".
+ */
+export function formatDefectTitle(defect: TitledDefect, localizer: Translator | TFunction): string {
+  const translator: Translator =
+    typeof localizer === 'function' ? { t: localizer, language: 'en' } : localizer;
+  const { t } = translator;
+  const locationLabel = defect.location && formatLocation(defect.location, t);
+  const kindLabel = defect.kind && t(`defects.kinds.${defect.kind}`);
+  const check = findTitleCheck(defect);
+  if (!check)
+    return compact([locationLabel, kindLabel ?? t('defects.damage')]).join(TITLE_SEPARATOR);
+
+  // A built-in check's failure title already names the check's own location.
+  const checkLocation = findBuiltInCheck(check.key)?.location;
+  const isLocationNamed = checkLocation && formatLocation(checkLocation, t) === locationLabel;
+  const parts = [formatFailure(check, translator), !isLocationNamed && locationLabel, kindLabel];
+  return compact(parts).join(TITLE_SEPARATOR);
+}
+
+/** Returns the check's failure as a second line, or null if the title already contains it. */
+export function formatFailedCheck(defect: TitledDefect, translator: Translator): string | null {
+  return defect.check && !findTitleCheck(defect) ? formatFailure(defect.check, translator) : null;
 }
 
 export function formatNoteExcerpt(note: string): string {
-  // Counts code points, so that the cut never splits a surrogate pair.
-  const characters = Array.from(normalizeWhitespace(note));
-  const excerpt = characters.slice(0, EXCERPT_LENGTH).join('');
-  return characters.length > EXCERPT_LENGTH ? `${excerpt}…` : excerpt;
+  return formatExcerpt(note, NOTE_EXCERPT_LENGTH);
 }

@@ -1,3 +1,5 @@
+import * as v from 'valibot';
+
 export const CAR_PARTS = [
   'frontBumper',
   'rearBumper',
@@ -39,6 +41,13 @@ export interface DefectLocation {
   /** The tapped point, or null when the location came from the picker. */
   pin: MapPoint | null;
 }
+
+export const defectLocationSchema: v.GenericSchema<DefectLocation> = v.object({
+  part: v.picklist(CAR_PARTS),
+  side: v.nullable(v.picklist(CAR_SIDES)),
+  end: v.nullable(v.picklist(CAR_ENDS)),
+  pin: v.nullable(v.object({ x: v.number(), y: v.number() })),
+});
 
 const PARTS_WITHOUT_SIDE = ['hood', 'roof', 'trunk', 'other'] as const;
 type SidedPart = Exclude<CarPart, (typeof PARTS_WITHOUT_SIDE)[number]>;
