@@ -20,7 +20,7 @@ export const radii = {
   pill: 999,
 } as const;
 
-export const iconSizes = { sm: 16, md: 20, lg: 24, xl: 32 } as const;
+export const iconSizes = { xs: 12, sm: 16, md: 20, lg: 24, xl: 32 } as const;
 
 export const borderWidths = { thin: 1, thick: 2 } as const;
 
@@ -52,6 +52,7 @@ export const motion = { pressedScale: 0.985, fadeInMs: 180 } as const;
 
 /** Rows stack vertically when the window width divided by the font scale is below this value. */
 export const STACKED_LAYOUT_BREAKPOINT = 290;
+export const NARROW_LAYOUT_BREAKPOINT = 360;
 
 /** A virtualized list uses these until it has measured its rows. */
 export const estimatedRowHeights = {

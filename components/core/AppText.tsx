@@ -1,5 +1,6 @@
+import { mapValues } from 'es-toolkit/object/mapValues';
 import type { ReactElement } from 'react';
-import { StyleSheet, Text, type TextProps } from 'react-native';
+import { StyleSheet, Text, type TextProps, type TextStyle } from 'react-native';
 import type { ColorToken } from '@/constants/colors';
 import { textStyles, type TextVariant } from '@/constants/typography';
 import { useIsStackedLayout } from '@/hooks/useIsStackedLayout';
@@ -35,8 +36,7 @@ export function AppText({
     <Text
       android_hyphenationFrequency="normal"
       style={[
-        styles.text,
-        styles[effectiveVariant],
+        variantStyles[effectiveVariant],
         colorStyles[color],
         isCentered && styles.centered,
         style,
@@ -46,8 +46,15 @@ export function AppText({
   );
 }
 
+const variantStyles = StyleSheet.create(
+  mapValues(textStyles, (style): TextStyle => ({
+    ...style,
+    flexShrink: 1,
+    minWidth: 0,
+    maxWidth: '100%',
+  })),
+);
+
 const styles = StyleSheet.create({
-  ...textStyles,
-  text: { flexShrink: 1, minWidth: 0, maxWidth: '100%' },
   centered: { textAlign: 'center' },
 });

@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
 import type { ColorToken } from '@/constants/colors';
 import { borderWidths, radii, sizes, spacing } from '@/constants/layout';
+import { useIsStackedLayout } from '@/hooks/useIsStackedLayout';
 import { createThemedStyles } from '@/hooks/useTheme';
 import { AppText } from './AppText';
 import { Icon, type IconName } from './Icon';
@@ -32,6 +33,7 @@ export function Button({
   ...props
 }: ButtonProps): ReactElement {
   const styles = useStyles();
+  const hasRoomForIcon = !useIsStackedLayout();
   const color = LABEL_COLORS[variant];
   const isTextOnly = variant === 'text' || variant === 'destructiveText';
   const pressedStyles = {
@@ -49,7 +51,7 @@ export function Button({
       pressedStyle={pressedStyles[variant]}
       {...props}
     >
-      {icon && <Icon name={icon} color={color} />}
+      {icon && hasRoomForIcon && <Icon name={icon} color={color} />}
       <AppText variant={isTextOnly ? 'secondaryStrong' : 'button'} color={color} isCentered>
         {label}
       </AppText>

@@ -7,53 +7,54 @@ import { Chip } from './Chip';
 import { Labeled } from './Labeled';
 import { Row, WrapRow } from './Layout';
 
-interface ChoiceProps<Option extends string> {
+interface ChipGroupProps<Option extends string> {
   label: string;
   options: readonly Option[];
   value: Option | null;
   /** If true, pressing the selected chip clears the selection. */
   isOptional?: boolean;
+  /** Keeps the chips in one row that scrolls horizontally. Large text still wraps. */
+  isScrollable?: boolean;
   getOptionLabel(option: Option): string;
   onChange(option: Option | null): void;
 }
 
-interface ChipListProps<Option extends string> extends ChoiceProps<Option> {
-  isCompact?: boolean;
-  onSelectedChipLayout?(event: LayoutChangeEvent): void;
-}
-
 function ChipList<Option extends string>({
+  label,
   options,
   value,
   isOptional,
+  isScrollable,
   isCompact,
   getOptionLabel,
   onChange,
-  onSelectedChipLayout,
-}: ChipListProps<Option>): ReactElement[] {
-  return options.map((option) => (
-    <Chip
-      key={option}
-      label={getOptionLabel(option)}
-      isSelected={option === value}
-      isCompact={isCompact}
-      onLayout={
-        onSelectedChipLayout && ((event) => option === value && onSelectedChipLayout(event))
-      }
-      onPress={() => void onChange(isOptional && option === value ? null : option)}
-    />
-  ));
-}
-
-/** Opens with the selected chip in view. */
-function ScrollingChips<Option extends string>(props: ChoiceProps<Option>): ReactElement {
+}: ChipGroupProps<Option> & { isCompact?: boolean }): ReactElement {
+  const isStacked = useIsStackedLayout();
   const scrollViewRef = useRef<ScrollView>(null);
+  const isScrolling = isScrollable && !isStacked;
 
-  function scrollToChip({ nativeEvent }: LayoutChangeEvent): void {
+  function revealSelectedChip(option: Option, { nativeEvent }: LayoutChangeEvent): void {
     const x = Math.max(nativeEvent.layout.x - sizes.touchTarget, 0);
-    scrollViewRef.current?.scrollTo({ x, animated: false });
+    if (option === value) scrollViewRef.current?.scrollTo({ x, animated: false });
   }
 
+  const Container = isScrolling ? Row : WrapRow;
+  const chips = (
+    <Container role="radiogroup" aria-label={label} style={isCompact && styles.compactRow}>
+      {options.map((option) => (
+        <Chip
+          key={option}
+          label={getOptionLabel(option)}
+          isSelected={option === value}
+          isCompact={isCompact}
+          onLayout={isScrolling ? (event) => revealSelectedChip(option, event) : undefined}
+          onPress={() => void onChange(isOptional && option === value ? null : option)}
+        />
+      ))}
+    </Container>
+  );
+
+  if (!isScrolling) return chips;
   return (
     <ScrollView
       ref={scrollViewRef}
@@ -61,44 +62,23 @@ function ScrollingChips<Option extends string>(props: ChoiceProps<Option>): Reac
       keyboardShouldPersistTaps="handled"
       showsHorizontalScrollIndicator={false}
     >
-      <Row role="radiogroup" aria-label={props.label}>
-        <ChipList {...props} onSelectedChipLayout={scrollToChip} />
-      </Row>
+      {chips}
     </ScrollView>
   );
 }
 
-interface ChipGroupProps<Option extends string> extends ChoiceProps<Option> {
-  /** Keeps the chips in one row that scrolls horizontally. Large text still wraps. */
-  isScrollable?: boolean;
-}
-
-export function ChipGroup<Option extends string>({
-  isScrollable,
-  ...props
-}: ChipGroupProps<Option>): ReactElement {
+export function ChipGroup<Option extends string>(props: ChipGroupProps<Option>): ReactElement {
   const { t } = useTranslation();
-  const isStacked = useIsStackedLayout();
   return (
     <Labeled label={props.label} annotation={props.isOptional ? t('common.optional') : undefined}>
-      {isScrollable && !isStacked ? (
-        <ScrollingChips {...props} />
-      ) : (
-        <WrapRow role="radiogroup" aria-label={props.label}>
-          <ChipList {...props} />
-        </WrapRow>
-      )}
+      <ChipList {...props} />
     </Labeled>
   );
 }
 
 /** Compact chips for a one-tap answer in a list row. Only screen readers get `label`. */
-export function ChipRow<Option extends string>(props: ChoiceProps<Option>): ReactElement {
-  return (
-    <WrapRow role="radiogroup" aria-label={props.label} style={styles.compactRow}>
-      <ChipList {...props} isCompact />
-    </WrapRow>
-  );
+export function ChipRow<Option extends string>(props: ChipGroupProps<Option>): ReactElement {
+  return <ChipList {...props} isCompact />;
 }
 
 const styles = StyleSheet.create({

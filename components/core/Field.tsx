@@ -32,6 +32,8 @@ export interface FieldProps extends InputProps {
   label: string;
   value: string;
   isOptional?: boolean;
+  /** Makes a `multiline` field as tall as its text. */
+  isAutoSized?: boolean;
   /** Wraps a one-line value in the stacked layout, so that all of it stays visible. */
   wrapsLargeText?: boolean;
   /** A longer edit is refused with a message. The native `maxLength` would truncate silently. */
@@ -51,6 +53,7 @@ export function Field({
   label,
   value,
   isOptional,
+  isAutoSized,
   wrapsLargeText,
   maxLength = Infinity,
   error,
@@ -99,9 +102,11 @@ export function Field({
           styles.text,
           styles.padded,
           inputProps.multiline && [styles.multiline, isStacked && styles.tall],
+          inputProps.multiline && (isAutoSized ? styles.autoSized : styles.bounded),
           isFocused && styles.focused,
           errorMessage !== undefined && styles.invalid,
         ]}
+        scrollEnabled={!isAutoSized}
         value={shownText}
         onBlur={handleBlur}
         onChangeText={handleChangeText}

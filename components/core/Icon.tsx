@@ -4,6 +4,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet, Text } from 'react-native';
 import type { ColorToken } from '@/constants/colors';
 import { iconSizes } from '@/constants/layout';
+import { fontFamilies } from '@/constants/typography';
 import { useTextColorStyles } from './textColorStyles';
 
 export type IconName = keyof typeof MaterialIcons.glyphMap;
@@ -28,5 +29,5 @@ export function Icon({ name, size = 'md', color = 'ink' }: IconProps): ReactElem
 }
 
 const sizeStyles = StyleSheet.create(
-  mapValues(iconSizes, (fontSize) => ({ fontSize, fontFamily: MaterialIcons.getFontFamily() })),
+  mapValues(iconSizes, (fontSize) => ({ fontSize, fontFamily: fontFamilies.icons })),
 );

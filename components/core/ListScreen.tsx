@@ -24,6 +24,8 @@ const VIEWABILITY_CONFIG = { viewAreaCoveragePercentThreshold: 50 };
 interface ListScreenProps<Item> extends ScreenChromeProps {
   items: Item[];
   estimatedItemHeight: number;
+  /** Mounts the first rows in the first commit, below a header of this height, without measuring. */
+  estimatedHeaderHeight?: number;
   itemGap?: keyof typeof spacing;
   /** Set it if the list contains a text field, which is then kept above the keyboard. */
   hasFields?: boolean;
@@ -45,6 +47,7 @@ interface ListScreenProps<Item> extends ScreenChromeProps {
 export function ListScreen<Item>({
   items,
   estimatedItemHeight,
+  estimatedHeaderHeight,
   itemGap = 'md',
   hasFields,
   listKey,
@@ -91,6 +94,8 @@ export function ListScreen<Item>({
           data={items}
           extraData={extraData}
           estimatedItemSize={estimatedItemHeight}
+          estimatedHeaderSize={estimatedHeaderHeight}
+          showImmediately={estimatedHeaderHeight !== undefined}
           keyExtractor={getItemKey}
           recycleItems={false}
           style={styles.list}

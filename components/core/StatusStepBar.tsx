@@ -17,7 +17,7 @@ export const STEP_APPEARANCES: Record<StepStatus, Appearance> = {
 };
 
 /** The icons of more steps do not fit on a small phone, so only those around the current one show. */
-const MAX_VISIBLE_STEPS = 14;
+const MAX_VISIBLE_STEPS = 20;
 
 interface StatusStepBarProps {
   /** The name of the button, for screen readers. */
@@ -55,12 +55,12 @@ export function StatusStepBar({
                 hasOutcome && [styles.tall, { backgroundColor: colors[tone] }],
               ]}
             >
-              {hasOutcome && <Icon name={icon} size="sm" color="toneInk" />}
+              {hasOutcome && <Icon name={icon} size="xs" color="toneInk" />}
             </View>
           </View>
         );
       })}
-      <Icon name="expand-more" size="lg" color="inkSoft" />
+      <Icon name="expand-more" color="inkSoft" />
     </Touchable>
   );
 }
@@ -72,11 +72,11 @@ const useStyles = createThemedStyles((colors) => ({
     marginVertical: -spacing.sm,
     flexDirection: 'row',
     alignItems: 'center',
-    gap: spacing.xxs,
+    gap: borderWidths.thin,
   },
   step: { flex: 1, justifyContent: 'center' },
   current: {
-    minWidth: spacing.xxl,
+    minWidth: iconSizes.lg,
     height: iconSizes.lg,
     paddingHorizontal: spacing.xxs,
     borderWidth: borderWidths.thick,

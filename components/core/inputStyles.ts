@@ -19,12 +19,10 @@ export const useInputStyles = createThemedStyles((colors) => ({
     color: colors.ink,
   },
   padded: { paddingVertical: spacing.md },
-  // A bounded height keeps the caret above the keyboard in a long text.
-  multiline: {
-    minHeight: sizes.multilineInput,
-    maxHeight: sizes.multilineInputMax,
-    textAlignVertical: 'top',
-  },
+  multiline: { minHeight: sizes.multilineInput, textAlignVertical: 'top' },
+  // Keeps the whole field above the keyboard, however long its text.
+  bounded: { maxHeight: sizes.multilineInputMax },
+  autoSized: { lineHeight: textStyles.body.lineHeight },
   tall: { minHeight: sizes.multilineInputMax },
   focused: {
     borderColor: colors.focusRing,

@@ -1,8 +1,8 @@
 import { StatusBar } from 'expo-status-bar';
 import { useEffect, useSyncExternalStore, type ReactElement, type ReactNode } from 'react';
 import { Dimensions, useColorScheme, useWindowDimensions } from 'react-native';
-import { sizes, STACKED_LAYOUT_BREAKPOINT } from '@/constants/layout';
-import { StackedLayoutContext } from '@/hooks/useIsStackedLayout';
+import { sizes } from '@/constants/layout';
+import { EffectiveWidthContext } from '@/hooks/useIsStackedLayout';
 import { useServices } from '@/hooks/useServices';
 import { ColorSchemeContext } from '@/hooks/useTheme';
 import { useSettingsStore } from '@/store/settingsStore';
@@ -26,9 +26,7 @@ export function ThemeProvider({ children }: { children: ReactNode }): ReactEleme
   return (
     <ColorSchemeContext value={colorScheme}>
       <StatusBar style={colorScheme === 'dark' ? 'light' : 'dark'} />
-      <StackedLayoutContext value={contentWidth / fontScale < STACKED_LAYOUT_BREAKPOINT}>
-        {children}
-      </StackedLayoutContext>
+      <EffectiveWidthContext value={contentWidth / fontScale}>{children}</EffectiveWidthContext>
     </ColorSchemeContext>
   );
 }
