@@ -8,6 +8,10 @@ export const signedCopySummarySchema = v.object({
   dealerName: v.nullable(v.string()),
   /** The numbers of the defects that were open at the time of signing. */
   openDefectNumbers: v.array(v.number()),
+  includePhotos: v.boolean(),
+  isDefectsOnly: v.boolean(),
+  /** The result of `calculateContentChecksum` at the time of signing. */
+  contentChecksum: v.number(),
 });
 
 /** What the app still knows of a signed copy once its snapshot has become a PDF. */
