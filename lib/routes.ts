@@ -80,7 +80,8 @@ export function getPhotoHref(inspectionId: string, photoId: string, params?: Sea
 export function getPhotoOwnerHref(owner: PhotoOwner): Href {
   const { inspectionId } = owner;
   if (owner.type === 'check') return getCheckHref(inspectionId, owner.checkId);
-  if (owner.type === 'damageDraft') return getDamageFormHref(inspectionId, owner.defectId);
+  if (owner.type === 'damageDraft')
+    return getDamageFormHref(inspectionId, owner.defectId, { draft: 'continue' });
   return getInspectionHref(inspectionId, 'damage');
 }
 

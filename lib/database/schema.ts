@@ -226,8 +226,6 @@ export const pickerSessions = sqliteTable('picker_sessions', {
   exifDateTimes: text(JSON_MODE).$type<(string | null)[]>(),
 });
 
-export const pendingLaunches = pickerSessions;
-
 export const signedCopies = sqliteTable('signed_copies', {
   id: text().primaryKey(),
   inspectionId: text()
