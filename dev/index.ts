@@ -5,14 +5,14 @@ import { createElement } from 'react';
 import { loadRequestedSample } from './samples';
 import { createBrowserServices } from './standIns';
 import { loadBrowserFonts } from './standIns/fonts';
-import { applyFontScale } from './standIns/fontScale';
+import { applyPhoneTextLayout } from './standIns/textLayout';
 import { readSwitches } from './switches';
 
 const parameters = new URLSearchParams(location.search);
 const switches = readSwitches(parameters);
 const services = createBrowserServices(switches);
 
-applyFontScale(switches.fontScale);
+applyPhoneTextLayout(switches.fontScale);
 void Promise.all([loadBrowserFonts(), loadRequestedSample(services, parameters)]).finally(() => {
   registerRootComponent(() => createElement(Root, { services }));
 });

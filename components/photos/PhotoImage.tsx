@@ -7,6 +7,9 @@ import type { ImageSize } from '@/lib/device/imageDecoder';
 import type { Photo } from '@/lib/photos/photoRepository';
 import { getRingGeometry, type ImageCrop } from '@/lib/photos/ring';
 
+/** A ring needs a heavier line to show at the size of a thumbnail. */
+const THUMBNAIL_STROKE_FRACTION = 0.03;
+
 interface PhotoImageProps {
   photo: Photo;
   uri: string | undefined;
@@ -28,7 +31,9 @@ function getCropStyle(image: ImageSize, crop: ImageCrop): ImageStyle {
 export function PhotoImage({ photo, uri, crop, label }: PhotoImageProps): ReactElement {
   const isFullSize = !crop;
   const area = crop ?? { x: 0, y: 0, width: photo.width, height: photo.height };
-  const ring = photo.ring && getRingGeometry(photo.ring, photo);
+  const ring =
+    photo.ring &&
+    getRingGeometry(photo.ring, photo, crop && crop.width * THUMBNAIL_STROKE_FRACTION);
   const circle = ring && { cx: ring.centerX, cy: ring.centerY, r: ring.radius, fill: 'none' };
 
   return (

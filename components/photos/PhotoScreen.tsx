@@ -10,7 +10,6 @@ import {
 } from '@/components/core';
 import { goBack } from '@/hooks/navigation';
 import { useConfirmDeletion } from '@/hooks/useConfirm';
-import { useSharePhoto } from '@/hooks/useFollowUp';
 import { useIsStackedLayout } from '@/hooks/useIsStackedLayout';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import { usePhotoUri } from '@/hooks/usePhotos';
@@ -27,6 +26,7 @@ import { INITIAL_RING, type PhotoRing } from '@/lib/photos/ring';
 import { getChecklistHref } from '@/lib/routes';
 import { PHOTO_VARIANTS } from '@/lib/storage/paths';
 import { RingControls } from './RingControls';
+import { useSharePhoto } from './useSharePhoto';
 import { ZoomablePhoto } from './ZoomablePhoto';
 
 interface PhotoScreenProps {

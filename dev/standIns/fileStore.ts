@@ -30,6 +30,12 @@ function ignoreNotFound(error: unknown): null {
   throw error;
 }
 
+/** Reports an exhausted quota as Android reports a full disk. */
+function rethrowWriteError(error: unknown): never {
+  const isQuotaExceeded = error instanceof DOMException && error.name === 'QuotaExceededError';
+  throw isQuotaExceeded ? new Error(`ENOSPC: ${error.message}`) : error;
+}
+
 function revokeObjectUrls(pathPrefix: FilePath): void {
   for (const [path, url] of objectUrlsByPath) {
     if (!path.startsWith(pathPrefix)) continue;
@@ -53,7 +59,9 @@ const readBlob = async (blob: Blob): Promise<Uint8Array> =>
 
 async function openStream(path: FilePath): Promise<FileSystemWritableFileStream> {
   revokeObjectUrls(path);
-  return (await getFileHandle(path, true)).createWritable();
+  return getFileHandle(path, true)
+    .then((handle) => handle.createWritable())
+    .catch(rethrowWriteError);
 }
 
 async function writeBlob(blob: Blob, path: FilePath): Promise<void> {
@@ -92,7 +100,8 @@ export const browserFileStore: FileStore = {
   async openWriter(path) {
     const stream = await openStream(path);
     return {
-      writeChunk: (bytes) => stream.write(bytes as Uint8Array<ArrayBuffer>),
+      writeChunk: (bytes) =>
+        stream.write(bytes as Uint8Array<ArrayBuffer>).catch(rethrowWriteError),
       close: () => stream.close(),
     };
   },

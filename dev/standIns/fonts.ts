@@ -12,6 +12,5 @@ export function loadBrowserFonts(): Promise<void> {
     [fontFamilies.semiBold]: Inter_600SemiBold,
     [fontFamilies.bold]: Inter_700Bold,
     [fontFamilies.icons]: MaterialIcons.font[MaterialIcons.getFontFamily()],
-    ...MaterialIcons.font,
   });
 }

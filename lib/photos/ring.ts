@@ -40,9 +40,12 @@ export function resizeRing(ring: PhotoRing, direction: keyof typeof RADIUS_FACTO
 }
 
 /** Converts `ring` to the pixel coordinates of an image of `size`. */
-export function getRingGeometry(ring: PhotoRing, size: ImageSize): RingGeometry {
+export function getRingGeometry(
+  ring: PhotoRing,
+  size: ImageSize,
+  strokeWidth = Math.max(size.width, size.height) * STROKE_FRACTION,
+): RingGeometry {
   const shortEdge = Math.min(size.width, size.height);
-  const strokeWidth = Math.max(size.width, size.height) * STROKE_FRACTION;
   return {
     centerX: ring.x * size.width,
     centerY: ring.y * size.height,

@@ -1,4 +1,5 @@
 import type { FilePath, FileStore } from '@/lib/device/fileStore';
+import { logFailure } from '@/lib/logging';
 
 /** A failed write can leave a partial file, which the caller deletes. */
 export async function writeFile(
@@ -9,7 +10,10 @@ export async function writeFile(
   const writer = await files.openWriter(path);
   try {
     await writer.writeChunk(bytes);
-  } finally {
-    await writer.close();
+  } catch (error) {
+    // A failure to close must not hide `error`, which may name a full disk.
+    await writer.close().catch((cause: unknown) => logFailure('close', cause));
+    throw error;
   }
+  await writer.close();
 }

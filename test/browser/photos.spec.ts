@@ -68,6 +68,13 @@ test.describe('an import', () => {
     expect((await downloadPdf(page)).text).toMatch(/Taken Mar 10, 2025,? 9:30 AM/);
   });
 
+  test("reports the browser's exhausted quota as full storage", async ({ page, baseURL }) => {
+    const session = await page.context().newCDPSession(page);
+    await session.send('Storage.overrideQuotaForOrigin', { origin: baseURL, quotaSize: 1000 });
+    await chooseFiles(page, 'Camera', await createJpegFiles(1));
+    await expect(getText(page, 'Storage is full')).toBeVisible();
+  });
+
   test('reports an unreadable file and keeps the others', async ({ page }) => {
     const [first, second] = await createJpegFiles(2);
     await chooseFiles(page, 'Library', [
