@@ -1,18 +1,17 @@
 import { useLocalSearchParams } from 'expo-router';
 import type { ReactElement } from 'react';
 import { FallbackScreen } from '@/components/core';
-import { TemplateEditorScreen } from '@/components/templates';
+import { TemplateEditorScreen, useSavedTemplateValues } from '@/components/templates';
 import { useStoredDraft } from '@/hooks/useDraft';
-import { useSavedTemplateValues } from '@/hooks/useTemplates';
 import { getTemplateDraftKey } from '@/lib/drafts/draftKey';
 import { NEW_RECORD_ID } from '@/lib/routes';
-import type { TemplateFormValues } from '@/lib/templates/templateForm';
+import { templateDraftSchema } from '@/lib/templates/templateSchemas';
 
 export default function TemplateEditorRoute(): ReactElement {
   const parameters = useLocalSearchParams<{ templateId: string }>();
   const templateId = parameters.templateId === NEW_RECORD_ID ? null : parameters.templateId;
   const savedValues = useSavedTemplateValues(templateId);
-  const draft = useStoredDraft<TemplateFormValues>(getTemplateDraftKey(templateId));
+  const draft = useStoredDraft(getTemplateDraftKey(templateId), templateDraftSchema);
 
   if (!savedValues.data || !draft.data) return <FallbackScreen queries={[savedValues, draft]} />;
   return (

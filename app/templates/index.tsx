@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { FallbackScreen } from '@/components/core';
-import { TemplatesScreen } from '@/components/templates';
-import { useTemplateDrafts, useTemplateSummaries } from '@/hooks/useTemplates';
+import { TemplatesScreen, useTemplateDrafts } from '@/components/templates';
+import { useTemplateSummaries } from '@/hooks/useTemplates';
 
 export default function TemplatesRoute(): ReactElement {
   const templates = useTemplateSummaries();

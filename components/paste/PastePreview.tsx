@@ -5,16 +5,13 @@ import { spacing } from '@/constants/layout';
 import { MAX_CHECK_TEXT_LENGTH, MAX_SECTION_TITLE_LENGTH } from '@/constants/limits';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import { createThemedStyles } from '@/hooks/useTheme';
-import {
-  convertToFormValues,
-  type PastedChecklist,
-  type SkippedLine,
-} from '@/lib/paste/pastedChecklist';
+import { convertToFormValues, type PastedChecklist } from '@/lib/paste/pastedChecklist';
 import { formatExcerpt } from '@/lib/templates/templateDescription';
 import {
   isSection,
   listEntries,
   listOverlongEntries,
+  MAX_HINT_LENGTH,
   type FormEntry,
 } from '@/lib/templates/templateForm';
 
@@ -22,30 +19,24 @@ interface PastePreviewProps {
   checklist: PastedChecklist;
 }
 
-/** Accounts for every pasted line. What needs the user's attention comes first. */
 export const PastePreview = memo(function PastePreview({
   checklist,
 }: PastePreviewProps): ReactElement {
-  const { t, language } = useLocalizer();
+  const { t, language, formatNumber } = useLocalizer();
   const styles = useStyles();
   const { name, sections } = convertToFormValues(checklist);
-  const { skippedLines } = checklist;
   const overlongCount = listOverlongEntries(sections, language).length;
   const hasNoHeadings = sections.length === 1 && checklist.sections[0]?.title === null;
-  const skippedTitle = t('templates.paste.skipped.title', { count: skippedLines.length });
   const previewTitle = t('templates.paste.preview');
 
-  const renderSkippedLine = ({ lineNumber, text, reason }: SkippedLine): ReactElement => (
-    <Column key={lineNumber} gap="xxs" style={styles.row}>
-      <AppText>{formatExcerpt(text)}</AppText>
-      <AppText variant="secondary" color="inkSoft">
-        {t(`templates.paste.skipped.${reason}`, { lineNumber })}
-      </AppText>
-    </Column>
-  );
   const renderEntry = (entry: FormEntry): ReactElement => (
     <Column key={entry.id} style={[styles.row, isSection(entry) && styles.sectionRow]}>
       <EntryText entry={entry} />
+      {!isSection(entry) && entry.hint && (
+        <AppText variant="secondary" color="inkSoft">
+          {formatExcerpt(entry.hint[language])}
+        </AppText>
+      )}
     </Column>
   );
 
@@ -57,23 +48,12 @@ export const PastePreview = memo(function PastePreview({
           title={t('templates.overlong.title', { count: overlongCount })}
           message={t('templates.paste.overlong', {
             checkLimit: MAX_CHECK_TEXT_LENGTH,
+            hintLimit: formatNumber(MAX_HINT_LENGTH),
             sectionLimit: MAX_SECTION_TITLE_LENGTH,
           })}
         />
       )}
       {hasNoHeadings && <Banner type="info" message={t('templates.paste.noHeadings')} />}
-      {checklist.hasAssumedColumns && (
-        <Banner type="info" message={t('templates.paste.assumedColumns')} />
-      )}
-      {skippedLines.length > 0 && (
-        <Section title={skippedTitle}>
-          <PagedListGroup
-            label={skippedTitle}
-            items={skippedLines}
-            renderItem={renderSkippedLine}
-          />
-        </Section>
-      )}
       <Section title={previewTitle}>
         <AppText variant="secondary" color="inkSoft">
           {name === ''

@@ -1,21 +1,21 @@
 import type { ReactElement } from 'react';
-import { Button, Card, Field, InlineMessage, Screen, StepBar } from '@/components/core';
+import { Button, Card, Field, Screen, StepBar } from '@/components/core';
 import { MAX_PASTE_LENGTH } from '@/constants/limits';
 import { goBack } from '@/hooks/navigation';
 import { useLocalizer } from '@/hooks/useLocalizer';
-import { countPastedChecks } from '@/lib/paste/pastedChecklist';
-import { formatTemplateSize } from '@/lib/templates/templateDescription';
+import { ROUTES } from '@/lib/routes';
+import { CheckColumnChoice } from './CheckColumnChoice';
 import { PasteGuide } from './PasteGuide';
 import { PastePreview } from './PastePreview';
+import { PasteSummary } from './PasteSummary';
+import { SkippedLineList } from './SkippedLineList';
 import { usePasteForm, type PasteFormSource } from './usePasteForm';
 
 export function PasteScreen(source: PasteFormSource): ReactElement {
-  const localizer = useLocalizer();
-  const { t, formatNumber } = localizer;
-  const { text, preview, setText, openEditor } = usePasteForm(source);
-  const checklist = preview?.checklist;
-  const exceededLimit = preview?.exceededLimit;
-  const checkCount = checklist ? countPastedChecks(checklist) : 0;
+  const { t, formatNumber } = useLocalizer();
+  const form = usePasteForm(source);
+  const { text, restoredSources } = form.values;
+  const { checklist, exceededLimit } = form.preview ?? {};
   const hasContent = checklist && (checklist.name !== '' || checklist.sections.length > 0);
 
   return (
@@ -25,20 +25,15 @@ export function PasteScreen(source: PasteFormSource): ReactElement {
       pinnedContent={<StepBar currentIndex={0} completion={[false, false]} />}
       footer={
         <>
-          {checklist && (
-            <InlineMessage
-              type={checkCount > 0 ? 'success' : 'warning'}
-              message={formatTemplateSize(checkCount, checklist.sections.length, localizer)}
-            />
-          )}
+          {checklist && <PasteSummary checklist={checklist} restoredSources={restoredSources} />}
           <Button
             label={t('templates.paste.continue')}
             isDisabled={!hasContent}
-            onPress={openEditor}
+            onPress={form.openEditor}
           />
         </>
       }
-      onBack={() => goBack('/templates')}
+      onBack={() => goBack(ROUTES.templates)}
     >
       <Card>
         <Field
@@ -56,9 +51,19 @@ export function PasteScreen(source: PasteFormSource): ReactElement {
               }),
             })
           }
-          onChangeText={setText}
+          onChangeText={form.setText}
         />
       </Card>
+      {checklist?.columnChoice && (
+        <CheckColumnChoice {...checklist.columnChoice} onSelect={form.selectCheckColumn} />
+      )}
+      {checklist && checklist.skippedLines.length > 0 && (
+        <SkippedLineList
+          lines={checklist.skippedLines}
+          restoredSources={restoredSources}
+          onToggle={form.toggleRestoredLine}
+        />
+      )}
       {checklist ? <PastePreview checklist={checklist} /> : <PasteGuide />}
     </Screen>
   );

@@ -1,1 +1,2 @@
 export { PasteScreen } from './PasteScreen';
+export { useChecklistParser } from './useChecklistParser';

@@ -1,3 +1,4 @@
+import { isEqual } from 'es-toolkit/predicate/isEqual';
 import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Button } from '@/components/core';
@@ -27,7 +28,7 @@ export const AddCheckRow = memo(function AddCheckRow({
       />
     </View>
   );
-});
+}, isEqual);
 
 const styles = StyleSheet.create({
   container: { alignSelf: 'flex-start', maxWidth: '100%' },

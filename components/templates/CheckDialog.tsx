@@ -1,4 +1,5 @@
-import { useState, type ReactElement } from 'react';
+import { useRef, useState, type ReactElement } from 'react';
+import type { TextInput } from 'react-native';
 import { Button, ButtonRow, Dialog, Field } from '@/components/core';
 import { MAX_CHECK_TEXT_LENGTH } from '@/constants/limits';
 import { useLocalizer } from '@/hooks/useLocalizer';
@@ -13,10 +14,18 @@ interface CheckDialogProps {
   onDismiss(): void;
 }
 
+/** The text wraps, but is one line. */
+const WRAPPING_INPUT_PROPS = {
+  multiline: true,
+  returnKeyType: 'done',
+  submitBehavior: 'blurAndSubmit',
+} as const;
+
 export function CheckDialog({ item, onConfirm, onDismiss }: CheckDialogProps): ReactElement {
   const { t, language } = useLocalizer();
   const initialText = item?.text[language] ?? '';
   const initialHint = item?.hint?.[language] ?? '';
+  const textInputRef = useRef<TextInput>(null);
   const [text, setText] = useState(initialText);
   const [typedHint, setTypedHint] = useState<string | null>(null);
 
@@ -40,10 +49,11 @@ export function CheckDialog({ item, onConfirm, onDismiss }: CheckDialogProps): R
       title={t(item ? 'templates.check.rename' : 'templates.check.add')}
       message={item ? undefined : t('templates.check.advice')}
       onDismiss={onDismiss}
+      onShow={() => textInputRef.current?.focus()}
     >
       <Field
-        autoFocus
-        multiline
+        ref={textInputRef}
+        {...WRAPPING_INPUT_PROPS}
         label={t('templates.check.label')}
         placeholder={t('templates.check.placeholder')}
         maxLength={MAX_CHECK_TEXT_LENGTH}
@@ -53,7 +63,7 @@ export function CheckDialog({ item, onConfirm, onDismiss }: CheckDialogProps): R
       />
       <Field
         isOptional
-        multiline
+        {...WRAPPING_INPUT_PROPS}
         label={t('templates.check.hint')}
         placeholder={t('templates.check.hintPlaceholder')}
         maxLength={MAX_HINT_LENGTH}

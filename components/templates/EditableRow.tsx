@@ -1,3 +1,4 @@
+import { isEqual } from 'es-toolkit/predicate/isEqual';
 import { memo, type ReactElement } from 'react';
 import { IconButton } from '@/components/core';
 import { useLocalizer } from '@/hooks/useLocalizer';
@@ -38,4 +39,4 @@ export const EditableRow = memo(function EditableRow({
       />
     </EntryRowLayout>
   );
-});
+}, isEqual);

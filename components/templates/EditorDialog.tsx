@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { PromptDialog } from '@/components/core';
-import { MAX_TEMPLATE_NAME_LENGTH, MAX_SECTION_TITLE_LENGTH } from '@/constants/limits';
+import { MAX_SECTION_TITLE_LENGTH } from '@/constants/limits';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import {
   addItem,
@@ -31,29 +31,12 @@ export function EditorDialog({ request, form, onClose }: EditorDialogProps): Rea
     maxLength: MAX_SECTION_TITLE_LENGTH,
   };
 
-  function applyName(name: string): void {
-    form.setName(name);
-    onClose();
-  }
-
   function applyEdit(editedSections: FormSection[]): void {
     form.setSections(editedSections);
     onClose();
   }
 
   switch (request.type) {
-    case 'editName':
-      return (
-        <PromptDialog
-          title={t('templates.editor.editName')}
-          fieldLabel={t('templates.editor.name')}
-          maxLength={MAX_TEMPLATE_NAME_LENGTH}
-          initialText={form.name}
-          confirmLabel={t('common.done')}
-          onConfirm={applyName}
-          onDismiss={onClose}
-        />
-      );
     case 'addSection':
       return (
         <PromptDialog

@@ -14,7 +14,6 @@ interface NoticeProps {
 
 interface EditorNoticesProps {
   form: TemplateForm;
-  onEditName(): void;
   onShorten(entry: FormEntry): void;
 }
 
@@ -31,10 +30,9 @@ function Notice({ type, message, action }: NoticeProps): ReactElement {
 }
 
 /** What was just deleted and what prevents saving, each with the button that resolves it. */
-export function EditorNotices({ form, onEditName, onShorten }: EditorNoticesProps): ReactElement {
+export function EditorNotices({ form, onShorten }: EditorNoticesProps): ReactElement {
   const { t } = useTranslation();
-  const isNameFieldHidden = useIsStackedLayout();
-  const { blockingEntries, deletedEntries, nameErrorMessage } = form;
+  const { blockingEntries, deletedEntries } = form;
   const [firstBlockingEntry] = blockingEntries;
   const deletedCheckCount = takeRightWhile(deletedEntries, (entry) => !isSection(entry)).length;
   const deletionMessage =
@@ -49,13 +47,6 @@ export function EditorNotices({ form, onEditName, onShorten }: EditorNoticesProp
           type="info"
           message={deletionMessage}
           action={{ label: t('common.undo'), icon: 'undo', onPress: form.undoDeletion }}
-        />
-      )}
-      {isNameFieldHidden && nameErrorMessage !== undefined && (
-        <Notice
-          type="error"
-          message={nameErrorMessage}
-          action={{ label: t('templates.editor.editName'), icon: 'edit', onPress: onEditName }}
         />
       )}
       {firstBlockingEntry && (

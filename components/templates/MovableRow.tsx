@@ -1,3 +1,4 @@
+import { isEqual } from 'es-toolkit/predicate/isEqual';
 import { memo, type ReactElement } from 'react';
 import { IconButton } from '@/components/core';
 import { useLocalizer } from '@/hooks/useLocalizer';
@@ -36,6 +37,7 @@ export const MovableRow = memo(function MovableRow({
       label={`${t(`templates.reorder.${direction}`)}: ${text}`}
       color="link"
       variant="plain"
+      secondTap="allowRepeat"
       isDisabled={isDisabled}
       onPress={() => onMove(entry, direction)}
     />
@@ -47,4 +49,4 @@ export const MovableRow = memo(function MovableRow({
       {renderMoveButton('down', isLast)}
     </EntryRowLayout>
   );
-});
+}, isEqual);

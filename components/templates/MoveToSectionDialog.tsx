@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 import { Button, Dialog, LinkRow, RowContent } from '@/components/core';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import { formatEntryExcerpt } from '@/lib/templates/templateDescription';
+import { findParentSection } from '@/lib/templates/templateEdits';
 import type { FormItem, FormSection } from '@/lib/templates/templateForm';
 import { PagedListGroup } from './PagedListGroup';
 
@@ -20,10 +21,11 @@ export function MoveToSectionDialog({
 }: MoveToSectionDialogProps): ReactElement {
   const { t, language } = useLocalizer();
   const dialogTitle = t('templates.reorder.moveToSection');
+  const currentSection = findParentSection(sections, item);
 
   function renderSection(section: FormSection): ReactElement {
     const title = formatEntryExcerpt(section, language);
-    return section.items.includes(item) ? (
+    return section === currentSection ? (
       <RowContent key={section.id} title={title} subtitle={t('templates.reorder.currentSection')} />
     ) : (
       <LinkRow key={section.id} title={title} onPress={() => onSelect(section.id)} />

@@ -6,6 +6,8 @@ interface PagedListGroupProps<Item> {
   /** Distinguishes the "Show more" buttons of one screen for screen readers. */
   label: string;
   items: Item[];
+  /** How many items are shown at first. */
+  initialCount?: number;
   /** Must return an element with a key. */
   renderItem(item: Item): ReactElement;
 }
@@ -16,10 +18,11 @@ const PAGE_SIZE = 50;
 export function PagedListGroup<Item>({
   label,
   items,
+  initialCount = PAGE_SIZE,
   renderItem,
 }: PagedListGroupProps<Item>): ReactElement {
   const { t, formatNumber } = useLocalizer();
-  const [visibleCount, setVisibleCount] = useState(PAGE_SIZE);
+  const [visibleCount, setVisibleCount] = useState(initialCount);
   const hiddenCount = items.length - visibleCount;
   const showMoreLabel = t('templates.showMore', { amount: formatNumber(hiddenCount) });
 

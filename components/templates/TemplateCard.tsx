@@ -12,7 +12,6 @@ import {
   type IconName,
 } from '@/components/core';
 import { spacing } from '@/constants/layout';
-import { useIsStackedLayout } from '@/hooks/useIsStackedLayout';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import { getTemplateEditorHref } from '@/lib/routes';
 import { isBuiltInTemplateId } from '@/lib/templates/builtInTemplates';
@@ -28,7 +27,6 @@ interface TemplateCardProps {
 export function TemplateCard({ template, actions }: TemplateCardProps): ReactElement {
   const localizer = useLocalizer();
   const { t, language } = localizer;
-  const isStacked = useIsStackedLayout();
   const name = template.name[language];
   const description = formatTemplateDescription(template, localizer);
   const isBuiltIn = isBuiltInTemplateId(template.id);
@@ -42,7 +40,7 @@ export function TemplateCard({ template, actions }: TemplateCardProps): ReactEle
       <Button
         label={label}
         accessibilityLabel={`${label}: ${name}`}
-        icon={isStacked ? undefined : icon}
+        icon={icon}
         variant="text"
         onPress={() => runAction(template)}
       />

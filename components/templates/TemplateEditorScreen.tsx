@@ -1,17 +1,20 @@
-import { useEffect, useEffectEvent, useState, type ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import {
   AppText,
   Button,
   EmptyState,
+  FormField,
   IconButton,
   ListScreen,
   SegmentedChoice,
 } from '@/components/core';
 import { estimatedRowHeights } from '@/constants/layout';
+import { MAX_TEMPLATE_NAME_LENGTH } from '@/constants/limits';
+import { goBack } from '@/hooks/navigation';
 import { useHardwareBack } from '@/hooks/useHardwareBack';
 import { useIsStackedLayout } from '@/hooks/useIsStackedLayout';
 import { useLocalizer } from '@/hooks/useLocalizer';
-import { useTapCooldown } from '@/hooks/useTapCooldown';
+import { ROUTES } from '@/lib/routes';
 import { countTemplateItems } from '@/lib/templates/template';
 import { formatTemplateSize } from '@/lib/templates/templateDescription';
 import { moveEntry, type MoveDirection } from '@/lib/templates/templateEdits';
@@ -29,8 +32,8 @@ import {
 } from './editorRows';
 import { EntryRowLayout } from './EntryRowLayout';
 import { MovableRow } from './MovableRow';
-import { NameControl } from './NameControl';
 import { useEditorDialog } from './useEditorDialog';
+import { useScrollAnchor } from './useScrollAnchor';
 import { useStableCallback } from './useStableCallback';
 import { useTemplateForm, type TemplateFormSource } from './useTemplateForm';
 
@@ -42,20 +45,22 @@ export function TemplateEditorScreen(source: TemplateFormSource): ReactElement {
   const { sections } = form;
   const dialog = useEditorDialog(sections);
   const [reorderTarget, setReorderTarget] = useState<ReorderTarget | null>(null);
-  const [isCoolingDown, startCooldown] = useTapCooldown();
-
-  // Save appears in the place of "Continue", which opens this screen, and of "Done".
-  const startInitialCooldown = useEffectEvent(startCooldown);
-  useEffect(() => startInitialCooldown(), []);
+  const rows = buildEditorRows(sections, reorderTarget);
+  const { listRef, anchorTopRow } = useScrollAnchor(rows);
 
   const handleDelete = useStableCallback(form.deleteEntry);
   const handleMove = useStableCallback((entry: FormEntry, direction: MoveDirection) =>
     form.setSections(moveEntry(sections, entry, direction)),
   );
 
+  function startReordering(): void {
+    anchorTopRow();
+    setReorderTarget('checks');
+  }
+
   function finishReordering(): void {
+    anchorTopRow();
     setReorderTarget(null);
-    startCooldown();
   }
   useHardwareBack(reorderTarget && finishReordering);
 
@@ -85,7 +90,14 @@ export function TemplateEditorScreen(source: TemplateFormSource): ReactElement {
       onChange={setReorderTarget}
     />
   ) : (
-    <NameControl form={form} onOpenDialog={dialog.openEditName} />
+    <FormField
+      control={form.control}
+      name="name"
+      label={t('templates.editor.name')}
+      placeholder={t('templates.editor.namePlaceholder')}
+      maxLength={MAX_TEMPLATE_NAME_LENGTH}
+      wrapsLargeText
+    />
   );
   const isHintVisible = sections.length > 0 && reorderTarget !== 'sections';
 
@@ -96,7 +108,7 @@ export function TemplateEditorScreen(source: TemplateFormSource): ReactElement {
         icon="swap-vert"
         label={t('templates.reorder.title')}
         isDisabled={sections.length === 0}
-        onPress={() => setReorderTarget('checks')}
+        onPress={startReordering}
       />
     ),
     listFooter: (
@@ -111,10 +123,10 @@ export function TemplateEditorScreen(source: TemplateFormSource): ReactElement {
       <>
         <EditorNotices
           form={form}
-          onEditName={dialog.openEditName}
+
           onShorten={dialog.openEditEntry}
         />
-        <Button label={t('common.save')} isDisabled={isCoolingDown} onPress={form.saveForm} />
+        <Button label={t('common.save')} onPress={form.saveForm} />
       </>
     ),
   };
@@ -148,11 +160,13 @@ export function TemplateEditorScreen(source: TemplateFormSource): ReactElement {
           />
         }
         listKey={reorderTarget === 'sections' ? 'sections' : 'checks'}
-        items={buildEditorRows(sections, reorderTarget)}
+        listRef={listRef}
+        hasFields={isStacked}
+        items={rows}
         estimatedItemHeight={estimatedRowHeights.templateItem}
         getItemKey={getEditorRowKey}
         renderItem={renderRow}
-        onBack={reorderTarget ? finishReordering : form.closeForm}
+        onBack={reorderTarget ? finishReordering : () => goBack(ROUTES.templates)}
       />
       {dialog.request && (
         <EditorDialog request={dialog.request} form={form} onClose={dialog.closeDialog} />

@@ -4,6 +4,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { AppText, Button, LinkRow, ListGroup, Screen, Section } from '@/components/core';
 import { goBack } from '@/hooks/navigation';
+import { ROUTES } from '@/lib/routes';
 import { isBuiltInTemplateId } from '@/lib/templates/builtInTemplates';
 import type { TemplateSummary } from '@/lib/templates/template';
 import type { TemplateDraftSummary } from '@/lib/templates/templateDrafts';
@@ -31,7 +32,7 @@ export function TemplatesScreen({ templates, drafts }: TemplatesScreenProps): Re
     <Screen
       title={t('templates.title')}
       footer={<Button label={t('templates.create')} icon="add" onPress={actions.createTemplate} />}
-      onBack={() => goBack('/settings')}
+      onBack={() => goBack(ROUTES.settings)}
     >
       {drafts.map((draft) => (
         <TemplateDraftBanner key={draft.templateId} draft={draft} />
@@ -41,7 +42,7 @@ export function TemplatesScreen({ templates, drafts }: TemplatesScreenProps): Re
           icon="content-paste"
           title={t('templates.paste.title')}
           subtitle={t('templates.paste.sources')}
-          onPress={() => router.navigate('/templates/paste')}
+          onPress={() => router.navigate(ROUTES.paste)}
         />
       </ListGroup>
       <Section title={t('templates.custom')}>

@@ -12,7 +12,6 @@ import {
 import { useStableCallback } from './useStableCallback';
 
 export type DialogRequest =
-  | { type: 'editName' }
   | { type: 'addSection' }
   | { type: 'addCheck'; section: FormSection }
   | { type: 'editCheck'; item: FormItem }
@@ -23,7 +22,6 @@ export type DialogRequest =
 interface EditorDialogState {
   /** Null while no dialog is open. */
   request: DialogRequest | null;
-  openEditName(): void;
   openAddSection(): void;
   openAddCheck(section: FormSection): void;
   openEditEntry(entry: FormEntry): void;
@@ -41,7 +39,6 @@ export function useEditorDialog(sections: FormSection[]): EditorDialogState {
     showToast({ type: 'error', message });
   }
 
-  const openEditName = useStableCallback(() => setRequest({ type: 'editName' }));
   const openAddSection = useStableCallback(() => {
     if (sections.length < MAX_TEMPLATE_SECTIONS) setRequest({ type: 'addSection' });
     else showLimit('sections', MAX_TEMPLATE_SECTIONS);
@@ -65,7 +62,6 @@ export function useEditorDialog(sections: FormSection[]): EditorDialogState {
 
   return {
     request,
-    openEditName,
     openAddSection,
     openAddCheck,
     openEditEntry,

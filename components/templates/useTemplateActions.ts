@@ -1,19 +1,18 @@
-import { router } from 'expo-router';
 import { useConfirmDeletion } from '@/hooks/useConfirm';
 import { useCopyText } from '@/hooks/useCopyText';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import { useStorage } from '@/hooks/useStorage';
-import { useDeleteTemplate, useStartTemplateDraft } from '@/hooks/useTemplates';
 import { useToast } from '@/hooks/useToast';
+import { useWrite } from '@/hooks/useWrite';
 import type { Language } from '@/lib/i18n/language';
 import { logFailure } from '@/lib/logging';
-import { getTemplateEditorHref } from '@/lib/routes';
 import type { AppStorage } from '@/lib/storage/appStorage';
 import type { Template, TemplateSummary } from '@/lib/templates/template';
 import { formatCopyName } from '@/lib/templates/templateDescription';
 import type { TemplateDraftSummary } from '@/lib/templates/templateDrafts';
-import { createTemplateFormValues, type TemplateFormValues } from '@/lib/templates/templateForm';
-import { findTemplate } from '@/lib/templates/templateRepository';
+import { createTemplateFormValues } from '@/lib/templates/templateForm';
+import { deleteTemplate, findTemplate } from '@/lib/templates/templateRepository';
+import { useOpenNewTemplate } from './useTemplateDrafts';
 
 export interface TemplateActions {
   createTemplate(): Promise<void>;
@@ -40,12 +39,8 @@ export function useTemplateActions(drafts: TemplateDraftSummary[]): TemplateActi
   const showToast = useToast();
   const copyText = useCopyText();
   const confirmDeletion = useConfirmDeletion();
-  const startDraft = useStartTemplateDraft(drafts);
-  const deleteStoredTemplate = useDeleteTemplate();
-
-  async function openNewTemplate(values: TemplateFormValues | null): Promise<void> {
-    if (await startDraft(values)) router.navigate(getTemplateEditorHref(null));
-  }
+  const openNewTemplate = useOpenNewTemplate(drafts);
+  const deleteStoredTemplate = useWrite(deleteTemplate);
 
   return {
     createTemplate: () => openNewTemplate(null),

@@ -1,24 +1,27 @@
 import { router } from 'expo-router';
 import { useState } from 'react';
-import { MAX_TEMPLATE_NAME_LENGTH } from '@/constants/limits';
+import type { Control } from 'react-hook-form';
 import { goBack } from '@/hooks/navigation';
 import { useConfirmDeletion } from '@/hooks/useConfirm';
 import { useDiscardGuard } from '@/hooks/useDiscardGuard';
-import { useDraftForm, type StoredDraft } from '@/hooks/useDraft';
+import type { StoredDraft } from '@/hooks/useDraft';
 import { useLocalizer } from '@/hooks/useLocalizer';
-import { useSaveTemplate } from '@/hooks/useTemplates';
+import { usePersistentForm } from '@/hooks/usePersistentForm';
+import { useWrite } from '@/hooks/useWrite';
 import { getTemplateDraftKey } from '@/lib/drafts/draftKey';
 import { createId } from '@/lib/ids';
+import { ROUTES } from '@/lib/routes';
 import { formatEntryExcerpt } from '@/lib/templates/templateDescription';
 import { removeEntry } from '@/lib/templates/templateEdits';
 import {
-  findNameError,
   isSection,
   listOverlongEntries,
   type FormEntry,
   type FormSection,
   type TemplateFormValues,
 } from '@/lib/templates/templateForm';
+import { saveTemplate } from '@/lib/templates/templateRepository';
+import { createTemplateSchema } from '@/lib/templates/templateSchemas';
 
 export interface TemplateFormSource {
   /** Null for a new template. */
@@ -32,18 +35,16 @@ interface Deletion {
   previousSections: FormSection[];
 }
 
-export interface TemplateForm extends TemplateFormValues {
-  /** A missing name is reported only after an attempt to save. */
-  nameErrorMessage: string | undefined;
+export interface TemplateForm {
+  control: Control<TemplateFormValues>;
+  sections: FormSection[];
   /** The texts that are too long to save. Empty until the user has tried to save. */
   blockingEntries: FormEntry[];
   /** What was deleted since the last edit of another kind, oldest first. */
   deletedEntries: FormEntry[];
-  setName(name: string): void;
   setSections(sections: FormSection[]): void;
   deleteEntry(entry: FormEntry): Promise<void>;
   undoDeletion(): void;
-  closeForm(): void;
   saveForm(): Promise<void>;
 }
 
@@ -52,29 +53,37 @@ export function useTemplateForm({
   savedValues,
   storedDraft,
 }: TemplateFormSource): TemplateForm {
-  const { t, language } = useLocalizer();
-  const draft = useDraftForm(getTemplateDraftKey(templateId), savedValues, storedDraft);
-  const saveTemplate = useSaveTemplate();
+  const localizer = useLocalizer();
+  const { t, language } = localizer;
+  const form = usePersistentForm({
+    draftKey: getTemplateDraftKey(templateId),
+    storedDraft,
+    savedValues,
+    schema: createTemplateSchema(localizer),
+  });
+  const writeTemplate = useWrite(saveTemplate);
   const confirmDeletion = useConfirmDeletion();
-  const disableDiscardGuard = useDiscardGuard(draft.isDirty, draft.discardDraft);
   const [newTemplateId] = useState(createId);
   const [deletions, setDeletions] = useState<Deletion[]>([]);
-  const [isSaveAttempted, setIsSaveAttempted] = useState(false);
+  const { name, sections, paste } = form.values;
 
-  const { name, sections } = draft.values;
-  const nameError = findNameError(name);
-  const overlongEntries = listOverlongEntries(sections, language);
-  const closeForm = (): void => goBack('/templates');
+  // Leaving loses nothing while the pasted text gives the same template, so it needs no question.
+  const isSameAsPasted = paste?.name === name && !paste.hasEditedSections;
+  const disableDiscardGuard = useDiscardGuard(
+    form.isDirty,
+    form.discardDraft,
+    isSameAsPasted ? form.discardDraft : undefined,
+  );
 
-  function formatNameError(): string | undefined {
-    if (!nameError || (nameError === 'nameRequired' && !isSaveAttempted)) return undefined;
-    return t(`templates.editor.${nameError}`, { limit: MAX_TEMPLATE_NAME_LENGTH });
+  function updateSections(editedSections: FormSection[]): void {
+    const pasteChange = paste && { paste: { ...paste, hasEditedSections: true } };
+    form.updateValues({ sections: editedSections, ...pasteChange });
   }
 
   function setSections(editedSections: FormSection[]): void {
     // Restoring `previousSections` would now also revert this edit.
     setDeletions([]);
-    draft.updateValues({ sections: editedSections });
+    updateSections(editedSections);
   }
 
   function confirmSectionDeletion(section: FormSection): Promise<boolean> {
@@ -91,37 +100,31 @@ export function useTemplateForm({
     const hasChecks = isSection(entry) && entry.items.length > 0;
     if (hasChecks && !(await confirmSectionDeletion(entry))) return;
     setDeletions([...deletions, { entry, previousSections: sections }]);
-    draft.updateValues({ sections: removeEntry(sections, entry) });
+    updateSections(removeEntry(sections, entry));
   }
 
   function undoDeletion(): void {
     const deletion = deletions.at(-1);
     if (!deletion) return;
     setDeletions(deletions.slice(0, -1));
-    draft.updateValues({ sections: deletion.previousSections });
+    updateSections(deletion.previousSections);
   }
 
   async function saveForm(): Promise<void> {
-    setIsSaveAttempted(true);
-    if (nameError || overlongEntries.length > 0) return;
-    if (await draft.submitDraft(() => saveTemplate(templateId ?? newTemplateId, draft.values))) {
+    if (await form.submitValues((values) => writeTemplate(templateId ?? newTemplateId, values))) {
       disableDiscardGuard();
-      // Unlike going back, this stays on the Templates screen if a double tap runs it twice.
-      router.dismissTo('/templates');
+      router.dismissTo(ROUTES.templates);
     }
   }
 
   return {
-    name,
+    control: form.control,
     sections,
-    nameErrorMessage: formatNameError(),
-    blockingEntries: isSaveAttempted ? overlongEntries : [],
+    blockingEntries: form.isSubmitted ? listOverlongEntries(sections, language) : [],
     deletedEntries: deletions.map((deletion) => deletion.entry),
-    setName: (editedName) => draft.updateValues({ name: editedName }),
     setSections,
     deleteEntry,
     undoDeletion,
-    closeForm,
     saveForm,
   };
 }

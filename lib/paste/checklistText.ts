@@ -1,3 +1,3 @@
-// The only entry to the code that needs `marked`. Load it with `await import`.
+// The only entry to the code that needs `marked` and `papaparse`. Load it with `await import`.
 export { formatChecklist } from './formatChecklist';
-export { createCachedParser } from './parseChecklist';
+export { parseChecklist } from './parseChecklist';

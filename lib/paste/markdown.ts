@@ -2,13 +2,7 @@ import { unescape } from 'es-toolkit/string/unescape';
 import { Lexer, type MarkedToken, type Token } from 'marked';
 import { normalizeWhitespace } from '@/lib/text';
 
-export type MarkdownBlock =
-  | { type: 'heading'; level: number; source: string }
-  | { type: 'boldParagraph'; source: string }
-  | { type: 'paragraph'; source: string }
-  | { type: 'formatting' };
-
-const MARKUP_CHARACTERS = /[\\`*_~[<>&#]/g;
+const MARKUP_CHARACTERS = /[\\`*_~[<>&]/g;
 const ESCAPE_SEQUENCES = /\\./g;
 const NUMBERED_LINK_REFERENCE = /\]\[\d+\]/g;
 const ALPHANUMERIC_PAIR = /^[\p{L}\d]{2}$/u;
@@ -33,8 +27,9 @@ function joinTokenTexts(tokens: Token[]): string {
   // Without extensions, the lexer emits only its own token types.
   const texts = (tokens as MarkedToken[]).map((token, index) => {
     switch (token.type) {
-      case 'em':
       case 'del':
+        return token.raw.startsWith('~~') ? '' : token.raw;
+      case 'em':
         // The asterisks in "5*112 or 5*120" are not emphasis.
         return isInsideWord(tokens, index) ? token.raw : joinTokenTexts(token.tokens);
       case 'strong':
@@ -59,27 +54,11 @@ function lexInline(source: string): Token[] {
   return Lexer.lexInline(source.replace(NUMBERED_LINK_REFERENCE, ']()'));
 }
 
-/** Replaces links and emphasis with their text, and each run of whitespace with one space. */
+/** Replaces links and emphasis with their text, drops struck-out words and collapses whitespace. */
 export function convertToPlainText(source: string): string {
   return normalizeWhitespace(shouldLex(source) ? joinTokenTexts(lexInline(source)) : source);
 }
 
-/**
- * Classifies one trimmed line. Lexing the whole text instead would merge plain lines into one
- * paragraph or into the list item above them, and would read indented lines as code.
- */
-export function parseMarkdownBlock(source: string): MarkdownBlock {
-  const [token] = (shouldLex(source) ? Lexer.lex(source) : []) as MarkedToken[];
-  if (token?.type === 'heading') return { type: 'heading', level: token.depth, source: token.text };
-  const isLinkDefinition = token?.type === 'def' && token.href.includes('://');
-  if (token?.type === 'code' || isLinkDefinition) return { type: 'formatting' };
-
-  const [child, ...siblings] = token?.type === 'paragraph' ? (token.tokens as MarkedToken[]) : [];
-  return child?.type === 'strong' && siblings.length === 0
-    ? { type: 'boldParagraph', source: child.text }
-    : { type: 'paragraph', source };
-}
-
 export function escapeMarkdown(text: string): string {
-  return text.replace(/[\\`*_~[\]<>&#:.@]/g, '\\$&');
+  return text.replace(/[\\`*_~[\]<>&#:.@]|^-|-$/g, '\\$&');
 }

@@ -1,41 +1,59 @@
-import { memoize } from 'es-toolkit/function/memoize';
 import { MAX_PASTE_LENGTH, MAX_TEMPLATE_CHECKS, MAX_TEMPLATE_SECTIONS } from '@/constants/limits';
-import { ChecklistBuilder } from './checklistBuilder';
-import { parseLine, parseLines, splitLines, type LineParser } from './lines';
-import { extractTitle, inferHeadings } from './outline';
+import { collectSections } from './collectSections';
+import { isIndentedUnder, parseLines, splitLines, type Line } from './lines';
+import { inferHeadings } from './outline';
 import {
   countPastedChecks,
-  type ChecklistParser,
   type ExceededLimit,
   type ParseResult,
+  type PasteCorrections,
 } from './pastedChecklist';
-import { flattenQuotedCells } from './table';
+import { extractTitle, skipProse } from './surroundingText';
+import { readTables } from './table';
+import { joinWrappedLines } from './wrapping';
+
+const MAX_NESTING_DEPTH = 10;
 
 const CHARACTER_LIMIT: ExceededLimit = { unit: 'characters', maximum: MAX_PASTE_LENGTH };
 const CHECK_LIMIT: ExceededLimit = { unit: 'checks', maximum: MAX_TEMPLATE_CHECKS };
 const SECTION_LIMIT: ExceededLimit = { unit: 'sections', maximum: MAX_TEMPLATE_SECTIONS };
+const NESTING_LIMIT: ExceededLimit = { unit: 'levels', maximum: MAX_NESTING_DEPTH };
 
-/** The largest template with a separator after each line. More lines are refused unparsed. */
-const MAX_LINE_COUNT = 2 * (MAX_TEMPLATE_CHECKS + MAX_TEMPLATE_SECTIONS);
+/** The largest template with each entry on four lines. More lines are refused unparsed. */
+const MAX_LINE_COUNT = 4 * (MAX_TEMPLATE_CHECKS + MAX_TEMPLATE_SECTIONS);
 
-/** Every line of `text` becomes the name, a section, a check or a skipped line. */
-export function parseChecklist(text: string, parseSource: LineParser = parseLine): ParseResult {
+/** In Markdown, "- - a" is a list inside a list. */
+const TOO_MANY_MARKERS = new RegExp(`^\\s*(?:(?:[-*+]|\\d+[.)])\\s+){${MAX_NESTING_DEPTH + 1}}`);
+
+function isNestedTooDeeply(lines: Line[]): boolean {
+  let ancestors: Line[] = [];
+  for (const line of lines) {
+    if (line.type === 'listItem') {
+      ancestors = [...ancestors.filter((ancestor) => isIndentedUnder(line, ancestor)), line];
+    }
+    const hasTooManyMarkers =
+      line.type !== 'skipped' && line.quoteDepth === 0 && TOO_MANY_MARKERS.test(line.source);
+    if (hasTooManyMarkers || ancestors.length > MAX_NESTING_DEPTH) return true;
+  }
+  return false;
+}
+
+/** Every line of `text` becomes the name, a section, a check, a hint or a skipped line. */
+export function parseChecklist(
+  text: string,
+  { restoredSources = [], checkColumnIndex = null }: Partial<PasteCorrections> = {},
+): ParseResult {
   if (text.length > MAX_PASTE_LENGTH) return { exceededLimit: CHARACTER_LIMIT };
-  const sourceLines = splitLines(flattenQuotedCells(text));
+  const sourceLines = splitLines(text);
   if (sourceLines.length > MAX_LINE_COUNT) return { exceededLimit: CHECK_LIMIT };
+  const parsedLines = parseLines(sourceLines);
+  if (isNestedTooDeeply(parsedLines)) return { exceededLimit: NESTING_LIMIT };
 
-  const { title, body } = extractTitle(inferHeadings(parseLines(sourceLines, parseSource)));
-  const builder = new ChecklistBuilder(title);
-  for (const line of body) builder.addLine(line);
+  const { lines, columnChoice } = readTables(parsedLines, checkColumnIndex);
+  const { title, body } = extractTitle(skipProse(inferHeadings(joinWrappedLines(lines))));
+  const checklist = { ...collectSections(body, restoredSources), name: title, columnChoice };
 
-  const { checklist } = builder;
   if (countPastedChecks(checklist) > MAX_TEMPLATE_CHECKS) return { exceededLimit: CHECK_LIMIT };
   if (checklist.sections.length > MAX_TEMPLATE_SECTIONS) return { exceededLimit: SECTION_LIMIT };
   return { checklist };
-}
-
-/** For a text that is being edited: only new and changed lines are lexed again. */
-export function createCachedParser(): ChecklistParser {
-  const parseCachedLine = memoize(parseLine);
-  return (text) => parseChecklist(text, parseCachedLine);
 }

@@ -1,4 +1,4 @@
-// Screens import this module directly, so it must not import `marked`.
+// Screens import this module directly, so it must not import `marked` or `papaparse`.
 import { sumBy } from 'es-toolkit/math/sumBy';
 import { createUserText } from '@/lib/i18n/language';
 import {
@@ -7,32 +7,61 @@ import {
   type TemplateFormValues,
 } from '@/lib/templates/templateForm';
 
-export interface PastedSection {
-  /** Null for the checks above the first heading. */
-  title: string | null;
-  checks: string[];
+export interface PastedCheck {
+  text: string;
+  /** Empty if the check has none. */
+  hint: string;
 }
 
-export type SkipReason = 'formatting' | 'introduction' | 'tableHeader' | 'extraColumns';
+export interface PastedSection {
+  /** Null for the checks that are under no heading. */
+  title: string | null;
+  checks: PastedCheck[];
+}
 
-/** Text that became neither the name, nor a section, nor a check. */
+export type SkipReason =
+  | 'formatting'
+  | 'frontMatter'
+  | 'pageNumber'
+  | 'prose'
+  | 'struckOut'
+  | 'emptyHeading'
+  | 'tableHeader'
+  | 'extraColumns';
+
+/** Text that the rules made neither the name, nor a section, nor a check. */
 export interface SkippedLine {
   lineNumber: number;
+  /** Identifies the line in `PasteCorrections`. Unlike its number, it survives edits above it. */
+  source: string;
   text: string;
   reason: SkipReason;
+}
+
+export interface ColumnChoice {
+  options: { index: number; label: string }[];
+  /** The column that the checks were read from. */
+  selectedIndex: number;
 }
 
 export interface PastedChecklist {
   /** Empty if the text has no title. */
   name: string;
   sections: PastedSection[];
+  /** Includes the lines that the user took back in. */
   skippedLines: SkippedLine[];
-  /** True if no header row says which column of a table holds the sections. */
-  hasAssumedColumns: boolean;
+  /** Null unless the text has a table of several columns. */
+  columnChoice: ColumnChoice | null;
+}
+
+/** What the user changed in the preview. */
+export interface PasteCorrections {
+  restoredSources: string[];
+  checkColumnIndex: number | null;
 }
 
 export interface ExceededLimit {
-  unit: 'characters' | 'checks' | 'sections';
+  unit: 'characters' | 'checks' | 'sections' | 'levels';
   maximum: number;
 }
 
@@ -40,10 +69,14 @@ export type ParseResult =
   | { checklist: PastedChecklist; exceededLimit?: undefined }
   | { checklist?: undefined; exceededLimit: ExceededLimit };
 
-export type ChecklistParser = (text: string) => ParseResult;
+export type ChecklistParser = (text: string, corrections: PasteCorrections) => ParseResult;
 
 export function countPastedChecks({ sections }: PastedChecklist): number {
   return sumBy(sections, (section) => section.checks.length);
+}
+
+export function countLeftOutLines(skippedLines: SkippedLine[], restoredSources: string[]): number {
+  return skippedLines.filter((line) => !restoredSources.includes(line.source)).length;
 }
 
 export function convertToFormValues({ name, sections }: PastedChecklist): TemplateFormValues {
@@ -51,7 +84,10 @@ export function convertToFormValues({ name, sections }: PastedChecklist): Templa
     name,
     sections.map(({ title, checks }) => ({
       title: title === null ? DEFAULT_SECTION_TITLE : createUserText(title),
-      items: checks.map((check) => ({ text: createUserText(check), hint: null })),
+      items: checks.map(({ text, hint }) => ({
+        text: createUserText(text),
+        hint: hint === '' ? null : createUserText(hint),
+      })),
     })),
   );
 }

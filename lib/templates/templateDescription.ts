@@ -44,14 +44,7 @@ export function formatTemplateDescription(
 /** Returns a name such as "Standard (copy)", with `name` shortened if that would exceed the limit. */
 export function formatCopyName(name: string, t: TFunction): string {
   const maxLength = MAX_TEMPLATE_NAME_LENGTH - t('templates.copyName', { name: '' }).length;
-  if (name.length <= maxLength) return t('templates.copyName', { name });
-
-  let prefix = '';
-  for (const grapheme of splitGraphemes(name)) {
-    if (prefix.length + grapheme.length >= maxLength) break;
-    prefix += grapheme;
-  }
-  return t('templates.copyName', { name: `${prefix.trimEnd()}…` });
+  return t('templates.copyName', { name: formatExcerpt(name, maxLength) });
 }
 
 export function formatCheckCount(count: number, { t, formatNumber }: Localizer): string {
@@ -71,9 +64,15 @@ export function formatTemplateSize(
   });
 }
 
-/** Bounds pasted text for display: one line can have 500,000 characters. */
-export function formatExcerpt(text: string): string {
-  return text.length > MAX_EXCERPT_LENGTH ? `${text.slice(0, MAX_EXCERPT_LENGTH)}…` : text;
+/** Shortens `text` to `maxLength` code units, ellipsis included. A pasted line can have 500,000. */
+export function formatExcerpt(text: string, maxLength = MAX_EXCERPT_LENGTH): string {
+  if (text.length <= maxLength) return text;
+  let prefix = '';
+  for (const grapheme of splitGraphemes(text)) {
+    if (prefix.length + grapheme.length >= maxLength) break;
+    prefix += grapheme;
+  }
+  return `${prefix.trimEnd()}…`;
 }
 
 /** The name of a draft is not validated yet, so it can be blank or of any length. */

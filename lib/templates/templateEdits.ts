@@ -1,5 +1,4 @@
-// Every edit returns new sections and keeps the identity of each section and check that it does
-// not change, so that their rows are not rendered again.
+// Entries are matched by id, because the form clones its values on each change.
 import { createUserText, type Language, type LocalizedText } from '@/lib/i18n/language';
 import { createId } from '@/lib/ids';
 import { normalizeWhitespace } from '@/lib/text';
@@ -16,24 +15,24 @@ export interface ItemTexts {
 
 const INDEX_OFFSETS: Record<MoveDirection, number> = { up: -1, down: 1 };
 
-function replaceElement<Element>(
-  array: Element[],
-  oldValue: Element,
-  newValue: Element,
-): Element[] {
-  return array.map((element) => (element === oldValue ? newValue : element));
+function replaceEntry<Entry extends FormEntry>(entries: Entry[], replacement: Entry): Entry[] {
+  return entries.map((entry) => (entry.id === replacement.id ? replacement : entry));
 }
 
-/** Returns null if `element` is already at that end of `array`. */
-function moveElement<Element>(
-  array: Element[],
-  element: Element,
+function omitEntry<Entry extends FormEntry>(entries: Entry[], { id }: Entry): Entry[] {
+  return entries.filter((entry) => entry.id !== id);
+}
+
+/** Returns null if `entry` is already at that end of `entries`. */
+function shiftEntry<Entry extends FormEntry>(
+  entries: Entry[],
+  entry: Entry,
   direction: MoveDirection,
-): Element[] | null {
-  const targetIndex = array.indexOf(element) + INDEX_OFFSETS[direction];
-  if (!array.includes(element) || targetIndex < 0 || targetIndex >= array.length) return null;
-  const others = array.filter((other) => other !== element);
-  return [...others.slice(0, targetIndex), element, ...others.slice(targetIndex)];
+): Entry[] | null {
+  const targetIndex = entries.findIndex(({ id }) => id === entry.id) + INDEX_OFFSETS[direction];
+  if (targetIndex < 0 || targetIndex >= entries.length) return null;
+  const others = omitEntry(entries, entry);
+  return [...others.slice(0, targetIndex), entry, ...others.slice(targetIndex)];
 }
 
 function updateItems(
@@ -46,8 +45,11 @@ function updateItems(
   );
 }
 
-function findParentSection(sections: FormSection[], item: FormItem): FormSection | undefined {
-  return sections.find((section) => section.items.includes(item));
+export function findParentSection(
+  sections: FormSection[],
+  item: FormItem,
+): FormSection | undefined {
+  return sections.find((section) => section.items.some(({ id }) => id === item.id));
 }
 
 export function addSection(sections: FormSection[], title: string): FormSection[] {
@@ -93,7 +95,7 @@ export function renameSection(
   title: string,
   language: Language,
 ): FormSection[] {
-  return replaceElement(sections, section, {
+  return replaceEntry(sections, {
     ...section,
     title: updateText(section.title, title, language),
   });
@@ -110,14 +112,14 @@ export function editItem(
   const hint = texts.hint === '' ? null : updateText(item.hint, texts.hint, language);
   const editedItem = text === item.text ? { ...item, hint } : { ...item, text, hint, key: null };
   return updateItems(sections, findParentSection(sections, item)?.id, (items) =>
-    replaceElement(items, item, editedItem),
+    replaceEntry(items, editedItem),
   );
 }
 
 export function removeEntry(sections: FormSection[], entry: FormEntry): FormSection[] {
-  if (isSection(entry)) return sections.filter((section) => section !== entry);
+  if (isSection(entry)) return omitEntry(sections, entry);
   return updateItems(sections, findParentSection(sections, entry)?.id, (items) =>
-    items.filter((item) => item !== entry),
+    omitEntry(items, entry),
   );
 }
 
@@ -138,12 +140,12 @@ export function moveEntry(
   entry: FormEntry,
   direction: MoveDirection,
 ): FormSection[] {
-  if (isSection(entry)) return moveElement(sections, entry, direction) ?? sections;
+  if (isSection(entry)) return shiftEntry(sections, entry, direction) ?? sections;
 
   const parent = findParentSection(sections, entry);
   if (!parent) return sections;
-  const items = moveElement(parent.items, entry, direction);
-  if (items) return replaceElement(sections, parent, { ...parent, items });
+  const items = shiftEntry(parent.items, entry, direction);
+  if (items) return replaceEntry(sections, { ...parent, items });
 
   const neighbour = sections[sections.indexOf(parent) + INDEX_OFFSETS[direction]];
   if (!neighbour) return sections;

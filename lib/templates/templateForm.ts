@@ -4,7 +4,6 @@ import {
   MAX_SECTION_TITLE_LENGTH,
 } from '@/constants/limits';
 import type { Language, LocalizedText } from '@/lib/i18n/language';
-import { normalizeWhitespace } from '@/lib/text';
 import { de } from '@/locales/de';
 import { en } from '@/locales/en';
 import type { TemplateItem, TemplateSection } from './template';
@@ -24,12 +23,12 @@ export interface FormSection {
 export interface TemplateFormValues {
   name: string;
   sections: FormSection[];
+  /** Set if the values came from pasted text. Saving deletes that text. */
+  paste?: { name: string; hasEditedSections: boolean };
 }
 
 /** A section or a check. */
 export type FormEntry = FormSection | FormItem;
-
-type NameError = 'nameRequired' | 'nameTooLong';
 
 export const MAX_HINT_LENGTH = 2000;
 
@@ -81,10 +80,4 @@ export function countExcessCharacters(entry: FormEntry, language: Language): num
 
 export function listOverlongEntries(sections: FormSection[], language: Language): FormEntry[] {
   return listEntries(sections).filter((entry) => countExcessCharacters(entry, language) > 0);
-}
-
-export function findNameError(name: string): NameError | null {
-  const { length } = normalizeWhitespace(name);
-  if (length === 0) return 'nameRequired';
-  return length > MAX_TEMPLATE_NAME_LENGTH ? 'nameTooLong' : null;
 }

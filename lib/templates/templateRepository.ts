@@ -7,11 +7,11 @@ import { getTemplateDraftKey } from '@/lib/drafts/draftKey';
 import { deleteDraftRow } from '@/lib/drafts/draftRepository';
 import { createUserText } from '@/lib/i18n/language';
 import { createId } from '@/lib/ids';
+import { PASTE_DRAFT_KEY } from '@/lib/paste/pasteForm';
 import type { AppStorage } from '@/lib/storage/appStorage';
-import { normalizeWhitespace } from '@/lib/text';
 import { BUILT_IN_TEMPLATE_IDS, getBuiltInTemplate, isBuiltInTemplateId } from './builtInTemplates';
 import { countTemplateItems, type Template, type TemplateSummary } from './template';
-import { type FormSection, type TemplateFormValues } from './templateForm';
+import type { TemplateFormValues } from './templateForm';
 
 function listBuiltInSummaries(): TemplateSummary[] {
   return BUILT_IN_TEMPLATE_IDS.map(getBuiltInTemplate).map(({ id, name, sections }) => ({
@@ -91,12 +91,12 @@ export async function findTemplate(db: QueryBuilder, templateId: string): Promis
   };
 }
 
-async function replaceSections(
+export async function replaceSections(
   db: QueryBuilder,
   templateId: string,
-  formSections: FormSection[],
+  newSections: Template['sections'],
 ): Promise<void> {
-  const sections = formSections.map((section) => ({ ...section, id: createId() }));
+  const sections = newSections.map((section) => ({ ...section, id: createId() }));
   const sectionRows = sections.map(({ id, title }, sectionIndex) => ({
     id,
     templateId,
@@ -122,13 +122,14 @@ export function saveTemplate(
 ): Promise<void> {
   return storage.runTransaction(async (db) => {
     const [existingRow] = await db.select().from(templates).where(eq(templates.id, templateId));
-    const changes = { name: normalizeWhitespace(values.name), updatedAt: Date.now() };
+    const changes = { name: values.name, updatedAt: Date.now() };
     await db
       .insert(templates)
       .values({ ...changes, id: templateId, createdAt: changes.updatedAt })
       .onConflictDoUpdate({ target: templates.id, set: changes });
     await replaceSections(db, templateId, values.sections);
     await deleteDraftRow(db, getTemplateDraftKey(existingRow ? templateId : null));
+    if (values.paste) await deleteDraftRow(db, PASTE_DRAFT_KEY);
   });
 }
 

@@ -6,10 +6,27 @@ import { BUILT_IN_TEMPLATE_IDS, getBuiltInTemplate } from '@/lib/templates/built
 import { normalizeWhitespace } from '@/lib/text';
 
 const FRAGMENTS = [
-  ...'*_`~[]()<>\\#&|:：!.-+="\' \u200B',
+  ...'*_`~[]()<>\\#&|:：!.,;-+="\' \u200B',
   ...['**', '```', '---', '## ', '> ', '[a](b)', '[a][1]', '<b>', '&amp;', '&#35;', ' #'],
   ...['https://a.de/x_y', 'www.a.de', 'a@b.de', '1. ', '2) ', '2.9 ', '- ', '• ', '– ', '☐ '],
-  ...['[ ] ', '[x]', '🚗', '👩‍🔧', '✅', 'Tür', 'PAINT', 'word', '车门', 'باب', 'дверь'],
+  ...[
+    '[ ] ',
+    '[x]',
+    '🚗',
+    '👩‍🔧',
+    '✅',
+    'Tür',
+    'PAINT',
+    'word',
+    'Check',
+    'Thanks',
+    'Page 1',
+    '80% ',
+    '~~',
+    '车门',
+    'باب',
+    'дверь',
+  ],
 ];
 
 function createTextArbitrary(maxLength) {
@@ -29,7 +46,13 @@ const templateArbitrary = fc.record({
   sections: fc.array(
     fc.record({
       title: fc.oneof(createTextArbitrary(60), fc.constant(createUserText('Same title'))),
-      items: fc.array(fc.record({ text: createTextArbitrary(200) }), { maxLength: 4 }),
+      items: fc.array(
+        fc.record({
+          text: createTextArbitrary(200),
+          hint: fc.option(createTextArbitrary(300), { freq: 2 }),
+        }),
+        { maxLength: 4 },
+      ),
     }),
     { maxLength: 4 },
   ),
@@ -40,7 +63,10 @@ function expectRoundTrip(template, language) {
     name: template.name[language],
     sections: template.sections.map(({ title, items }) => ({
       title: title[language],
-      checks: items.map((item) => item.text[language]),
+      checks: items.map(({ text, hint }) => ({
+        text: text[language],
+        hint: hint?.[language] ?? '',
+      })),
     })),
     skippedLines: [],
   });

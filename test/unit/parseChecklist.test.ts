@@ -1,19 +1,23 @@
-import { createCachedParser, parseChecklist } from '@/lib/paste/parseChecklist';
-
-/** Returns `[title, ...checks]` for each section. */
-function parseSections(text) {
-  return parseChecklist(text).checklist.sections.map(({ title, checks }) => [title, ...checks]);
-}
-
-const parseChecks = (text) => parseSections(text).flatMap(([, ...checks]) => checks);
-const parseSkippedLines = (text) => parseChecklist(text).checklist.skippedLines;
+import * as fc from 'fast-check';
+import { parseChecklist } from '@/lib/paste/parseChecklist';
+import {
+  EXPECTED_SECTIONS,
+  parseChecks,
+  parseSections,
+  parseSkippedLines,
+} from '../support/pastedText';
 
 const CLEAN_TEXT = '## Paint\n- No dents\n- No chips\n## Cabin\n- Clean seats\n- Belts retract';
-const EXPECTED_SECTIONS = [
-  ['Paint', 'No dents', 'No chips'],
-  ['Cabin', 'Clean seats', 'Belts retract'],
-];
-const TABLE_ROWS = 'Paint\tNo dents\nPaint\tNo chips\nCabin\tClean seats\nCabin\tBelts retract';
+
+it('reads the example in the manual', () => {
+  const text =
+    'Ioniq 5 pickup\n\nPaint:\n- No scratches\n  - None in the door jambs\n\n**Cabin**\n1. Seats are clean\n☐ [Manual](https://example.com) is in the glovebox';
+  expect(parseChecklist(text).checklist.name).toBe('Ioniq 5 pickup');
+  expect(parseSections(text)).toEqual([
+    ['Paint', 'No scratches', 'None in the door jambs'],
+    ['Cabin', 'Seats are clean', 'Manual is in the glovebox'],
+  ]);
+});
 
 describe('list markers', () => {
   const markers = [
@@ -37,25 +41,59 @@ describe('list markers', () => {
   ])('keeps the start of %j', (text) => {
     expect(parseChecks(`Paint:\n${text}`)).toEqual([text]);
   });
+});
 
-  it.each(['- Doors:', '- **Doors**', '- # Doors', '1. **Doors**'])(
-    'does not read %j as a heading',
-    (line) => {
-      expect(parseChecks(`${line}\n  - Left\n  - Right`)).toHaveLength(3);
-    },
-  );
+describe('outlines', () => {
+  it.each([
+    ['1. ', 'a. '],
+    ['1. ', ''],
+    ['1. ', '   - '],
+    ['1. ', '   1. '],
+    ['II. ', '1. '],
+    ['- ', '  - '],
+    ['•\t', 'o\t'],
+    ['☐ ', '\t☐ '],
+  ])('makes sections of parents after %j with children after %j', (parentMarker, childMarker) => {
+    const text = CLEAN_TEXT.replaceAll('- ', childMarker).replaceAll('## ', parentMarker);
+    expect(parseSections(`My car\n${text}`)).toEqual(EXPECTED_SECTIONS);
+  });
 
-  it('makes a check of each nested item', () => {
-    expect(parseSections('1. Doors\n   - Left\n2. Wheels\n   - Front')).toEqual([
-      [null, 'Doors', 'Left', 'Wheels', 'Front'],
+  it('puts an item without children into the default section', () => {
+    expect(parseSections('- Doors\n  - Left\n- Keys\n- Rims\n  - Front')).toEqual([
+      ['Doors', 'Left'],
+      [null, 'Keys'],
+      ['Rims', 'Front'],
     ]);
   });
 
-  it('joins a list item with its wrapped lines', () => {
-    expect(parseChecks('- No dents in\n  any door\n- No chips')).toEqual([
-      'No dents in any door',
-      'No chips',
+  it('keeps a list flat if few of its items have children', () => {
+    expect(parseSections('- Keys\n- Doors\n  - Left\n- Rims')).toEqual([
+      [null, 'Keys', 'Doors', 'Left', 'Rims'],
     ]);
+  });
+
+  it.each(['- Doors:', '- **Doors**', '- # Doors', '1. **Doors**'])(
+    'keeps the parent %j as a check below a heading',
+    (line) => {
+      expect(parseChecks(`## Body\n${line}\n  - Left\n  - Right`)).toHaveLength(3);
+    },
+  );
+});
+
+describe('overlong items', () => {
+  const REST = `Look closely${' and again'.repeat(19)}.`;
+  const parseCheck = (text) => parseChecklist(`- ${text}`).checklist.sections[0].checks[0];
+
+  it.each(['No dents.', 'Kratzer, z. B. an Tür bzw. Haube?', 'No dents in any of the doors;'])(
+    'keeps %j as the check and the rest as its hint',
+    (text) => {
+      expect(parseCheck(`${text} ${REST}`)).toEqual({ text, hint: REST });
+    },
+  );
+
+  it('keeps two sentences whole within 200 characters', () => {
+    const text = 'No dents. Look'.padEnd(200, '!');
+    expect(parseCheck(text)).toEqual({ text, hint: '' });
   });
 });
 
@@ -107,7 +145,7 @@ describe('title', () => {
     (text) => {
       expect(parseChecklist(text).checklist).toMatchObject({
         name: 'My car',
-        sections: [{ title: null, checks: ['A', 'B'] }],
+        sections: [{ title: null, checks: [{ text: 'A' }, { text: 'B' }] }],
       });
     },
   );
@@ -136,6 +174,7 @@ describe('whitespace', () => {
 describe('inline Markdown', () => {
   it.each([
     ['See [the **manual**](https://example.com/a_(b))', 'See the manual'],
+    ['Tires at ~~45~~ 42 psi', 'Tires at 42 psi'],
     ['See [the manual][1]', 'See the manual'],
     ['*No* __dents__ in `any` door', 'No dents in any door'],
     ['Nuts &amp; bolts at \\~175 Nm', 'Nuts & bolts at ~175 Nm'],
@@ -151,56 +190,134 @@ describe('inline Markdown', () => {
   );
 });
 
-describe('tables', () => {
-  it.each([
-    ['two columns', TABLE_ROWS],
-    ['an English header', `Category\tItem\n${TABLE_ROWS}`],
-    ['a German header', `BEREICH\tPrüfpunkt\n${TABLE_ROWS}`],
-    ['swapped columns', `Check\tSection\n${TABLE_ROWS.replace(/(.*)\t(.*)/g, '$2\t$1')}`],
-    ['row numbers', TABLE_ROWS.replace(/^/gm, '7\t')],
-    ['an empty first column', TABLE_ROWS.replace(/^/gm, '\t')],
-    ['merged cells', 'Paint\tNo dents\n\tNo chips\nCabin\t\n\tClean seats\n\tBelts retract'],
-    ['unsorted rows', 'Paint\tNo dents\nCabin\tClean seats\npaint\tNo chips\nCabin\tBelts retract'],
-    ['a line break in a cell', TABLE_ROWS.replace('No dents', '"No\ndents"')],
-    ['quoted cells', TABLE_ROWS.replace(/[^\t\n]+/g, '"$&"')],
-    ['a row without a check', TABLE_ROWS.replace('Cabin', 'Cabin\t\nCabin')],
-    ['pipes', `Area\tCheck\n---\t---\n${TABLE_ROWS}`.replace(/^|\t|$/gm, ' | ')],
-  ])('reads a table with %s', (_, text) => {
-    expect(parseSections(text)).toEqual(EXPECTED_SECTIONS);
+describe('text around a list', () => {
+  const FORUM_POST = `Good evening all,
+I collect the car on Friday. So far I have:
+- Roof
+- Tires
+Is anything missing?
+See you on the road`;
+  const GUIDE = `---
+author: someone
+---
+# Handover notes
+## Before you go
+Sleep well and charge your phone,
+because it will be a long morning.
+## On site
+### Body
+1. Roof
+1. ~~Spare wheel~~ (dropped this year)
+1. Tires
+
+> Wear old clothes.
+## Later
+Wash the car.`;
+
+  it('takes only the items of a forum post', () => {
+    expect(parseSections(FORUM_POST)).toEqual([[null, 'Roof', 'Tires']]);
   });
 
-  it('reports that it assumed the columns of a table without a header', () => {
-    expect(parseChecklist(TABLE_ROWS).checklist.hasAssumedColumns).toBe(true);
-    expect(parseChecklist(`Area\tCheck\n${TABLE_ROWS}`).checklist.hasAssumedColumns).toBe(false);
+  it('reports every other line of a forum post', () => {
+    expect(parseSkippedLines(FORUM_POST).map(([lineNumber]) => lineNumber)).toEqual([1, 2, 5, 6]);
+  });
+
+  it('makes a section only of the heading of a guide that has items', () => {
+    expect(parseSections(GUIDE)).toEqual([['Body', 'Roof', 'Tires']]);
+  });
+
+  it('finds the title of a guide below its front matter', () => {
+    expect(parseChecklist(GUIDE).checklist.name).toBe('Handover notes');
+  });
+
+  it('reports why each other line of a guide is left out', () => {
+    expect(
+      parseSkippedLines(GUIDE).map(([lineNumber, reason]) => `${lineNumber} ${reason}`),
+    ).toEqual([
+      '1 frontMatter',
+      '5 emptyHeading',
+      '6 prose',
+      '8 emptyHeading',
+      '11 struckOut',
+      '14 prose',
+      '15 emptyHeading',
+      '16 prose',
+    ]);
+  });
+
+  it('leaves out bulleted advice after a list of checkboxes', () => {
+    expect(
+      parseSections('## Body\n- [ ] Roof\n- [ ] Tires\n## Later\n- Keep the receipt.'),
+    ).toEqual([['Body', 'Roof', 'Tires']]);
+  });
+
+  it('keeps a section whose checks have no markers', () => {
+    expect(parseSections(CLEAN_TEXT.replace(/- (Clean|Belts)/g, '$1'))).toEqual(EXPECTED_SECTIONS);
+  });
+
+  it('keeps the lines of a plain list in which one has a bullet', () => {
+    expect(parseChecks('Roof\nTires\nRims\n- Covers too\nKeys')).toHaveLength(5);
+  });
+
+  it.each([
+    ...['---', '* * *', '- [ ]', '##', '```', '[1]: https://example.com'].map((text) => [
+      text,
+      'formatting',
+    ]),
+    ...['Page 2', 'Seite 2 von 3', '2/3', '- 2 -', '2'].map((text) => [text, 'pageNumber']),
+    ...['Hallo zusammen', 'Thanks in advance', 'Viele Grüße'].map((text) => [text, 'prose']),
+  ])('reports %j as %s', (text, reason) => {
+    expect(parseSkippedLines(`- A\n\n${text}\n- B`)).toEqual([[3, reason, text]]);
+  });
+
+  it('takes a line back in at its place, together with its heading', () => {
+    const restoredSources = ['1. ~~Spare wheel~~ (dropped this year)', 'Wash the car.'];
+    expect(parseSections(GUIDE, { restoredSources })).toEqual([
+      ['Body', 'Roof', 'Spare wheel (dropped this year)', 'Tires'],
+      ['Later', 'Wash the car.'],
+    ]);
   });
 });
 
-describe('skipped lines', () => {
-  it.each(['---', '* * *', '- [ ]', '##', '```', '[1]: https://example.com'])(
-    'reports %j as formatting',
-    (text) => {
-      expect(parseSkippedLines(`- A\n\n${text}\n- B`)).toEqual([
-        { lineNumber: 3, text, reason: 'formatting' },
-      ]);
-    },
+it('loses no word of any text: each is in the template or is reported', () => {
+  const fragments = [
+    '\n',
+    '\n',
+    '\n',
+    '\n- ',
+    '\n  ',
+    '\n1. ',
+    '\n## ',
+    '\n> ',
+    '\n| ',
+    ...'\t;,:." ',
+    ' and ',
+    'Check',
+    '**',
+  ];
+  fc.assert(
+    fc.property(
+      fc.array(fc.constantFrom(...fragments), { maxLength: 20, size: 'max' }),
+      (prefixes) => {
+        const words = prefixes.map((_, index) => `word${String.fromCharCode(97 + index)}`);
+        const text = prefixes.map((prefix, index) => prefix + words[index]).join('');
+        const { name, sections } = parseChecklist(text).checklist;
+        const result = JSON.stringify([name, sections, parseSkippedLines(text)]);
+        expect(words.filter((word) => !result.includes(word))).toEqual([]);
+      },
+    ),
+    { seed: 20270109, numRuns: 1000 },
   );
-
-  it('reports the prose above the first section', () => {
-    expect(parseSkippedLines(`Hallo zusammen,\nhier meine Liste:\n${CLEAN_TEXT}`)).toEqual([
-      { lineNumber: 1, text: 'Hallo zusammen,', reason: 'introduction' },
-      { lineNumber: 2, text: 'hier meine Liste', reason: 'introduction' },
-    ]);
-  });
-
-  it('reports the header and the further columns of a table', () => {
-    expect(parseSkippedLines('Area\tCheck\tPsi\nWheels\tPressure\t42\t☐')).toEqual([
-      { lineNumber: 1, text: 'Area · Check · Psi', reason: 'tableHeader' },
-      { lineNumber: 2, text: '42', reason: 'extraColumns' },
-    ]);
-  });
 });
 
 describe('limits', () => {
+  const createNestedList = (length) =>
+    Array.from({ length }, (_, level) => `${'  '.repeat(level)}- Item`).join('\n');
+
+  it('accepts 10 levels', () => {
+    expect(parseChecks(`## Body\n${createNestedList(10)}`)).toHaveLength(10);
+  });
+
   it('accepts 2,000 checks', () => {
     expect(parseChecks('- Check\n'.repeat(2000))).toHaveLength(2000);
   });
@@ -209,6 +326,8 @@ describe('limits', () => {
     ['checks', 2000, '- Check\n'.repeat(2001)],
     ['checks', 2000, 'a\n'.repeat(250_000)],
     ['sections', 2000, `# Name\n${'## Section\n'.repeat(2001)}`],
+    ['levels', 10, `12345. ${'- '.repeat(990)}&`],
+    ['levels', 10, createNestedList(11)],
     ['characters', 500_000, 'a'.repeat(500_001)],
   ])('refuses more %s than %i', (unit, maximum, text) => {
     expect(parseChecklist(text)).toEqual({ exceededLimit: { unit, maximum } });
@@ -218,11 +337,4 @@ describe('limits', () => {
     const text = 'x'.padEnd(500_000, unit);
     expect(parseChecks(text)).toEqual([text]);
   });
-});
-
-it('gives the same result from its cache', () => {
-  const parseCached = createCachedParser();
-  const text = 'Paint\n- No dents in\n  any door';
-  parseCached(text);
-  expect(parseCached(`My car\n${text}`)).toEqual(parseChecklist(`My car\n${text}`));
 });

@@ -1,3 +1,4 @@
+import * as v from 'valibot';
 import { createUserText } from '@/lib/i18n/language';
 import { createLocalizer } from '@/lib/i18n/localizer';
 import { formatCopyName } from '@/lib/templates/templateDescription';
@@ -12,11 +13,11 @@ import {
 } from '@/lib/templates/templateEdits';
 import {
   createTemplateFormValues,
-  findNameError,
   getEntryText,
   listEntries,
   listOverlongEntries,
 } from '@/lib/templates/templateForm';
+import { createTemplateSchema, templateDraftSchema } from '@/lib/templates/templateSchemas';
 
 const translateText = (text) => ({ en: text, de: `${text} (de)` });
 const createSection = (title, ...texts) => ({
@@ -154,13 +155,26 @@ describe('formatCopyName', () => {
 });
 
 describe('validation', () => {
+  const validateName = (name) =>
+    v.safeParse(createTemplateSchema(createLocalizer('en', null)), { name, sections });
+
   it.each([
-    ['  ', 'nameRequired'],
-    ['n', null],
-    [` ${'n'.repeat(60)} `, null],
-    ['n'.repeat(61), 'nameTooLong'],
-  ])('gives the name %j the error %s', (name, expectedError) => {
-    expect(findNameError(name)).toBe(expectedError);
+    ['  ', 'Enter a name.'],
+    ['n', undefined],
+    [` ${'n'.repeat(60)} `, undefined],
+    ['n'.repeat(61), 'Shorten the name to 60 characters.'],
+  ])('gives the name %j the error %s', (name, expectedMessage) => {
+    expect(validateName(name).issues?.[0].message).toBe(expectedMessage);
+  });
+
+  it('normalizes the whitespace of the name', () => {
+    expect(validateName(' My   car ').output.name).toBe('My car');
+  });
+
+  it('accepts a draft whose checks have no key or stop, as format 1 stored them', () => {
+    const item = { id: '0.0', text: createUserText('a'), hint: null };
+    const draft = { name: '', sections: [{ id: '0', title: createUserText('A'), items: [item] }] };
+    expect(v.parse(templateDraftSchema, draft)).toStrictEqual(draft);
   });
 
   it.each([

@@ -56,11 +56,6 @@ describe('saveTemplate', () => {
     ]);
   });
 
-  it('normalizes the whitespace of the name', async () => {
-    await saveTemplate(storage, TEMPLATE_ID, { ...EMPTY_VALUES, name: ' My   car ' });
-    expect((await readTemplate()).name.en).toBe('My car');
-  });
-
   it('saves 2,000 checks', async () => {
     const [{ title, items }] = STANDARD_SECTIONS;
     const sections = [{ title, items: Array(2000).fill(items[0]) }];

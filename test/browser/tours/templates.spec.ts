@@ -4,7 +4,7 @@ import { defineTour, matchPrefix } from '../support/tour';
 
 defineTour('A pasted template', async ({ page, texts, openHome, pressButton, inspectState }) => {
   const { common, settings, templates } = texts;
-  const { editor, paste, reorder, section } = templates;
+  const { check, editor, paste, reorder, section } = templates;
   await openHome();
   await pressButton(settings.title);
   await pressButton(matchPrefix(templates.title));
@@ -17,8 +17,10 @@ defineTour('A pasted template', async ({ page, texts, openHome, pressButton, ins
 
   await pressButton(matchPrefix(paste.title));
   await inspectState(paste.guide.title);
+  await getField(page, paste.label).fill(`${'- '.repeat(11)}Lack`);
+  await inspectState(getText(page, '10 Ebenen'));
   await getField(page, paste.label).fill(
-    'Lack:\n- Keine Kratzer\n- Keine Dellen\n---\nGlas:\n- Keine Risse',
+    'Bereich;Prüfpunkt\nLack;Keine Kratzer\nLack;Keine Dellen\nGlas;Keine Risse',
   );
   await inspectState(paste.preview);
 
@@ -29,6 +31,12 @@ defineTour('A pasted template', async ({ page, texts, openHome, pressButton, ins
   await inspectState(section.add);
   await pressButton(common.cancel);
 
+  await pressButton(`${check.rename}: Keine Kratzer`);
+  await inspectState(check.rename);
+  await pressButton(common.cancel);
+
   await pressButton(reorder.title);
   await inspectState(reorder.title);
+  await pressButton(`${reorder.moveToSection}: Keine Kratzer`);
+  await inspectState(reorder.moveToSection);
 });

@@ -1,0 +1,31 @@
+import type { ReactElement } from 'react';
+import { InlineMessage } from '@/components/core';
+import { useLocalizer } from '@/hooks/useLocalizer';
+import {
+  countLeftOutLines,
+  countPastedChecks,
+  type PastedChecklist,
+} from '@/lib/paste/pastedChecklist';
+import { formatTemplateSize } from '@/lib/templates/templateDescription';
+
+interface PasteSummaryProps {
+  checklist: PastedChecklist;
+  restoredSources: string[];
+}
+
+/** Reports success only if nothing was left out. */
+export function PasteSummary({ checklist, restoredSources }: PasteSummaryProps): ReactElement {
+  const localizer = useLocalizer();
+  const checkCount = countPastedChecks(checklist);
+  const size = formatTemplateSize(checkCount, checklist.sections.length, localizer);
+  const count = countLeftOutLines(checklist.skippedLines, restoredSources);
+
+  if (checkCount === 0) return <InlineMessage type="warning" message={size} />;
+  if (count === 0) return <InlineMessage type="success" message={size} />;
+  return (
+    <InlineMessage
+      type="info"
+      message={localizer.t('templates.paste.skipped.summary', { size, count })}
+    />
+  );
+}
