@@ -1,6 +1,6 @@
+import type { FilePath, FileStore } from '@/lib/device/fileStore';
 import { md5 } from '@noble/hashes/legacy.js';
 import { bytesToHex } from '@noble/hashes/utils.js';
-import type { FilePath, FileStore } from '@/lib/device/fileStore';
 
 const objectUrlsByPath = new Map<FilePath, string>();
 

@@ -4,11 +4,11 @@ import { expect, test } from './support/fixtures';
 import { createJpegFile, createJpegFiles } from './support/images';
 import { getButton, getByTestId, getHeading, getText, getThumbnails } from './support/locators';
 import { downloadPdf } from './support/pdf';
+import { openSampleInspection } from './support/samples';
 import { doubleTap } from './support/taps';
 
 async function openFirstCheck(page, switches = '') {
-  await page.goto(`/?sample=generated&template=essentials&decision=none&${switches}`);
-  await getText(page, 'Generated car').click();
+  await openSampleInspection(page, switches);
   await openCheck(page, 0);
 }
 

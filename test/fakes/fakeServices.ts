@@ -44,7 +44,8 @@ export function createFakeServices({ databaseBytes } = {}) {
     },
     setColorScheme: jest.fn(),
     getFontScale: () => 1,
-    DatePicker: ({ formattedValue }) => createElement(Text, null, formattedValue),
+    DatePicker: ({ label, formattedValue }) =>
+      createElement(Text, { accessibilityLabel: label }, formattedValue),
   };
   return services;
 }

@@ -1,13 +1,18 @@
-import { getButton, getDefectCards, getText, getThumbnails } from '../support/locators';
-import { defineTour } from '../support/tour';
+import { addPhotos, chooseFiles, openCheck } from '../support/actions';
+import { getButton, getText, getThumbnails } from '../support/locators';
+import { defineTour, matchPrefix } from '../support/tour';
+
+const UNDECODABLE_FILE = { name: 'shot.jpg', mimeType: 'image/jpeg', buffer: Buffer.from('x') };
 
 defineTour('A photo', async ({ page, texts, openInspection, pressButton, inspectState }) => {
-  const { common, damage, photos } = texts;
-  await openInspection('damage=1&camera=denied');
-  await pressButton(damage.title);
-  await getDefectCards(page).first().click();
-  await pressButton(photos.camera);
-  await inspectState(getText(page, photos.denied.camera));
+  const { common, photos } = texts;
+  await openInspection('library=denied');
+  await openCheck(page, 0);
+  await addPhotos(page, 1, photos.camera);
+  await chooseFiles(page, photos.camera, [UNDECODABLE_FILE]);
+  await getButton(page, photos.unsaved.saveAgain).waitFor();
+  await pressButton(photos.library);
+  await inspectState(getText(page, photos.denied.library));
 
   await getThumbnails(page).first().click();
   await inspectState(getButton(page, photos.ring.add));
@@ -18,4 +23,11 @@ defineTour('A photo', async ({ page, texts, openInspection, pressButton, inspect
 
   await pressButton(common.delete);
   await inspectState(photos.delete.title);
+});
+
+defineTour('The privacy policy', async ({ page, texts, openHome, pressButton, inspectState }) => {
+  await openHome();
+  await pressButton(texts.settings.title);
+  await pressButton(matchPrefix(texts.privacy.title));
+  await inspectState(texts.privacy.sections.contact.title);
 });
