@@ -53,7 +53,7 @@ const BARREL_MODULES = [
 const restrictedImports = [
   {
     name: 'expo-file-system',
-    allowImportNames: ['Directory', 'File', 'Paths'],
+    allowImportNames: ['Directory', 'File', 'FileMode', 'Paths'],
     message: 'The legacy functions throw at run time.',
   },
   { name: 'expo-file-system/legacy' },
