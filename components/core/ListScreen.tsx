@@ -18,8 +18,8 @@ import { RevealViewport } from './RevealViewport';
 import { ScreenFrame, type ScreenChromeProps } from './ScreenFrame';
 import { useContentPadding } from './useContentPadding';
 
-/** A row is viewable if all of it is in view, or if it fills half of the list, as large text can. */
-const VIEWABILITY_CONFIG = { viewAreaCoveragePercentThreshold: 50 };
+/** A row is viewable if all of it is in view, or if it fills the list, as large text can. */
+const VIEWABILITY_CONFIG = { viewAreaCoveragePercentThreshold: 90 };
 
 interface ListScreenProps<Item> extends ScreenChromeProps {
   items: Item[];

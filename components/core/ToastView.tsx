@@ -13,7 +13,7 @@ import { Row, WrapRow } from './Layout';
 import { MESSAGE_APPEARANCES } from './messageAppearance';
 
 /** As a fraction of the window's height. A longer message scrolls. */
-const MAX_HEIGHT_RATIO = 0.3;
+const MAX_HEIGHT_RATIO = 0.35;
 
 export function ToastView({ toast }: { toast: Toast }): ReactElement {
   const { t } = useTranslation();
@@ -31,7 +31,7 @@ export function ToastView({ toast }: { toast: Toast }): ReactElement {
   return (
     <View style={styles.container}>
       <Row
-        gap="xs"
+        gap="xxs"
         style={[
           styles.toast,
           { backgroundColor: colors[`${tone}Wash`], borderColor: colors[tone] },
@@ -45,7 +45,11 @@ export function ToastView({ toast }: { toast: Toast }): ReactElement {
           style={{ maxHeight }}
         >
           <WrapRow style={styles.content}>
-            <AppText role="alert" variant={isStacked ? 'caption' : 'secondaryStrong'}>
+            <AppText
+              role="alert"
+              variant={isStacked ? 'caption' : 'secondaryStrong'}
+              style={styles.message}
+            >
               {message}
             </AppText>
             {action && <Button label={action.label} variant="text" onPress={runAction} />}
@@ -65,17 +69,19 @@ export function ToastView({ toast }: { toast: Toast }): ReactElement {
 const styles = StyleSheet.create({
   container: {
     alignItems: 'center',
-    paddingHorizontal: spacing.lg,
+    paddingHorizontal: spacing.screen,
     paddingVertical: spacing.sm,
     pointerEvents: 'box-none',
   },
   toast: {
     width: '100%',
     maxWidth: sizes.dialogMaxWidth,
-    paddingLeft: spacing.md,
+    paddingLeft: spacing.sm,
     paddingVertical: spacing.sm,
     borderWidth: borderWidths.thin,
     borderRadius: radii.row,
   },
-  content: { justifyContent: 'space-between', rowGap: 0, paddingLeft: spacing.xs },
+  content: { justifyContent: 'space-between', columnGap: 0, rowGap: 0 },
+  // Matches a text button's padding, so that a wrapped action aligns with the message.
+  message: { paddingLeft: spacing.sm },
 });

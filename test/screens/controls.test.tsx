@@ -1,13 +1,16 @@
-import { fireEventAsync, screen } from '@testing-library/react-native';
+import { act, fireEventAsync, screen } from '@testing-library/react-native';
+import { sql } from 'drizzle-orm';
 import { AccessibilityInfo } from 'react-native';
 import * as v from 'valibot';
 import { Button, FormField, Screen } from '@/components/core';
 import { useStoredDraft } from '@/hooks/useDraft';
 import { usePersistentForm } from '@/hooks/usePersistentForm';
 import { useWrite } from '@/hooks/useWrite';
+import { drafts } from '@/lib/database/schema';
 import { createDraftKey } from '@/lib/drafts/draftKey';
 import { discardDraft, saveDraft } from '@/lib/drafts/draftRepository';
 import { getCheckHref } from '@/lib/routes';
+import { showToast } from '@/store/toastStore';
 import {
   advanceTime,
   doubleTap,
@@ -109,6 +112,23 @@ describe('an error toast', () => {
   });
 });
 
+test("a toast's action runs once and dismisses the toast", async () => {
+  const undoChange = jest.fn();
+  openCheck();
+  await screen.findByLabelText('Note');
+  act(() =>
+    showToast({
+      type: 'success',
+      message: 'Cleared',
+      action: { label: 'Undo', onPress: undoChange },
+    }),
+  );
+  await pressControl('Undo');
+
+  expect(undoChange).toHaveBeenCalledTimes(1);
+  expect(screen.queryByText('Cleared')).toBeNull();
+});
+
 test('a warning that changes with each key is announced once, after typing pauses', async () => {
   openScreen('/vin');
   await screen.findByLabelText('VIN');
@@ -164,6 +184,14 @@ describe('a form', () => {
 
   test('opens with its saved values if the draft is invalid', async () => {
     await saveDraft(context.storage, draftKey, { name: 7 });
+    openForm();
+    expect(await screen.findByLabelText('Name')).toHaveDisplayValue('');
+  });
+
+  test('opens with its saved values if the draft is not JSON', async () => {
+    await context.storage.runTransaction((db) =>
+      db.insert(drafts).values({ ...draftKey, formValues: sql`'{"name":'` }),
+    );
     openForm();
     expect(await screen.findByLabelText('Name')).toHaveDisplayValue('');
   });
