@@ -6,7 +6,7 @@ export const damageSizes = {
   fieldLabelWidth: 88,
   rowThumbnail: 52,
   estimatedRowHeight: 86,
-  queuePhoto: 104,
+  queuePhoto: 76,
 } as const;
 
 /** The opacity of the other defects' pins while the user chooses a location. */

@@ -1,11 +1,4 @@
 import type { QueryKey, UseQueryResult } from '@tanstack/react-query';
-import type { DamageFormValues } from '@/lib/defects/damageForm';
-import {
-  deleteDamageEntry,
-  listDamageDrafts,
-  saveDamageEntry,
-  type DamageDraftSummary,
-} from '@/lib/defects/damageRepository';
 import type { Defect } from '@/lib/defects/defect';
 import {
   applyDefectChanges,
@@ -22,10 +15,6 @@ const getDefectsQueryKey = (inspectionId: string): QueryKey => ['defects', inspe
 
 export function useDefects(inspectionId: string): UseQueryResult<Defect[]> {
   return useRead(getDefectsQueryKey(inspectionId), (db) => listDefects(db, inspectionId));
-}
-
-export function useDamageDrafts(inspectionId: string): UseQueryResult<DamageDraftSummary[]> {
-  return useRead(['damageDrafts', inspectionId], (db) => listDamageDrafts(db, inspectionId));
 }
 
 export function useUpdateDefect(
@@ -45,15 +34,4 @@ export function useUpdateDefect(
 
 export function useRecordDefectAction(): Write<[defectIds: string[], action: DefectAction]> {
   return useWrite(recordDefectAction);
-}
-
-export function useSaveDamageEntry(): Write<
-  [inspectionId: string, defectId: string | null, values: DamageFormValues],
-  string
-> {
-  return useWrite(saveDamageEntry);
-}
-
-export function useDeleteDamageEntry(): Write<[defectId: string]> {
-  return useWrite(deleteDamageEntry);
 }

@@ -2,14 +2,18 @@ import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { AddCheckDialog } from '@/components/checks';
-import { AppText, Button, Column, EmptyState, ListScreen } from '@/components/core';
-import { CarMap } from '@/components/car';
+import { AppText, Button, ButtonRow, Card, Column, ListScreen } from '@/components/core';
 import { DefectRow } from '@/components/defects';
-import { estimatedRowHeights } from '@/constants/layout';
+import { PhotoInputMessages, usePhotoInput } from '@/components/photos';
+import { damageSizes } from '@/constants/damage';
 import { goBack } from '@/hooks/navigation';
+import { useOwnerPhotos } from '@/hooks/usePhotos';
+import { getQueueOwner } from '@/lib/defects/damageQueue';
 import { isOpenDefect, type Defect } from '@/lib/defects/defect';
 import { getChecklistHref, getDamageFormHref } from '@/lib/routes';
 import { DamageDraftBanners } from './DamageDraftBanners';
+import { DamageMap } from './DamageMap';
+import { getDamageQueueHref } from './formParams';
 
 interface DamageLogScreenProps {
   inspectionId: string;
@@ -20,6 +24,15 @@ interface DamageLogScreenProps {
 export function DamageLogScreen({ inspectionId, defects }: DamageLogScreenProps): ReactElement {
   const { t } = useTranslation();
   const [isAddingCheck, setIsAddingCheck] = useState(false);
+  const queueOwner = getQueueOwner(inspectionId);
+  const queueInput = usePhotoInput({ owner: queueOwner });
+  const queuedPhotoCount = useOwnerPhotos(queueOwner).data?.length ?? 0;
+
+  async function addSeveral(): Promise<void> {
+    const canPick = queueInput.progress === null && queuedPhotoCount < queueInput.limit;
+    if (!canPick || (await queueInput.openPicker('library')))
+      router.navigate(getDamageQueueHref(inspectionId));
+  }
 
   return (
     <ListScreen
@@ -27,22 +40,22 @@ export function DamageLogScreen({ inspectionId, defects }: DamageLogScreenProps)
       subtitle={t('defects.openCount', { count: defects.filter(isOpenDefect).length })}
       listHeader={
         <>
+          <PhotoInputMessages input={queueInput} />
           <DamageDraftBanners inspectionId={inspectionId} />
-          {defects.length > 0 && (
-            <CarMap
-              variant="log"
-              defects={defects}
-              onSelectLocation={() => router.navigate(getDamageFormHref(inspectionId, null))}
-            />
-          )}
+          <DamageMap inspectionId={inspectionId} defects={defects} />
         </>
       }
       emptyState={
-        <EmptyState
-          icon="car-crash"
-          title={t('damage.empty.title')}
-          message={t('damage.empty.message')}
-        />
+        <Card>
+          <Column gap="xs">
+            <AppText role="heading" aria-level={2} variant="cardTitle" isCentered>
+              {t('damage.empty.title')}
+            </AppText>
+            <AppText variant="secondary" color="inkSoft" isCentered>
+              {t('damage.empty.message')}
+            </AppText>
+          </Column>
+        </Card>
       }
       listFooter={
         <Column gap="xxs">
@@ -59,18 +72,28 @@ export function DamageLogScreen({ inspectionId, defects }: DamageLogScreenProps)
       }
       footer={
         <>
-          <Button
-            label={t('common.add')}
-            icon="add-a-photo"
-            onPress={() => router.navigate(getDamageFormHref(inspectionId, null))}
-          />
+          <ButtonRow>
+            <Button
+              label={t('damage.addSeveral')}
+              icon="photo-library"
+              variant="secondary"
+              // The picker's promise may never settle, and would then block the button.
+              onPress={() => void addSeveral()}
+            />
+            <Button
+              label={t('common.add')}
+              icon="add-a-photo"
+              onPress={() => router.navigate(getDamageFormHref(inspectionId, null))}
+            />
+          </ButtonRow>
           {isAddingCheck && (
             <AddCheckDialog inspectionId={inspectionId} onClose={() => setIsAddingCheck(false)} />
           )}
         </>
       }
       items={defects}
-      estimatedItemHeight={estimatedRowHeights.defect}
+      itemGap="sm"
+      estimatedItemHeight={damageSizes.estimatedRowHeight}
       getItemKey={(defect) => defect.id}
       renderItem={(defect) => <DefectRow defect={defect} />}
       onBack={() => goBack(getChecklistHref(inspectionId))}

@@ -1,105 +1,131 @@
-import { xorBy } from 'es-toolkit/array/xorBy';
-import { useState } from 'react';
+import { useNavigation } from 'expo-router';
+import { useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { goBack } from '@/hooks/navigation';
-import { useConfirmDeletion } from '@/hooks/useConfirm';
-import { useDeleteDamageEntry, useSaveDamageEntry } from '@/hooks/useDefects';
-import { useDiscardGuard } from '@/hooks/useDiscardGuard';
-import { useDraftForm, type DraftForm, type StoredDraft } from '@/hooks/useDraft';
-import { useDiscardUnsavedImages, useUnsavedPhotoCount } from '@/hooks/usePhotoImport';
+import { Keyboard } from 'react-native';
+import { usePhotoInput, type PhotoInput } from '@/components/photos';
+import type { StoredDraft } from '@/hooks/useDraft';
+import { usePersistentForm, type PersistentForm } from '@/hooks/usePersistentForm';
+import { useOwnerPhotos } from '@/hooks/usePhotos';
+import { useWrite } from '@/hooks/useWrite';
 import {
+  createDamageFormSchema,
   createDamageFormValues,
-  findMissingDamageField,
   type DamageFormValues,
-  type RequiredDamageField,
 } from '@/lib/defects/damageForm';
+import { deleteDamageEntry, saveDamageEntry } from '@/lib/defects/damageRepository';
 import type { Defect } from '@/lib/defects/defect';
 import { getDamageDraftKey } from '@/lib/drafts/draftKey';
+import { hasPhotoChanges } from '@/lib/photos/draftPhotos';
 import type { PhotoOwner } from '@/lib/photos/owner';
-import type { Photo } from '@/lib/photos/photoRepository';
-import { hasUnsavedBatches } from '@/store/unsavedPhotosStore';
 
-export interface DamageFormSource {
+interface DamageFormOptions {
   inspectionId: string;
   /** Null for a new entry. */
   entry: Defect | null;
   storedDraft: StoredDraft<DamageFormValues>;
-  photos: Photo[];
+  /** A new entry's initial values, which alone make no draft. */
+  initialValues: DamageFormValues;
+  opensCamera: boolean;
 }
 
-/** The reason why the form cannot be saved. */
-type SaveBlocker = RequiredDamageField | 'unsavedPhoto';
+interface SavedEntry {
+  id: string;
+  values: DamageFormValues;
+}
+
+/** The fields stay editable during `importing`, and the save takes those edits. */
+type SavePhase = 'idle' | 'importing' | 'writing';
 
 interface DamageForm {
-  draft: DraftForm<DamageFormValues>;
-  photoOwner: PhotoOwner;
-  /** Null until the user has tried to save. */
-  saveBlocker: SaveBlocker | null;
-  closeForm(): void;
-  saveEntry(): Promise<void>;
-  deleteEntry(): Promise<void>;
+  form: PersistentForm<DamageFormValues>;
+  photoInput: PhotoInput;
+  isDirty: boolean;
+  savePhase: SavePhase;
+  /** Resolves to null if the entry was not saved, or if the user has left the form since. */
+  saveEntry(): Promise<SavedEntry | null>;
+  /** Starts another new entry with `values` as its initial values. */
+  startEntry(values: DamageFormValues): void;
+  /** Resolves to true on success. */
+  discardEdits(): Promise<boolean>;
+  deleteEntry(defectId: string): Promise<void>;
 }
 
-export function useDamageForm({
-  inspectionId,
-  entry,
-  storedDraft,
-  photos,
-}: DamageFormSource): DamageForm {
+export function useDamageForm(options: DamageFormOptions): DamageForm {
+  const { inspectionId, entry, storedDraft, opensCamera } = options;
   const { t } = useTranslation();
+  const navigation = useNavigation();
   const defectId = entry?.id ?? null;
-  const photoOwner: PhotoOwner = { type: 'damageDraft', inspectionId, defectId };
-  const draft = useDraftForm(
-    getDamageDraftKey(inspectionId, defectId),
-    createDamageFormValues(entry),
+  const owner: PhotoOwner = { type: 'damageDraft', inspectionId, defectId };
+  const [initialValues, setInitialValues] = useState(options.initialValues);
+  const [savePhase, setSavePhase] = useState<SavePhase>('idle');
+  const isSaveCancelled = useRef(false);
+
+  const form = usePersistentForm({
+    draftKey: getDamageDraftKey(inspectionId, defectId),
     storedDraft,
-  );
-  const hasUnsavedPhotos = useUnsavedPhotoCount(photoOwner) > 0;
-  const discardUnsavedImages = useDiscardUnsavedImages(photoOwner);
-  const saveDamageEntry = useSaveDamageEntry();
-  const deleteDamageEntry = useDeleteDamageEntry();
-  const confirmDeletion = useConfirmDeletion();
-  const [isSaveAttempted, setIsSaveAttempted] = useState(false);
+    savedValues: entry ? createDamageFormValues(entry) : initialValues,
+    schema: createDamageFormSchema(t),
+  });
+  const photoInput = usePhotoInput({
+    owner,
+    initialPicker: opensCamera ? 'camera' : null,
+    onBeforeLeavingApp: form.flushDraft,
+  });
+  const { data: photos = [], refetch: refetchPhotos } = useOwnerPhotos(owner);
+  const writeEntry = useWrite(saveDamageEntry);
+  const deleteStoredEntry = useWrite(deleteDamageEntry);
 
-  const hasPhotoChanges = xorBy(photos, entry?.photos ?? [], (photo) => photo.id).length > 0;
-  const saveBlocker = hasUnsavedPhotos
-    ? 'unsavedPhoto'
-    : findMissingDamageField(draft.values, photos.length);
-  const closeForm = (): void => goBack(`/inspection/${inspectionId}/damage`);
-
-  const disableDiscardGuard = useDiscardGuard(
-    draft.isDirty || hasPhotoChanges || hasUnsavedPhotos,
-    async () => {
-      const isDiscarded = await draft.discardDraft();
-      if (isDiscarded) await discardUnsavedImages();
-      return isDiscarded;
-    },
-  );
-
-  async function saveEntry(): Promise<void> {
-    const isBlocked = saveBlocker !== null || (await hasUnsavedBatches(photoOwner));
-    setIsSaveAttempted(isBlocked);
-    if (isBlocked) return;
-    if (await draft.submitDraft(() => saveDamageEntry(inspectionId, defectId, draft.values))) {
-      disableDiscardGuard();
-      closeForm();
-    }
+  /** Resolves to the values as they are once the photos are stored, or to null if any is invalid. */
+  async function validateAfterImports(): Promise<DamageFormValues | null> {
+    const areAllStored = await photoInput.waitForImports();
+    const { data: storedPhotos = [] } = await refetchPhotos();
+    const values = await form.validateValues();
+    return areAllStored && storedPhotos.length > 0 ? values : null;
   }
 
-  async function deleteEntry(): Promise<void> {
-    if (!defectId || !(await confirmDeletion(t('damage.delete.title'), t('damage.delete.message'))))
-      return;
-    disableDiscardGuard();
-    closeForm();
-    if (await draft.submitDraft(() => deleteDamageEntry(defectId))) await discardUnsavedImages();
+  async function writeValues(values: DamageFormValues): Promise<SavedEntry | null> {
+    setSavePhase('writing');
+    Keyboard.dismiss();
+    const pendingWrite = writeEntry(inspectionId, defectId, values);
+    await form.closeDraft(() => pendingWrite);
+    const result = await pendingWrite;
+    return result.isSaved ? { id: result.value, values } : null;
+  }
+
+  async function saveEntry(): Promise<SavedEntry | null> {
+    isSaveCancelled.current = false;
+    setSavePhase('importing');
+    const values = await validateAfterImports();
+    // During the import the user may have discarded the entry or opened one of its photos.
+    const canWrite = values !== null && !isSaveCancelled.current && navigation.isFocused();
+    const savedEntry = canWrite ? await writeValues(values) : null;
+    setSavePhase('idle');
+    return navigation.isFocused() ? savedEntry : null;
+  }
+
+  async function cancelPendingWork(): Promise<void> {
+    isSaveCancelled.current = true;
+    await photoInput.discardPendingPhotos();
   }
 
   return {
-    draft,
-    photoOwner,
-    saveBlocker: isSaveAttempted ? saveBlocker : null,
-    closeForm,
+    form,
+    photoInput,
+    isDirty:
+      form.isDirty || photoInput.hasPendingPhotos || hasPhotoChanges(photos, entry?.photos ?? []),
+    savePhase,
     saveEntry,
-    deleteEntry,
+    startEntry(values) {
+      setInitialValues(values);
+      form.resetValues(values);
+    },
+    async discardEdits() {
+      await cancelPendingWork();
+      return form.discardDraft();
+    },
+    async deleteEntry(id) {
+      await cancelPendingWork();
+      await form.closeDraft(() => deleteStoredEntry(id));
+    },
   };
 }

@@ -56,6 +56,7 @@ export function ClassificationFields({
         <FieldRow label={t('defects.kind')}>
           <ChipRow
             isOptional
+            isScrollable
             label={t('defects.kind')}
             options={DEFECT_KINDS}
             value={value.kind}

@@ -1,5 +1,4 @@
 import { minBy } from 'es-toolkit/array/minBy';
-import { once } from 'es-toolkit/function/once';
 import { clamp } from 'es-toolkit/math/clamp';
 import { range } from 'es-toolkit/math/range';
 import type { Defect } from '@/lib/defects/defect';
@@ -24,10 +23,12 @@ const MIN_LEADER_LENGTH = MIN_PIN_DISTANCE + 7;
 /** Up to this distance, a slot on the defect's own part is preferred to a nearer one. */
 const MAX_PREFERRED_LEADER_LENGTH = 44;
 
-const getAllSlots = once((): Point[] =>
-  range(SLOT_SPACING, MAP_HEIGHT - SLOT_SPACING, SLOT_SPACING).flatMap((y) =>
-    range(SLOT_SPACING, MAP_WIDTH - SLOT_SPACING, SLOT_SPACING).map((x) => ({ x, y })),
-  ),
+function listSlotOffsets(mapLength: number): number[] {
+  return range(1, Math.floor(mapLength / SLOT_SPACING)).map((index) => index * SLOT_SPACING);
+}
+
+const SLOTS: readonly Point[] = listSlotOffsets(MAP_HEIGHT).flatMap((y) =>
+  listSlotOffsets(MAP_WIDTH).map((x) => ({ x, y })),
 );
 
 /** Compares squared distances inline, because function calls dominate this loop on Hermes. */
@@ -52,7 +53,11 @@ function findNearestPoint(points: Point[], { x, y }: Point): Point | null {
   );
 }
 
-function findSlot(freeSlots: Point[], spot: Point, region: MapRegion | null): Point | null {
+function findSlot(
+  freeSlots: readonly Point[],
+  spot: Point,
+  region: MapRegion | null,
+): Point | null {
   const slots = filterByDistance(freeSlots, spot, { min: MIN_LEADER_LENGTH });
   const nearbySlots = filterByDistance(slots, spot, { max: MAX_PREFERRED_LEADER_LENGTH });
   const outline = region ? getRegionOutline(region) : [];
@@ -73,7 +78,7 @@ function clampToMap({ x, y }: Point): Point {
  */
 export function layoutPins(defects: readonly MapDefect[]): MapPin[] {
   const pins: MapPin[] = [];
-  let freeSlots = getAllSlots();
+  let freeSlots = SLOTS;
 
   for (const { number, location, state } of [...defects].sort((a, b) => a.number - b.number)) {
     const spot = findSpot(location);

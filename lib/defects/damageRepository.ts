@@ -1,4 +1,4 @@
-import { and, eq, exists, isNotNull, like, min, or } from 'drizzle-orm';
+import { and, eq, exists, isNotNull, like, min, or, type SQL } from 'drizzle-orm';
 import type { QueryBuilder } from '@/lib/database/database';
 import { defects, drafts, photos } from '@/lib/database/schema';
 import { DAMAGE_DRAFT_PREFIX, getDamageDraftKey } from '@/lib/drafts/draftKey';
@@ -6,7 +6,7 @@ import { deleteDraftRow } from '@/lib/drafts/draftRepository';
 import { applyDraftPhotos, isChangedByDraft } from '@/lib/photos/draftPhotos';
 import type { AppStorage } from '@/lib/storage/appStorage';
 import { runTransactionWithFileCleanup } from '@/lib/storage/cleanup';
-import { findMissingDamageField, type DamageFormValues } from './damageForm';
+import type { DamageFormValues } from './damageForm';
 import { applyActionToDefectRows, insertDefectRow } from './historyRepository';
 
 export interface DamageDraftSummary {
@@ -35,27 +35,35 @@ export function listDamageDrafts(
     );
 }
 
-/** The entry dates from its earliest photo, because saving can come much later. */
-async function insertEntryRow(db: QueryBuilder, inspectionId: string): Promise<string> {
-  const [draftPhotos] = await db
+/** The entry dates from the earliest photo that matches `photoCondition`, however late it is saved. */
+export async function insertEntryRow(
+  db: QueryBuilder,
+  inspectionId: string,
+  photoCondition: SQL,
+): Promise<string> {
+  const [entryPhotos] = await db
     .select({ firstAddedAt: min(photos.createdAt) })
     .from(photos)
-    .where(eq(photos.draftId, getDamageDraftKey(inspectionId, null).id));
-  const recordedAt = draftPhotos?.firstAddedAt ?? Date.now();
+    .where(photoCondition);
+  const recordedAt = entryPhotos?.firstAddedAt ?? Date.now();
   return insertDefectRow(db, { inspectionId, checkId: null }, recordedAt);
 }
 
-async function updateEntryRow(
+/** Call it once the entry owns its photos. Throws if it lacks a photo or a location. */
+export async function updateEntryRow(
   db: QueryBuilder,
   entryId: string,
-  values: DamageFormValues,
+  { location, kind, severity, note, isResolved }: DamageFormValues,
 ): Promise<void> {
-  const { location, kind, severity, note, isResolved } = values;
+  const photoCount = await db.$count(photos, eq(photos.defectId, entryId));
+  if (photoCount === 0) throw new Error(`Damage entry ${entryId} lacks a photo`);
+  if (!location) throw new Error(`Damage entry ${entryId} lacks a location`);
+
   await db.update(defects).set({ location, kind, severity, note }).where(eq(defects.id, entryId));
   await applyActionToDefectRows(db, [entryId], { type: isResolved ? 'fix' : 'unresolve' });
 }
 
-/** Creates the entry if `defectId` is null. Moves the draft's photos to it and deletes the draft. */
+/** Creates the entry if `defectId` is null. Applies the draft's photo changes and deletes the draft. */
 export function saveDamageEntry(
   storage: AppStorage,
   inspectionId: string,
@@ -64,14 +72,11 @@ export function saveDamageEntry(
 ): Promise<string> {
   const draftKey = getDamageDraftKey(inspectionId, defectId);
   return runTransactionWithFileCleanup(storage, async (db) => {
-    const entryId = defectId ?? (await insertEntryRow(db, inspectionId));
-    await updateEntryRow(db, entryId, values);
+    const entryId =
+      defectId ?? (await insertEntryRow(db, inspectionId, eq(photos.draftId, draftKey.id)));
     await applyDraftPhotos(db, draftKey, entryId);
     await deleteDraftRow(db, draftKey);
-
-    const photoCount = await db.$count(photos, eq(photos.defectId, entryId));
-    const missingField = findMissingDamageField(values, photoCount);
-    if (missingField) throw new Error(`Damage entry ${entryId} lacks a ${missingField}`);
+    await updateEntryRow(db, entryId, values);
     return entryId;
   });
 }
