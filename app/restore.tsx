@@ -1,1 +1,1 @@
-export { NotFoundScreen as default } from '@/components/core';
+export { RestoreScreen as default } from '@/components/backup';

@@ -2,6 +2,9 @@ import AsyncStorage from '@react-native-async-storage/async-storage';
 import { Mutex } from 'async-mutex';
 import { create } from 'zustand';
 import { createJSONStorage, persist } from 'zustand/middleware';
+import { deleteRestoredSettings, findRestoredSettings } from '@/lib/backup/restoredSettings';
+import { logFailure } from '@/lib/logging';
+import type { AppStorage } from '@/lib/storage/appStorage';
 import { DEFAULT_SETTINGS, parseSettings, type Settings } from './settingsSchema';
 
 export const useSettingsStore = create<Settings>()(
@@ -32,4 +35,16 @@ export function saveSettings(changes: Partial<Settings>): Promise<void> {
       throw error;
     }
   });
+}
+
+/** Runs after a restore and at each start. Never rejects: the next start tries again. */
+export async function applyRestoredSettings(storage: AppStorage): Promise<void> {
+  try {
+    const settings = await storage.runRead(findRestoredSettings);
+    if (!settings) return;
+    await saveSettings(settings);
+    await storage.runTransaction(deleteRestoredSettings);
+  } catch (error) {
+    logFailure('applyRestoredSettings', error);
+  }
 }

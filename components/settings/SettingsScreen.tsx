@@ -1,6 +1,7 @@
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { BackupSection } from '@/components/backup';
 import {
   Card,
   LinkRow,
@@ -17,7 +18,7 @@ import { FALLBACK_CAR, LANGUAGE_SETTINGS, THEME_SETTINGS } from '@/store/setting
 import { useSettingsStore } from '@/store/settingsStore';
 import { useSaveSettings } from './useSaveSettings';
 
-const LEGAL_TOPICS = ['privacy', 'disclaimer', 'nonAffiliation'] as const;
+const LEGAL_TOPICS = ['disclaimer', 'nonAffiliation'] as const;
 
 export function SettingsScreen(): ReactElement {
   const { t } = useTranslation();
@@ -51,6 +52,7 @@ export function SettingsScreen(): ReactElement {
           onPress={() => router.navigate(ROUTES.templates)}
         />
       </ListGroup>
+      <BackupSection />
       <Section title={t('settings.defaultCar')}>
         <AppearancePicker
           bodyStyle={car.bodyStyle}
@@ -61,6 +63,11 @@ export function SettingsScreen(): ReactElement {
       </Section>
       <Section title={t('settings.about')}>
         <ListGroup>
+          <LinkRow
+            title={t('privacy.title')}
+            subtitle={t('privacy.summary')}
+            onPress={() => router.navigate(ROUTES.privacy)}
+          />
           {LEGAL_TOPICS.map((topic) => (
             <RowContent
               key={topic}

@@ -1,101 +1,65 @@
-import { delay } from 'es-toolkit/promise/delay';
 import type { TFunction } from 'i18next';
+import type { ZipExport, ZipExportOptions } from '@/lib/backup/createBackup';
+import { getDamageOutcome, type DamagedFile } from '@/lib/backup/fileSubject';
 import { listDefects } from '@/lib/defects/defectRepository';
-import type { FilePath, FileStore } from '@/lib/device/fileStore';
-import { getInspection } from '@/lib/inspections/inspectionRepository';
+import type { FilePath } from '@/lib/device/fileStore';
+import { getInspection, type Inspection } from '@/lib/inspections/inspectionRepository';
 import { logFailure } from '@/lib/logging';
+import { findIntactPhotoFile } from '@/lib/photos/intactPhotoFile';
 import type { Photo } from '@/lib/photos/photoRepository';
 import { getFileNameStem } from '@/lib/report/fileName';
 import type { AppStorage } from '@/lib/storage/appStorage';
 import { tryDeletePaths } from '@/lib/storage/cleanup';
-import { createUniqueExportPath, getPhotoPath } from '@/lib/storage/paths';
-import { writeFile } from '@/lib/storage/writeFile';
+import { createUniqueExportPath, getPhotoPath, PHOTO_VARIANTS } from '@/lib/storage/paths';
+import { createFileSource, writeZip } from '@/lib/zip/writeZip';
+import { createZipJob } from '@/lib/zip/zipJob';
 import { listDefectPhotos, type DefectPhoto } from './defectPhotos';
 import { tryReserveDefectNumbers } from './reserveNumbers';
-import type { ZipEntry } from './writeZip';
 
-interface ArchiveOptions {
-  t: TFunction;
-  /** Aborting rejects the export before its next photo. */
-  signal: AbortSignal;
-  onProgress(percent: number): void;
-}
-
-export class UnreadablePhotoError extends Error {
-  readonly defectNumber: number;
-
-  constructor(defectNumber: number, cause: unknown) {
-    super(`Cannot read a photo of defect ${defectNumber}`, { cause });
-    this.defectNumber = defectNumber;
-  }
-}
-
-/** Leaves no file if `writeContent` rejects. */
-async function createExportFile(
-  storage: AppStorage,
-  inspectionId: string,
-  nameSuffix: string,
-  writeContent: (path: FilePath) => Promise<void>,
-): Promise<FilePath> {
-  const inspection = await storage.runRead((db) => getInspection(db, inspectionId));
-  const directory = createUniqueExportPath(inspectionId);
-  const path: FilePath = `${directory}/${getFileNameStem(inspection)}-${nameSuffix}`;
-  try {
-    await writeContent(path);
-  } catch (error) {
-    await tryDeletePaths(storage.files, [directory]);
-    throw error;
-  }
-  return path;
-}
-
-async function loadDefectPhotos(
+function readExportContent(
   storage: AppStorage,
   inspectionId: string,
   t: TFunction,
-): Promise<DefectPhoto[]> {
-  return listDefectPhotos(await storage.runRead((db) => listDefects(db, inspectionId)), t);
+): Promise<{ inspection: Inspection; defectPhotos: DefectPhoto[] }> {
+  return storage.runRead(async (db) => ({
+    inspection: await getInspection(db, inspectionId),
+    defectPhotos: listDefectPhotos(await listDefects(db, inspectionId), t),
+  }));
 }
 
-async function readDefectPhoto(
-  files: FileStore,
-  { photo, defectNumber }: DefectPhoto,
-): Promise<Uint8Array> {
-  try {
-    return await files.readBytes(getPhotoPath(photo.fileName, 'full'));
-  } catch (error) {
-    throw new UnreadablePhotoError(defectNumber, error);
-  }
-}
-
-/** Returns the path of a ZIP with every defect photo. If any is missing, no file is left. */
+/** Writes a ZIP with the best intact size of every defect photo. A rejection leaves no file. */
 export async function exportPhotoArchive(
   storage: AppStorage,
   inspectionId: string,
-  { t, signal, onProgress }: ArchiveOptions,
-): Promise<FilePath> {
-  const { writeZip } = await import('./writeZip');
-  const defectPhotos = await loadDefectPhotos(storage, inspectionId, t);
+  { localizer: { t }, ...jobOptions }: ZipExportOptions,
+): Promise<ZipExport> {
+  const { files } = storage;
+  const { inspection, defectPhotos } = await readExportContent(storage, inspectionId, t);
   await tryReserveDefectNumbers(storage, inspectionId);
 
-  const entries = defectPhotos.map((defectPhoto, index): ZipEntry => ({
-    name: defectPhoto.exportName,
-    modifiedAt: defectPhoto.photo.createdAt,
-    async readBytes() {
-      onProgress((index * 100) / defectPhotos.length);
-      // File writes are synchronous on a phone, so the screen renders only during this timer.
-      await delay(0, { signal });
-      return readDefectPhoto(storage.files, defectPhoto);
-    },
-  }));
-  return createExportFile(storage, inspectionId, `${t('followUp.fileNames.archive')}.zip`, (path) =>
-    writeZip(storage.files, path, entries),
-  );
+  const stem = `${getFileNameStem(inspection)}-${t('backup.fileNames.photoArchive')}`;
+  const path: FilePath = `${createUniqueExportPath(inspectionId)}/${stem}.zip`;
+  const job = createZipJob(jobOptions, defectPhotos.length);
+  const damagedFiles: DamagedFile[] = [];
+  let entryCount = 0;
+
+  await writeZip(files, path, job, async (addEntry) => {
+    for (const { photo, subject, exportName } of defectPhotos) {
+      await job.beginStep();
+      const file = await findIntactPhotoFile(files, photo, PHOTO_VARIANTS);
+      const outcome = getDamageOutcome(file?.variant);
+      if (outcome) damagedFiles.push({ vehicleLabel: inspection.vehicleLabel, subject, outcome });
+      if (!file) continue;
+      await addEntry(exportName, createFileSource(files, file), photo.createdAt);
+      entryCount += 1;
+    }
+  });
+  return { path: entryCount > 0 ? path : null, damagedFiles };
 }
 
 /**
- * Returns the path of a copy of `photo` with a readable name. If the copy fails, as on a full
- * disk, returns the path of the stored file.
+ * Returns the path of a copy of the best intact size of `photo`, with a readable name. If the copy
+ * fails, as on a full disk, returns the path of the stored file.
  */
 export async function exportPhoto(
   storage: AppStorage,
@@ -103,18 +67,24 @@ export async function exportPhoto(
   t: TFunction,
 ): Promise<FilePath> {
   const { files } = storage;
-  const storedPath = getPhotoPath(photo.fileName, 'full');
+  const directory = createUniqueExportPath(photo.inspectionId);
+  let storedPath = getPhotoPath(photo.fileName, 'full');
   try {
-    const defectPhotos = await loadDefectPhotos(storage, photo.inspectionId, t);
+    const file = await findIntactPhotoFile(files, photo, PHOTO_VARIANTS);
+    if (!file) return storedPath;
+    storedPath = file.path;
+
+    const { inspection, defectPhotos } = await readExportContent(storage, photo.inspectionId, t);
     const defectPhoto = defectPhotos.find((candidate) => candidate.photo.id === photo.id);
     if (defectPhoto) await tryReserveDefectNumbers(storage, photo.inspectionId);
 
-    const name = defectPhoto?.exportName ?? `${t('followUp.fileNames.photo')}.jpg`;
-    return await createExportFile(storage, photo.inspectionId, name, async (path) =>
-      writeFile(files, path, await files.readBytes(storedPath)),
-    );
+    const name = defectPhoto?.exportName ?? `${t('backup.fileNames.photo')}.jpg`;
+    const path: FilePath = `${directory}/${getFileNameStem(inspection)}-${name}`;
+    await files.copyFile(storedPath, path);
+    return path;
   } catch (error) {
     logFailure('exportPhoto', error);
+    await tryDeletePaths(files, [directory]);
     return storedPath;
   }
 }

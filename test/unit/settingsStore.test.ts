@@ -9,8 +9,9 @@ jest.mock('@react-native-async-storage/async-storage', () => ({
 const DEFAULTS = {
   language: 'system',
   theme: 'system',
-  defaultBody: 'crossover',
-  defaultColour: 'white',
+  defaultCar: null,
+  buyerName: '',
+  backedUpAt: null,
 };
 
 beforeEach(() => {
@@ -38,6 +39,34 @@ test('one invalid value does not reset the others', async () => {
   AsyncStorage.getItem.mockResolvedValue(JSON.stringify({ state, version: 0 }));
   await loadSettings();
   expect(useSettingsStore.getState()).toEqual({ ...DEFAULTS, language: 'de' });
+});
+
+describe('settings from storage format 1', () => {
+  async function loadDefaultCar(defaultBody, defaultColour) {
+    const state = { language: 'de', theme: 'dark', defaultBody, defaultColour };
+    AsyncStorage.getItem.mockResolvedValue(JSON.stringify({ state, version: 0 }));
+    await loadSettings();
+    return useSettingsStore.getState().defaultCar;
+  }
+
+  test('keep a default car that the user changed', async () => {
+    expect(await loadDefaultCar('crossover', 'red')).toEqual({
+      bodyStyle: 'crossover',
+      colour: 'red',
+    });
+  });
+
+  test('have no default car if the user never changed it', async () => {
+    expect(await loadDefaultCar('crossover', 'white')).toBeNull();
+  });
+});
+
+test('a white crossover that the user picks is kept', async () => {
+  const defaultCar = { bodyStyle: 'crossover', colour: 'white' };
+  await saveSettings({ defaultCar });
+  AsyncStorage.getItem.mockResolvedValue(AsyncStorage.setItem.mock.lastCall[1]);
+  await loadSettings();
+  expect(useSettingsStore.getState().defaultCar).toEqual(defaultCar);
 });
 
 describe('two overlapping changes', () => {

@@ -3,7 +3,7 @@ import { exportPhoto, exportPhotoArchive } from '@/lib/followUp/photoExport';
 import { createLocalizer } from '@/lib/i18n/localizer';
 import { describeExportOperations } from '../../support/faultInjection';
 
-const { t } = createLocalizer('en', 'DE');
+const localizer = createLocalizer('en', 'DE');
 
 const failOpenCheck = ({ storage, openCheckId }) =>
   checks.setCheckStatus(storage, openCheckId, 'fail');
@@ -11,13 +11,11 @@ const failOpenCheck = ({ storage, openCheckId }) =>
 describeExportOperations({
   exportPhoto: {
     prepare: failOpenCheck,
-    run: ({ storage, checkPhoto }) => exportPhoto(storage, checkPhoto, t),
+    run: ({ storage, checkPhoto }) => exportPhoto(storage, checkPhoto, localizer.t),
   },
   exportPhotoArchive: {
     prepare: failOpenCheck,
-    run({ storage, inspectionId }) {
-      const { signal } = new AbortController();
-      return exportPhotoArchive(storage, inspectionId, { t, signal, onProgress: jest.fn() });
-    },
+    run: async ({ storage, inspectionId }) =>
+      (await exportPhotoArchive(storage, inspectionId, { localizer })).path,
   },
 });
