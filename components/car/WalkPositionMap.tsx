@@ -2,6 +2,7 @@ import { useId, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Defs, G, LinearGradient, Path, Stop, Svg } from 'react-native-svg';
 import { carMaterials, carPaints } from '@/constants/carPaint';
+import { WALK_MAP_WIDTH } from '@/constants/checks';
 import { useColors } from '@/hooks/useTheme';
 import type { CarColour } from '@/lib/inspections/appearance';
 import type { WalkStop } from '@/lib/walk/stops';
@@ -17,8 +18,7 @@ const INTERIOR_PATH = [
 ].join(' ');
 
 interface WalkPositionMapProps {
-  /** Null, as for a section of a custom template, highlights nothing. */
-  stop: WalkStop | null;
+  stop: WalkStop;
   colour: CarColour;
   accessibilityLabel: string;
 }
@@ -68,7 +68,7 @@ export function WalkPositionMap({
           <Path d={INTERIOR_PATH} fill={carMaterials.seat} />
           <Path d={TOP_VIEW.headlamps} fill={carMaterials.headlamp} stroke={carMaterials.trim} />
           <Path d={TOP_VIEW.tailLamps} fill={carMaterials.tailLamp} stroke={carMaterials.trim} />
-          {stop && <WalkStopHighlight stop={stop} />}
+          <WalkStopHighlight stop={stop} />
         </G>
       </Svg>
     </View>
@@ -76,5 +76,5 @@ export function WalkPositionMap({
 }
 
 const styles = StyleSheet.create({
-  frame: { width: '100%', aspectRatio: TOP_VIEW_WIDTH / TOP_VIEW_HEIGHT },
+  frame: { width: WALK_MAP_WIDTH, aspectRatio: TOP_VIEW_WIDTH / TOP_VIEW_HEIGHT },
 });

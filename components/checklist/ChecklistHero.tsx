@@ -1,74 +1,72 @@
 import { router } from 'expo-router';
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
+import { StyleSheet, View } from 'react-native';
 import { CarDrawing } from '@/components/car';
-import { AppText, Button, ButtonRow, Column, Toolbar } from '@/components/core';
+import { AddCheckDialog } from '@/components/checks';
+import { Button, Column, IconButton, Row, WrapRow } from '@/components/core';
+import { RefusalCard } from '@/components/handover';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import { formatCarAppearance } from '@/lib/inspections/appearance';
 import type { Inspection } from '@/lib/inspections/inspectionRepository';
+import { getInspectionHref, type InspectionScreen } from '@/lib/routes';
 
-interface ChecklistHeroProps {
-  inspection: Inspection;
-  checkCount: number;
-  onAddCheck(): void;
-}
-
-export function ChecklistHero({
-  inspection,
-  checkCount,
-  onAddCheck,
-}: ChecklistHeroProps): ReactElement {
-  const { t, language } = useLocalizer();
+export function ChecklistHero({ inspection }: { inspection: Inspection }): ReactElement {
+  const { t } = useLocalizer();
+  const [isAddingCheck, setIsAddingCheck] = useState(false);
   const { id, bodyStyle, colour, decision } = inspection;
+  const openScreen = (screen: InspectionScreen): void =>
+    router.navigate(getInspectionHref(id, screen));
 
   return (
-    <Column gap="md">
+    <Column>
       <CarDrawing
         bodyStyle={bodyStyle}
         colour={colour}
         accessibilityLabel={formatCarAppearance(bodyStyle, colour, t)}
       />
-      <Column gap="xxs">
-        <AppText variant="cardTitle" isCentered>
-          {inspection.vehicleLabel}
-        </AppText>
-        <AppText variant="secondary" color="inkSoft" isCentered>
-          {`${inspection.templateName[language]} · ${t('checklist.checkCount', { count: checkCount })}`}
-        </AppText>
-      </Column>
-      <ButtonRow>
+      {decision === 'refuse' && <RefusalCard inspection={inspection} />}
+      {decision && (
         <Button
-          label={t('walk.title')}
-          icon="directions-walk"
-          variant={decision ? 'secondary' : 'primary'}
-          onPress={() => router.navigate(`/inspection/${id}/walk`)}
+          label={t('followUp.title')}
+          icon="event-available"
+          onPress={() => openScreen('follow-up')}
         />
-        {decision && (
+      )}
+      <WrapRow style={styles.actions}>
+        <View style={styles.mainAction}>
           <Button
-            label={t('followUp.title')}
-            icon="event-available"
-            onPress={() => router.navigate(`/inspection/${id}/follow-up`)}
+            label={t('walk.title')}
+            icon="directions-walk"
+            variant={decision ? 'secondary' : 'primary'}
+            onPress={() => openScreen('walk')}
           />
-        )}
-      </ButtonRow>
-      <Toolbar
-        actions={[
-          {
-            icon: 'edit',
-            label: t('vehicle.title'),
-            onPress: () => router.navigate(`/inspection/${id}/vehicle`),
-          },
-          {
-            icon: 'speed',
-            label: t('readings.title'),
-            onPress: () => router.navigate(`/inspection/${id}/readings`),
-          },
-          {
-            icon: 'playlist-add',
-            label: t('checks.add.title'),
-            onPress: onAddCheck,
-          },
-        ]}
-      />
+        </View>
+        <Row>
+          <IconButton
+            icon="edit"
+            label={t('vehicle.title')}
+            onPress={() => openScreen('vehicle')}
+          />
+          <IconButton
+            icon="speed"
+            label={t('readings.title')}
+            onPress={() => openScreen('readings')}
+          />
+          <IconButton
+            icon="playlist-add"
+            label={t('checks.add.title')}
+            onPress={() => setIsAddingCheck(true)}
+          />
+        </Row>
+      </WrapRow>
+      {isAddingCheck && (
+        <AddCheckDialog inspectionId={id} onClose={() => setIsAddingCheck(false)} />
+      )}
     </Column>
   );
 }
+
+const styles = StyleSheet.create({
+  actions: { justifyContent: 'center' },
+  mainAction: { flexGrow: 1, maxWidth: '100%' },
+});

@@ -1,10 +1,15 @@
 import type { ReactElement } from 'react';
 import { AppText, ProgressBar } from '@/components/core';
-import { useProgressPercent } from '@/hooks/useLoadedChecklist';
 import { useLocalizer } from '@/hooks/useLocalizer';
+import { getProgressPercent } from '@/lib/checks/status';
+import { useLoadedChecklist } from './useLoadedChecklist';
 
 interface ProgressProps {
   inspectionId: string;
+}
+
+function useProgressPercent(inspectionId: string): number {
+  return useLoadedChecklist(inspectionId, ({ counts }) => getProgressPercent(counts)) ?? 0;
 }
 
 export function ChecklistPercent({ inspectionId }: ProgressProps): ReactElement {

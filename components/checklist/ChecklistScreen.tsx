@@ -1,28 +1,28 @@
-import { xor } from 'es-toolkit/array/xor';
 import { sumBy } from 'es-toolkit/math/sumBy';
-import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { AddCheckDialog, CheckRow } from '@/components/checks';
-import { Button, EmptyState, ListScreen } from '@/components/core';
-import { estimatedRowHeights } from '@/constants/layout';
+import type { ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
+import { useToggleCheckStatus } from '@/components/checks';
+import { AppText, Button, Column, EmptyState, ListScreen, Row } from '@/components/core';
+import { estimatedChecklistHeights } from '@/constants/checks';
+import { spacing } from '@/constants/layout';
 import { goBack } from '@/hooks/navigation';
 import { useIsStackedLayout } from '@/hooks/useIsStackedLayout';
-import type { SectionOutline } from '@/lib/checks/checklist';
-import type { CheckState } from '@/lib/checks/status';
+import { useLocalizer } from '@/hooks/useLocalizer';
+import type { Checklist } from '@/lib/checks/checklist';
+import type { CheckState, CheckStatus } from '@/lib/checks/status';
 import { hasDeferredChecks } from '@/lib/inspections/createInspection';
-import type { Inspection } from '@/lib/inspections/inspectionRepository';
+import { ROUTES } from '@/lib/routes';
 import { ChecklistHero } from './ChecklistHero';
-import { buildChecklistItems, type ChecklistItem } from './checklistItems';
+import type { ChecklistItem } from './checklistItems';
 import { ChecklistPercent, ChecklistProgressBar } from './ChecklistProgress';
 import { ChecklistToolbar } from './ChecklistToolbar';
+import { CheckRow } from './CheckRow';
 import { CountFilters } from './CountFilters';
 import { DeferredChecksCard } from './DeferredChecksCard';
 import { SectionHeader } from './SectionHeader';
-import { useCheckFilter } from './useCheckFilter';
+import { useChecklistItems } from './useChecklistItems';
 
-interface ChecklistScreenProps {
-  inspection: Inspection;
-  outline: SectionOutline[];
+interface ChecklistScreenProps extends Pick<Checklist, 'inspection' | 'outline'> {
   initialFilter: CheckState | null;
 }
 
@@ -31,20 +31,29 @@ export function ChecklistScreen({
   outline,
   initialFilter,
 }: ChecklistScreenProps): ReactElement {
-  const { t } = useTranslation();
+  const { t, language } = useLocalizer();
   const inspectionId = inspection.id;
   const isStacked = useIsStackedLayout();
-  const [filter, setFilterState] = useCheckFilter(inspectionId, initialFilter);
-  const [collapsedIndices, setCollapsedIndices] = useState<number[]>([]);
-  const [isAddingCheck, setIsAddingCheck] = useState(false);
+  const toggleStatus = useToggleCheckStatus(inspectionId);
+  const { items, filter, selectFilter, toggleSection, retainCheck } = useChecklistItems(
+    inspectionId,
+    outline,
+    initialFilter,
+  );
 
-  function toggleSection(sectionIndex: number): void {
-    setCollapsedIndices((indices) => xor(indices, [sectionIndex]));
+  function handleToggleStatus(checkId: string, tappedStatus: CheckStatus): void {
+    retainCheck(checkId);
+    toggleStatus(checkId, tappedStatus);
   }
 
   function renderItem(item: ChecklistItem): ReactElement {
-    if (item.type === 'check') return <CheckRow inspectionId={inspectionId} checkId={item.key} />;
-    return (
+    return item.type === 'check' ? (
+      <CheckRow
+        inspectionId={inspectionId}
+        checkId={item.key}
+        onToggleStatus={handleToggleStatus}
+      />
+    ) : (
       <SectionHeader
         inspectionId={inspectionId}
         section={item.section}
@@ -55,35 +64,37 @@ export function ChecklistScreen({
   }
 
   const checkCount = sumBy(outline, (section) => section.checkIds.length);
-  // With large text, pinned counts would leave no room for the list.
+  // With large text, these two scroll: pinned, they would leave no room for the list.
+  const templateCaption = (
+    <AppText variant="caption" color="inkSoft">
+      {`${inspection.templateName[language]} · ${t('checklist.checkCount', { count: checkCount })}`}
+    </AppText>
+  );
   const countFilters = (
-    <CountFilters
-      inspectionId={inspectionId}
-      activeState={filter?.state}
-      onChange={setFilterState}
-    />
+    <CountFilters inspectionId={inspectionId} activeState={filter} onChange={selectFilter} />
   );
 
   return (
     <ListScreen
       title={t('checklist.title')}
+      subtitle={inspection.vehicleLabel}
       headerAction={<ChecklistPercent inspectionId={inspectionId} />}
       pinnedContent={
-        <>
-          <ChecklistProgressBar inspectionId={inspectionId} />
+        <Column style={styles.pinnedContent}>
+          <Row gap="md">
+            <Column style={styles.progressBar}>
+              <ChecklistProgressBar inspectionId={inspectionId} />
+            </Column>
+            {!isStacked && templateCaption}
+          </Row>
           {!isStacked && countFilters}
-        </>
+        </Column>
       }
       listHeader={
         <>
+          {isStacked && templateCaption}
           {isStacked && countFilters}
-          {!filter && (
-            <ChecklistHero
-              inspection={inspection}
-              checkCount={checkCount}
-              onAddCheck={() => setIsAddingCheck(true)}
-            />
-          )}
+          {!filter && <ChecklistHero inspection={inspection} />}
         </>
       }
       emptyState={
@@ -99,26 +110,26 @@ export function ChecklistScreen({
             <Button
               label={t('checklist.showAll')}
               variant="secondary"
-              onPress={() => setFilterState(null)}
+              onPress={() => selectFilter(null)}
             />
           )}
           {hasDeferredChecks(inspection) && <DeferredChecksCard inspectionId={inspectionId} />}
         </>
       }
-      footer={
-        <>
-          <ChecklistToolbar inspectionId={inspectionId} />
-          {isAddingCheck && (
-            <AddCheckDialog inspectionId={inspectionId} onClose={() => setIsAddingCheck(false)} />
-          )}
-        </>
-      }
-      listKey={filter?.state}
-      items={buildChecklistItems(outline, collapsedIndices, filter?.hiddenCheckIds)}
-      estimatedItemHeight={estimatedRowHeights.check}
+      footer={<ChecklistToolbar inspectionId={inspectionId} />}
+      listKey={filter ?? 'all'}
+      items={items}
+      itemGap="sm"
+      estimatedItemHeight={estimatedChecklistHeights.row}
+      estimatedHeaderHeight={filter ? 0 : estimatedChecklistHeights.hero}
       getItemKey={(item) => item.key}
       renderItem={renderItem}
-      onBack={() => goBack('/')}
+      onBack={() => goBack(ROUTES.home)}
     />
   );
 }
+
+const styles = StyleSheet.create({
+  pinnedContent: { marginVertical: -spacing.xs },
+  progressBar: { flexGrow: 1, minWidth: '30%' },
+});

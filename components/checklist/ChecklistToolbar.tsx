@@ -2,11 +2,12 @@ import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Toolbar } from '@/components/core';
+import { getInspectionHref, type InspectionScreen } from '@/lib/routes';
 
 export function ChecklistToolbar({ inspectionId }: { inspectionId: string }): ReactElement {
   const { t } = useTranslation();
-  const openScreen = (name: 'damage' | 'vin' | 'decision' | 'report'): void =>
-    router.navigate(`/inspection/${inspectionId}/${name}`);
+  const openScreen = (screen: InspectionScreen): void =>
+    router.navigate(getInspectionHref(inspectionId, screen));
 
   return (
     <Toolbar

@@ -3,14 +3,14 @@ import { CHECK_APPEARANCES } from '@/components/checks';
 import { AppText, Icon, Row, Touchable, WrapRow } from '@/components/core';
 import { borderWidths, radii, sizes, spacing } from '@/constants/layout';
 import { useIsStackedLayout } from '@/hooks/useIsStackedLayout';
-import { useStateCount } from '@/hooks/useLoadedChecklist';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import { createThemedStyles } from '@/hooks/useTheme';
 import { CHECK_STATES, type CheckState } from '@/lib/checks/status';
+import { useLoadedChecklist } from './useLoadedChecklist';
 
 interface CountFiltersProps {
   inspectionId: string;
-  activeState: CheckState | undefined;
+  activeState: CheckState | null;
   onChange(state: CheckState | null): void;
 }
 
@@ -31,7 +31,7 @@ export function CountFilters(props: CountFiltersProps): ReactElement {
 
 /** A component of its own, so that a status change re-renders the number and not its button. */
 function Count({ inspectionId, state }: CountProps): number {
-  return useStateCount(inspectionId, state);
+  return useLoadedChecklist(inspectionId, ({ counts }) => counts[state]) ?? 0;
 }
 
 function CountFilter({
@@ -72,7 +72,7 @@ const useStyles = createThemedStyles((colors) => ({
     minHeight: sizes.touchTarget,
     alignItems: 'center',
     justifyContent: 'center',
-    paddingVertical: spacing.xs,
+    paddingVertical: spacing.xxs,
     backgroundColor: colors.panel,
     borderWidth: borderWidths.thin,
     borderColor: colors.hairline,

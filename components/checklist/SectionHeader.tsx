@@ -1,10 +1,11 @@
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
+import { SectionGuidance } from '@/components/checks';
 import { AppText, Column, Icon, Touchable } from '@/components/core';
 import { sizes, spacing } from '@/constants/layout';
-import { useSectionOpenCount } from '@/hooks/useLoadedChecklist';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import type { SectionOutline } from '@/lib/checks/checklist';
+import { useLoadedChecklist } from './useLoadedChecklist';
 
 interface SectionProgressProps {
   inspectionId: string;
@@ -13,7 +14,7 @@ interface SectionProgressProps {
 
 interface SectionHeaderProps extends SectionProgressProps {
   isExpanded: boolean;
-  onToggle(sectionIndex: number): void;
+  onToggle(section: SectionOutline): void;
 }
 
 export function SectionHeader({
@@ -28,10 +29,11 @@ export function SectionHeader({
       aria-expanded={isExpanded}
       secondTap="allowRepeat"
       style={styles.header}
-      onPress={() => onToggle(section.sectionIndex)}
+      onPress={() => onToggle(section)}
     >
       <Column isFlexible>
         <AppText variant="cardTitle">{section.title[language]}</AppText>
+        <SectionGuidance sectionIndex={section.sectionIndex} />
       </Column>
       <SectionProgress inspectionId={inspectionId} section={section} />
       <Icon name={isExpanded ? 'expand-less' : 'expand-more'} size="lg" color="inkSoft" />
@@ -41,10 +43,15 @@ export function SectionHeader({
 
 function SectionProgress({ inspectionId, section }: SectionProgressProps): ReactElement {
   const total = section.checkIds.length;
-  const openCount = useSectionOpenCount(inspectionId, section.sectionIndex);
+  const doneCount = useLoadedChecklist(
+    inspectionId,
+    ({ checks }) =>
+      checks.filter((check) => check.sectionIndex === section.sectionIndex && check.status !== null)
+        .length,
+  );
   return (
-    <AppText variant="secondaryStrong" color={openCount === 0 ? 'pass' : 'inkSoft'}>
-      {`${total - openCount}/${total}`}
+    <AppText variant="secondaryStrong" color={doneCount === total ? 'pass' : 'inkSoft'}>
+      {`${doneCount ?? 0}/${total}`}
     </AppText>
   );
 }

@@ -3,7 +3,8 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { PromptDialog } from '@/components/core';
 import { MAX_CHECK_TEXT_LENGTH } from '@/constants/limits';
-import { useAddCheck } from '@/hooks/useCheckWrites';
+import { useWrite } from '@/hooks/useWrite';
+import { addCheck } from '@/lib/checks/addedChecks';
 import { getCheckHref } from '@/lib/routes';
 
 interface AddCheckDialogProps {
@@ -13,10 +14,10 @@ interface AddCheckDialogProps {
 
 export function AddCheckDialog({ inspectionId, onClose }: AddCheckDialogProps): ReactElement {
   const { t } = useTranslation();
-  const addCheck = useAddCheck();
+  const saveCheck = useWrite(addCheck);
 
   async function handleConfirm(text: string): Promise<void> {
-    const result = await addCheck(inspectionId, text);
+    const result = await saveCheck(inspectionId, text);
     if (!result.isSaved) return;
     onClose();
     router.navigate(getCheckHref(inspectionId, result.value));

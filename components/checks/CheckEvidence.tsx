@@ -4,16 +4,19 @@ import { Button, Card, Field } from '@/components/core';
 import { PhotoCard } from '@/components/photos';
 import { MAX_NOTE_LENGTH } from '@/constants/limits';
 import { useAutosave } from '@/hooks/useAutosave';
-import { useDeleteNoteAndPhotos, useSetCheckNote } from '@/hooks/useCheckWrites';
 import { useConfirmDeletion } from '@/hooks/useConfirm';
 import { useDiscardGuard } from '@/hooks/useDiscardGuard';
 import { useOwnerPhotos } from '@/hooks/usePhotos';
-import type { Check } from '@/lib/checks/checkRepository';
+import { useWrite } from '@/hooks/useWrite';
+import { createNoteChange } from '@/lib/checks/checkChange';
+import type { ChecklistCheck } from '@/lib/checks/checklist';
+import { deleteNoteAndPhotos } from '@/lib/checks/checkRepository';
 import type { PhotoOwner } from '@/lib/photos/owner';
+import { useChangeChecks } from './useCheckWrites';
 
 interface CheckEvidenceProps {
-  check: Check;
-  /** Shown between the note and the delete button. */
+  check: ChecklistCheck;
+  /** Shown between the photos and the note. */
   children: ReactNode;
 }
 
@@ -24,10 +27,10 @@ export function CheckEvidence({ check, children }: CheckEvidenceProps): ReactEle
   const owner: PhotoOwner = { type: 'check', inspectionId, checkId };
   const { data: photos = [] } = useOwnerPhotos(owner);
   const [note, setNote] = useState(check.note);
-  const setCheckNote = useSetCheckNote(inspectionId);
-  const autosave = useAutosave((text: string) => setCheckNote(checkId, text));
+  const changeChecks = useChangeChecks(inspectionId);
+  const autosave = useAutosave((text: string) => changeChecks(createNoteChange(checkId, text)));
   const confirmDeletion = useConfirmDeletion();
-  const deleteNoteAndPhotos = useDeleteNoteAndPhotos();
+  const deleteEvidence = useWrite(deleteNoteAndPhotos);
 
   async function discardNote(): Promise<boolean> {
     autosave.cancelSave();
@@ -50,13 +53,14 @@ export function CheckEvidence({ check, children }: CheckEvidenceProps): ReactEle
     if (!isConfirmed) return;
     // A pending autosave would otherwise restore the note after the deletion.
     autosave.flushSave();
-    const { isSaved } = await deleteNoteAndPhotos(checkId);
+    const { isSaved } = await deleteEvidence(checkId);
     if (isSaved) handleChangeNote('');
   }
 
   return (
     <>
       <PhotoCard owner={owner} photos={photos} onBeforeLeavingApp={autosave.flushSave} />
+      {children}
       <Card>
         <Field
           multiline
@@ -67,8 +71,7 @@ export function CheckEvidence({ check, children }: CheckEvidenceProps): ReactEle
           onChangeText={handleChangeNote}
         />
       </Card>
-      {children}
-      {(note !== '' || photos.length > 0) && (
+      {(note.trim() !== '' || photos.length > 0) && (
         <Button
           label={t('checks.deleteEvidence.action')}
           icon="delete-outline"

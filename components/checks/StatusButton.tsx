@@ -1,7 +1,8 @@
 import type { ReactElement } from 'react';
 import { AppText, Icon, Touchable } from '@/components/core';
+import { COMPACT_STATUS_BUTTON_WIDTH } from '@/constants/checks';
 import { borderWidths, radii, sizes, spacing } from '@/constants/layout';
-import { useIsStackedLayout } from '@/hooks/useIsStackedLayout';
+import { useIsNarrowLayout, useIsStackedLayout } from '@/hooks/useIsStackedLayout';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import { createThemedStyles } from '@/hooks/useTheme';
 import type { CheckStatus } from '@/lib/checks/status';
@@ -10,13 +11,21 @@ import { CHECK_APPEARANCES } from './checkAppearance';
 interface StatusButtonProps {
   status: CheckStatus;
   isSelected: boolean;
+  /** Takes little width, to stand beside the check's text. */
+  isCompact?: boolean;
   onPress(status: CheckStatus): void;
 }
 
-export function StatusButton({ status, isSelected, onPress }: StatusButtonProps): ReactElement {
+export function StatusButton({
+  status,
+  isSelected,
+  isCompact,
+  onPress,
+}: StatusButtonProps): ReactElement {
   const { t } = useLocalizer();
   const styles = useStyles();
   const isStacked = useIsStackedLayout();
+  const isNarrow = useIsNarrowLayout();
   const { icon, tone } = CHECK_APPEARANCES[status];
   const label = t(`checks.states.${status}`);
 
@@ -25,7 +34,12 @@ export function StatusButton({ status, isSelected, onPress }: StatusButtonProps)
       aria-label={label}
       isSelected={isSelected}
       secondTap="allowRepeat"
-      style={[styles.button, !isStacked && styles.equalWidth, isSelected && styles[status]]}
+      style={[
+        styles.button,
+        !isStacked && (isCompact ? styles.compact : styles.equalWidth),
+        !isStacked && (isCompact || isNarrow) && styles.iconAboveLabel,
+        isSelected && styles[status],
+      ]}
       onPress={() => onPress(status)}
     >
       <Icon name={icon} color={isSelected ? 'toneInk' : tone} />
@@ -50,6 +64,12 @@ const useStyles = createThemedStyles((colors) => ({
     borderRadius: radii.pill,
   },
   equalWidth: { flex: 1 },
+  compact: {
+    minWidth: COMPACT_STATUS_BUTTON_WIDTH,
+    paddingHorizontal: spacing.sm,
+    borderRadius: radii.photo,
+  },
+  iconAboveLabel: { flexDirection: 'column', flexWrap: 'nowrap' },
   pass: { backgroundColor: colors.pass, borderColor: colors.pass },
   fail: { backgroundColor: colors.fail, borderColor: colors.fail },
   na: { backgroundColor: colors.skip, borderColor: colors.skip },

@@ -1,23 +1,21 @@
 import type { ReactElement } from 'react';
 import { Column, Row } from '@/components/core';
-import { useToggleCheckStatus } from '@/hooks/useCheckWrites';
 import { useIsStackedLayout } from '@/hooks/useIsStackedLayout';
-import type { Check } from '@/lib/checks/checkRepository';
 import type { CheckStatus } from '@/lib/checks/status';
 import { StatusButton } from './StatusButton';
 
-export function StatusButtons({ check }: { check: Check }): ReactElement {
-  const { id, inspectionId, status } = check;
-  const toggleCheckStatus = useToggleCheckStatus(inspectionId);
-  const Container = useIsStackedLayout() ? Column : Row;
-  // Returns no promise, so that a second tap is accepted while the first write runs.
-  const handlePress = (tappedStatus: CheckStatus): void => void toggleCheckStatus(id, tappedStatus);
+interface StatusButtonsProps {
+  status: CheckStatus | null;
+  onPress(tappedStatus: CheckStatus): void;
+}
 
+export function StatusButtons({ status, onPress }: StatusButtonsProps): ReactElement {
+  const Container = useIsStackedLayout() ? Column : Row;
   return (
     <Container>
-      <StatusButton status="pass" isSelected={status === 'pass'} onPress={handlePress} />
-      <StatusButton status="fail" isSelected={status === 'fail'} onPress={handlePress} />
-      <StatusButton status="na" isSelected={status === 'na'} onPress={handlePress} />
+      <StatusButton status="pass" isSelected={status === 'pass'} onPress={onPress} />
+      <StatusButton status="fail" isSelected={status === 'fail'} onPress={onPress} />
+      <StatusButton status="na" isSelected={status === 'na'} onPress={onPress} />
     </Container>
   );
 }

@@ -1,5 +1,13 @@
 export { AddCheckDialog } from './AddCheckDialog';
 export { CHECK_APPEARANCES } from './checkAppearance';
 export { CheckDetailScreen } from './CheckDetailScreen';
-export { CheckRow } from './CheckRow';
-export { UncheckedReasonButton } from './UncheckedReasonButton';
+export { CheckField } from './CheckField';
+export { CheckHint } from './CheckHint';
+export { CheckRemarks } from './CheckRemarks';
+export { EvidenceLink } from './EvidenceLink';
+export { SectionGuidance } from './SectionGuidance';
+export { StatusButton } from './StatusButton';
+export { StatusButtons } from './StatusButtons';
+export { UncheckedReasonDialog } from './UncheckedReasonDialog';
+export { useChangeChecks, useToggleCheckStatus, type ToggleStatus } from './useCheckWrites';
+export { useStoredCheck } from './useStoredCheck';

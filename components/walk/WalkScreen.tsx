@@ -1,71 +1,91 @@
+import type { LegendListRef } from '@legendapp/list/react-native';
 import { useIsFocused } from 'expo-router';
-import type { ReactElement } from 'react';
-import { WalkPositionMap } from '@/components/car';
-import { CheckRow } from '@/components/checks';
+import { useRef, type ReactElement } from 'react';
+import { Keyboard } from 'react-native';
+import { useReducedMotion } from 'react-native-reanimated';
+import { useToggleCheckStatus } from '@/components/checks';
 import { IconButton, ListScreen } from '@/components/core';
-import { estimatedRowHeights } from '@/constants/layout';
+import { estimatedWalkRowHeights } from '@/constants/checks';
+import { spacing } from '@/constants/layout';
 import { goBack } from '@/hooks/navigation';
 import { useIsStackedLayout } from '@/hooks/useIsStackedLayout';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import { useWakeLock } from '@/hooks/useWakeLock';
-import type { Inspection } from '@/lib/inspections/inspectionRepository';
+import type { Checklist, ChecklistCheck } from '@/lib/checks/checklist';
 import { getChecklistHref } from '@/lib/routes';
+import { findBuiltInCheck } from '@/lib/templates/builtInChecks';
+import { MainButton } from './MainButton';
+import { StopHeader } from './StopHeader';
+import { StopToolbar } from './StopToolbar';
 import { useGuidedWalk } from './useGuidedWalk';
-import { PassRestButton, SkipButtons, UndoRow } from './WalkActions';
+import { useSeenChecks } from './useSeenChecks';
+import { WalkRow } from './WalkRow';
 import { WalkStepBar } from './WalkStepBar';
 
-export function WalkScreen({ inspection }: { inspection: Inspection }): ReactElement {
+function hasReadingField({ key }: ChecklistCheck): boolean {
+  const field = findBuiltInCheck(key)?.field;
+  return field === 'odometer' || field === 'charge';
+}
+
+export function WalkScreen({ checklist }: { checklist: Checklist }): ReactElement {
+  const { inspection } = checklist;
   const { t, language } = useLocalizer();
-  const inspectionId = inspection.id;
   const isStacked = useIsStackedLayout();
-  const walk = useGuidedWalk(inspectionId);
-  const { step, steps, stepIndex } = walk;
-  const title = step.title[language];
+  const isMotionReduced = useReducedMotion();
+  const listRef = useRef<LegendListRef>(null);
+  const toggleStatus = useToggleCheckStatus(inspection.id);
+  const walk = useGuidedWalk(checklist);
+  const { step, steps, visitKey } = walk;
+  const { seenIds, setViewableIds, retainSeenIds } = useSeenChecks(visitKey);
   useWakeLock(useIsFocused());
 
-  // With large text, only the main action stays in the footer.
-  const undoRow = <UndoRow walk={walk} />;
-  const skipButtons = <SkipButtons inspectionId={inspectionId} walk={walk} />;
+  const stepIndex = steps.indexOf(step);
+  const previousStep = steps[stepIndex - 1];
+
+  function scrollToCheck(key: string): void {
+    retainSeenIds();
+    Keyboard.dismiss();
+    // The offset keeps a rounded scroll position from cutting the row, which would not be viewable.
+    void listRef.current?.scrollToKey({ key, viewOffset: spacing.xs, animated: !isMotionReduced });
+  }
+
+  // With large text, only the main button stays in the footer.
+  const toolbar = <StopToolbar inspectionId={inspection.id} walk={walk} />;
 
   return (
     <ListScreen
-      title={title}
+      title={step.title[language]}
       subtitle={t('walk.position', { number: stepIndex + 1, total: steps.length })}
       headerAction={
         <IconButton
           icon="skip-previous"
           label={t('walk.previousStop')}
-          isDisabled={stepIndex === 0}
-          onPress={walk.goToPreviousStep}
+          isDisabled={!previousStep}
+          onPress={() => previousStep && walk.goToStep(previousStep)}
         />
       }
-      pinnedContent={
-        <WalkStepBar inspectionId={inspectionId} steps={steps} stepIndex={stepIndex} />
-      }
-      listHeader={
-        <>
-          {isStacked && undoRow}
-          <WalkPositionMap
-            stop={step.stop}
-            colour={inspection.colour}
-            accessibilityLabel={t('walk.mapLabel', { title })}
-          />
-        </>
-      }
-      listFooter={isStacked && skipButtons}
+      pinnedContent={<WalkStepBar steps={steps} stepIndex={stepIndex} onSelect={walk.goToStep} />}
+      listHeader={<StopHeader colour={inspection.colour} walk={walk} />}
+      listFooter={isStacked && toolbar}
       footer={
         <>
-          {!isStacked && undoRow}
-          <PassRestButton inspectionId={inspectionId} walk={walk} />
-          {!isStacked && skipButtons}
+          <MainButton walk={walk} seenIds={seenIds} onShowCheck={scrollToCheck} />
+          {!isStacked && toolbar}
         </>
       }
-      listKey={stepIndex}
-      items={step.checkIds}
-      estimatedItemHeight={estimatedRowHeights.checkWithHint}
-      getItemKey={(checkId) => checkId}
-      renderItem={(checkId) => <CheckRow showsHint inspectionId={inspectionId} checkId={checkId} />}
-      onBack={() => goBack(getChecklistHref(inspectionId))}
+      listKey={visitKey}
+      listRef={listRef}
+      items={step.checks}
+      itemGap="xs"
+      extraData={inspection}
+      hasFields={step.checks.some(hasReadingField)}
+      estimatedItemHeight={estimatedWalkRowHeights[isStacked ? 'stacked' : 'compact']}
+      getItemKey={({ id }) => id}
+      renderItem={(check) => (
+        <WalkRow inspection={inspection} check={check} onToggleStatus={toggleStatus} />
+      )}
+      onViewableItemsChange={(checks) => setViewableIds(checks.map(({ id }) => id))}
+      onBack={() => goBack(getChecklistHref(inspection.id))}
     />
   );
 }

@@ -1,17 +1,51 @@
-import type { ReactElement } from 'react';
-import { StepBar } from '@/components/core';
-import { usePendingCounts } from '@/hooks/useChecklist';
+import { useState, type ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
+import { Button, Dialog, StatusStepBar } from '@/components/core';
+import { summarizeStep } from '@/lib/walk/walkProgress';
 import type { WalkStep } from '@/lib/walk/walkSteps';
+import { StopRow } from './StopRow';
 
 interface WalkStepBarProps {
-  inspectionId: string;
   steps: WalkStep[];
   stepIndex: number;
+  onSelect(step: WalkStep): void;
 }
 
-export function WalkStepBar({ inspectionId, steps, stepIndex }: WalkStepBarProps): ReactElement {
-  const { data: pendingCounts = [] } = usePendingCounts(inspectionId, steps);
+/** Shows the outcome of each stop, and opens the list of stops. */
+export function WalkStepBar({ steps, stepIndex, onSelect }: WalkStepBarProps): ReactElement {
+  const { t } = useTranslation();
+  const [isListOpen, setIsListOpen] = useState(false);
+  const closeList = (): void => setIsListOpen(false);
+
+  function selectStep(step: WalkStep): void {
+    closeList();
+    if (step !== steps[stepIndex]) onSelect(step);
+  }
+
   return (
-    <StepBar currentIndex={stepIndex} completion={pendingCounts.map((count) => count === 0)} />
+    <>
+      <StatusStepBar
+        label={t('walk.allStops')}
+        steps={steps.map((step) => summarizeStep(step).status)}
+        currentIndex={stepIndex}
+        onPress={() => setIsListOpen(true)}
+      />
+      {isListOpen && (
+        <Dialog title={t('walk.allStops')} onDismiss={closeList}>
+          <View>
+            {steps.map((step, index) => (
+              <StopRow
+                key={step.key}
+                step={step}
+                isCurrent={index === stepIndex}
+                onPress={() => selectStep(step)}
+              />
+            ))}
+          </View>
+          <Button label={t('common.cancel')} variant="text" onPress={closeList} />
+        </Dialog>
+      )}
+    </>
   );
 }

@@ -1,3 +1,4 @@
+import type { TFunction } from 'i18next';
 import type { LocalizedText } from '@/lib/i18n/language';
 import { de } from '@/locales/de';
 import { en } from '@/locales/en';
@@ -41,4 +42,11 @@ export function isOrderCheck({ key }: { key: string | null }): boolean {
 /** True if the check's text names a fault of the car that this one replaces. */
 export function isRefusedCarCheck({ key }: { key: string | null }): boolean {
   return key === 'refusedCar';
+}
+
+/** Says what Pass and Fail mean in a section whose checks are names, and not statements. */
+export function formatSectionGuidance(sectionIndex: number, t: TFunction): string | null {
+  if (sectionIndex === SECTION_INDICES.order) return t('checklist.guidance.order');
+  if (sectionIndex === SECTION_INDICES.refusedCar) return t('checklist.guidance.refusedCar');
+  return null;
 }

@@ -1,53 +1,71 @@
-import { intersection } from 'es-toolkit/array/intersection';
+import { partition } from 'es-toolkit/array/partition';
 import stopTitles from '@/assets/checklists/stops.json';
-import type { Check } from '@/lib/checks/checkRepository';
+import type { Checklist, ChecklistCheck } from '@/lib/checks/checklist';
+import { isLeadingSection } from '@/lib/checks/ownSections';
 import { groupChecksBySection } from '@/lib/checks/sections';
 import type { LocalizedText } from '@/lib/i18n/language';
-import { WALK_STOPS, type WalkStop } from './stops';
+import {
+  getWalkZone,
+  WALK_STOPS,
+  WALK_ZONE_TITLES,
+  WALK_ZONES,
+  type WalkStop,
+  type WalkZone,
+} from './stops';
 
 /** One screen of the guided walk. */
 export interface WalkStep {
-  /** Null for a section of a custom template, which has no position at the car. */
+  /** Stays the same when other steps are added or removed. */
+  key: string;
+  /** What the position map shows. Null for a section whose checks have no place at the car. */
   stop: WalkStop | null;
   title: LocalizedText;
-  checkIds: string[];
+  checks: ChecklistCheck[];
 }
 
-const getIds = (checks: Check[]): string[] => checks.map((check) => check.id);
+const ZONE_MAP_STOPS: Record<WalkZone, WalkStop> = {
+  outside: 'lap',
+  inside: 'frontSeats',
+  papers: 'papers',
+};
 
-/** True if the check is open and not marked "Could not check". */
-function isPendingCheck(check: Check): boolean {
-  return check.status === null && check.uncheckedReason === null;
-}
-
-/** Returns the built-in stops in walking order, then one step per section of the other checks. */
-export function buildWalkSteps(checks: Check[]): WalkStep[] {
-  const stopSteps = WALK_STOPS.map((stop) => ({
+function buildStopSteps(checks: ChecklistCheck[]): WalkStep[] {
+  return WALK_STOPS.map((stop) => ({
+    key: stop,
     stop,
     title: stopTitles[stop],
-    checkIds: getIds(checks.filter((check) => check.stop === stop)),
+    checks: checks.filter((check) => check.stop === stop),
   }));
-  const sections = groupChecksBySection(checks.filter((check) => check.stop === null));
-  const sectionSteps = sections.map((section) => ({
+}
+
+function buildZoneSteps(checks: ChecklistCheck[]): WalkStep[] {
+  return WALK_ZONES.map((zone) => ({
+    key: zone,
+    stop: ZONE_MAP_STOPS[zone],
+    title: WALK_ZONE_TITLES[zone],
+    checks: checks.filter(({ stop }) => stop !== null && getWalkZone(stop) === zone),
+  }));
+}
+
+function buildSectionSteps(checks: ChecklistCheck[]): WalkStep[] {
+  return groupChecksBySection(checks).map((section) => ({
+    key: `section-${section.sectionIndex}`,
     stop: null,
     title: section.title,
-    checkIds: getIds(section.checks),
+    checks: section.checks,
   }));
-  return [...stopSteps, ...sectionSteps].filter((step) => step.checkIds.length > 0);
 }
 
-/** Returns those of `checkIds` that are pending. */
-export function filterPendingCheckIds(checkIds: string[], checks: Check[]): string[] {
-  return intersection(checkIds, getIds(checks.filter(isPendingCheck)));
-}
-
-export function countPendingChecksByStep(steps: WalkStep[], checks: Check[]): number[] {
-  const pendingIds = new Set(getIds(checks.filter(isPendingCheck)));
-  return steps.map((step) => step.checkIds.filter((id) => pendingIds.has(id)).length);
-}
-
-/** Returns the first step with a pending check, or the last step if there is none. */
-export function findResumeIndex(steps: WalkStep[], checks: Check[]): number {
-  const index = countPendingChecksByStep(steps, checks).findIndex((count) => count > 0);
-  return index === -1 ? steps.length - 1 : index;
+/** Returns the leading sections, the stops in walking order, then the sections without a stop. */
+export function buildWalkSteps({ inspection, checks }: Checklist): WalkStep[] {
+  const [leadingChecks, trailingChecks] = partition(
+    checks.filter(({ stop }) => stop === null),
+    isLeadingSection,
+  );
+  const buildCarSteps = inspection.templateId === 'essentials' ? buildZoneSteps : buildStopSteps;
+  return [
+    ...buildSectionSteps(leadingChecks),
+    ...buildCarSteps(checks).filter((step) => step.checks.length > 0),
+    ...buildSectionSteps(trailingChecks),
+  ];
 }

@@ -1,66 +1,141 @@
-import { addCheck } from '@/lib/checks/addedChecks';
 import {
   passPendingChecks,
-  reopenPassedChecks,
-  setCheckNote,
   setCheckStatus,
   setUncheckedReason,
 } from '@/lib/checks/checkRepository';
-import { buildWalkSteps, findResumeIndex } from '@/lib/walk/walkSteps';
-import { readChecks, seedInspection } from '../support/seed';
+import { updateInspection } from '@/lib/inspections/inspectionRepository';
+import {
+  findNextStep,
+  findResumeStep,
+  listPassableIds,
+  listPreventedChecks,
+  summarizeStep,
+} from '@/lib/walk/walkProgress';
+import { getIds, readWalkSteps, seedOwnCheck } from '../support/checklist';
+import { seedDamageEntry, seedInspection } from '../support/seed';
 
 let context;
 let storage;
-let checkIds;
+/** The check ids of the stops outside, inside and papers. */
+let stepIds;
 
 beforeEach(async () => {
-  context = await seedInspection();
-  ({ storage, checkIds } = context);
+  context = await seedInspection({ templateId: 'essentials' });
+  ({ storage } = context);
+  stepIds = (await readWalkSteps(context)).map((step) => getIds(step.checks));
 });
 
-const readFirstStatuses = async (count) =>
-  (await readChecks(context)).slice(0, count).map((check) => check.status);
+const readTitles = async () => (await readWalkSteps(context)).map(({ title }) => title.en);
 
-test('the steps contain every check exactly once', async () => {
-  const steps = buildWalkSteps(await readChecks(context));
-  expect(steps.flatMap((step) => step.checkIds).sort()).toEqual([...checkIds].sort());
+async function readNextKey(position) {
+  const steps = await readWalkSteps(context);
+  return findNextStep(steps, { resumedIds: [], departedKeys: [], ...position })?.key ?? null;
+}
+
+test.each(['essentials', 'standard', 'crossover_full'])(
+  'the steps of %s contain every check exactly once',
+  async (templateId) => {
+    context = await seedInspection({ templateId });
+    const walkedIds = (await readWalkSteps(context)).flatMap((step) => getIds(step.checks));
+    expect(walkedIds.sort()).toEqual([...context.checkIds].sort());
+  },
+);
+
+test('Essentials walks in three stops', async () => {
+  expect(await readTitles()).toEqual(['Outside', 'Inside', 'Papers']);
 });
 
-test('added checks form the last step', async () => {
-  const addedId = await addCheck(storage, context.inspectionId, 'No wheel noise');
-  expect(buildWalkSteps(await readChecks(context)).at(-1)).toMatchObject({
-    stop: null,
-    checkIds: [addedId],
+test('a refused car and the order come first, and added checks last', async () => {
+  for (const section of ['added', 'order', 'refusedCar']) await seedOwnCheck(context, section, 'x');
+  expect((await readTitles()).join(', ')).toBe(
+    'Faults of the refused car, Your order, Outside, Inside, Papers, Added checks',
+  );
+});
+
+describe('the walk resumes', () => {
+  test('after steps that are passed or could not be checked', async () => {
+    await passPendingChecks(storage, stepIds[0]);
+    await setUncheckedReason(storage, stepIds[1], 'locked');
+    expect(findResumeStep(await readWalkSteps(context)).key).toBe('papers');
+  });
+
+  test('at a step that could not be checked, if nothing else is left', async () => {
+    await setUncheckedReason(storage, stepIds[1], 'locked');
+    await passPendingChecks(storage, context.checkIds);
+    expect(findResumeStep(await readWalkSteps(context)).key).toBe('inside');
   });
 });
 
-test('the walk resumes after steps that are passed or could not be checked', async () => {
-  const steps = buildWalkSteps(await readChecks(context));
-  await passPendingChecks(storage, steps[0].checkIds);
-  await setUncheckedReason(storage, steps[1].checkIds, 'wet');
-  expect(findResumeIndex(steps, await readChecks(context))).toBe(2);
-});
+describe('moving on', () => {
+  test('skips a finished step', async () => {
+    await passPendingChecks(storage, stepIds[1]);
+    expect(await readNextKey({ stepKey: 'outside' })).toBe('papers');
+  });
 
-test('passing the rest skips results and checks that could not be checked', async () => {
-  await setCheckStatus(storage, checkIds[0], 'fail');
-  await setCheckStatus(storage, checkIds[1], 'na');
-  await setUncheckedReason(storage, [checkIds[2]], 'locked');
-  await passPendingChecks(storage, checkIds);
-  expect(await readFirstStatuses(4)).toEqual(['fail', 'na', null, 'pass']);
-});
+  test('returns to a step that a jump has bypassed', async () => {
+    expect(await readNextKey({ stepKey: 'papers', departedKeys: ['outside'] })).toBe('inside');
+  });
 
-test('undoing a pass keeps a result that was changed in between', async () => {
-  await passPendingChecks(storage, checkIds);
-  await setCheckStatus(storage, checkIds[0], 'fail');
-  await reopenPassedChecks(storage, checkIds);
-  expect(await readFirstStatuses(2)).toEqual(['fail', null]);
+  test('ends the walk if the user has moved on from every unfinished step', async () => {
+    expect(
+      await readNextKey({ stepKey: 'papers', departedKeys: ['outside', 'inside'] }),
+    ).toBeNull();
+  });
+
+  test('visits another locked step after "Check now", but not a wet one', async () => {
+    await setUncheckedReason(storage, context.checkIds, 'locked');
+    await setUncheckedReason(storage, stepIds[1], 'wet');
+    expect(await readNextKey({ stepKey: 'outside', resumedIds: stepIds[0] })).toBe('papers');
+  });
 });
 
 test.each([
-  ['a status clears', () => setCheckStatus(storage, checkIds[0], 'pass'), null],
-  ['a note keeps', () => setCheckNote(storage, checkIds[0], 'Rain'), 'wet'],
-])('%s the reason for not checking', async (_description, changeCheck, expectedReason) => {
-  await setUncheckedReason(storage, [checkIds[0]], 'wet');
-  await changeCheck();
-  expect((await readChecks(context))[0].uncheckedReason).toBe(expectedReason);
+  ['done', 'every check passed', () => undefined],
+  ['defect', 'a failed check', () => setCheckStatus(storage, stepIds[0][0], 'fail')],
+  ['defect', 'contradicting damage', () => seedDamageEntry(context, { kind: 'dent' })],
+  ['unchecked', 'a wet part', () => setUncheckedReason(storage, [stepIds[0][0]], 'wet')],
+])('a step is "%s" with %s', async (expectedStatus, _description, seedState) => {
+  await seedState();
+  await passPendingChecks(storage, stepIds[0]);
+  expect(summarizeStep((await readWalkSteps(context))[0]).status).toBe(expectedStatus);
+});
+
+test('"Pass the rest" skips every VIN check after a mismatch', async () => {
+  await updateInspection(storage, context.inspectionId, { vinComparison: 'mismatch' });
+  const skippedKeys = (await readWalkSteps(context))
+    .flatMap((step) => step.checks.filter(({ id }) => !listPassableIds(step, []).includes(id)))
+    .map(({ key }) => key);
+  expect(skippedKeys).toEqual(['standard.delivery.vin', 'standard.delivery.papers']);
+});
+
+describe('"Could not check"', () => {
+  async function readPreventedChecks(reason, scope = 'affected') {
+    const steps = await readWalkSteps(context);
+    return listPreventedChecks(steps, steps[0], { reason, scope, resumedIds: [] });
+  }
+
+  test('for dirt covers the paint and not the VIN', async () => {
+    const keys = (await readPreventedChecks('dirty')).map(({ key }) => key);
+    expect(keys).toContain('standard.paint.scratches');
+    expect(keys).not.toContain('standard.delivery.vin');
+  });
+
+  test('for dirt reaches every side of a full inspection', async () => {
+    context = await seedInspection({ templateId: 'crossover_full' });
+    const stops = (await readPreventedChecks('dirty')).map(({ stop }) => stop);
+    expect(stops).toEqual(expect.arrayContaining(['front', 'rightDoors', 'rear', 'leftDoors']));
+  });
+
+  test("covers a user's own checks only at their stop", async () => {
+    await seedOwnCheck(context, 'order', 'Floor mats');
+    await seedOwnCheck(context, 'added', 'Invoice is correct');
+    const texts = (await readPreventedChecks('locked')).map(({ text }) => text.en);
+    expect(texts).toContain('Floor mats');
+    expect(texts).not.toContain('Invoice is correct');
+  });
+
+  test('for this stop covers all of its open checks and no others', async () => {
+    await setCheckStatus(storage, stepIds[0][0], 'pass');
+    expect(getIds(await readPreventedChecks('dirty', 'stop'))).toEqual(stepIds[0].slice(1));
+  });
 });

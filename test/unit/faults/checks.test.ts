@@ -1,5 +1,8 @@
-import { addCheck, deleteAddedCheck } from '@/lib/checks/addedChecks';
+import { addCheck, deleteAddedCheck, rewordAddedCheck } from '@/lib/checks/addedChecks';
+import { createPassReversal, createReasonChange } from '@/lib/checks/checkChange';
 import * as checks from '@/lib/checks/checkRepository';
+import { markDefectsAsNamed } from '@/lib/defects/defectNumbers';
+import { createLocalizer } from '@/lib/i18n/localizer';
 import { describeAtomicOperations } from '../../support/faultInjection';
 import * as seed from '../../support/seed';
 
@@ -12,8 +15,12 @@ describeAtomicOperations({
   passPendingChecks: {
     run: ({ storage, checkIds }) => checks.passPendingChecks(storage, checkIds),
   },
-  reopenPassedChecks: {
-    run: ({ storage, checkIds }) => checks.reopenPassedChecks(storage, checkIds),
+  saveCheckChanges: {
+    run: ({ storage, checkIds }) =>
+      checks.saveCheckChanges(storage, [
+        createPassReversal(checkIds),
+        createReasonChange(checkIds, null),
+      ]),
   },
   setUncheckedReason: {
     run: ({ storage, checkIds }) => checks.setUncheckedReason(storage, checkIds, 'locked'),
@@ -27,5 +34,13 @@ describeAtomicOperations({
       importPhotoOrThrow(context, seed.getCheckOwner(context, context.failedCheckId)),
   },
   addCheck: { run: ({ storage, inspectionId }) => addCheck(storage, inspectionId, 'Mats') },
+  rewordAddedCheck: {
+    async prepare({ storage, inspectionId, addedCheckId }) {
+      await checks.setCheckStatus(storage, addedCheckId, 'fail');
+      await storage.runTransaction((db) => markDefectsAsNamed(db, inspectionId));
+    },
+    run: ({ storage, addedCheckId }) =>
+      rewordAddedCheck(storage, addedCheckId, 'Rubber mats', createLocalizer('en', 'US')),
+  },
   deleteAddedCheck: { run: ({ storage, addedCheckId }) => deleteAddedCheck(storage, addedCheckId) },
 });

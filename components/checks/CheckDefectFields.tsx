@@ -1,0 +1,26 @@
+import type { ReactElement } from 'react';
+import { ClassificationFields, DefectTimestamp } from '@/components/defects';
+import { useUpdateDefect } from '@/hooks/useDefects';
+import type { Defect } from '@/lib/defects/defect';
+
+interface CheckDefectFieldsProps {
+  defect: Defect;
+  /** All of the inspection's defects, for the pins. */
+  defects: Defect[];
+}
+
+/** The location, kind and severity of a failed check, saved as they are chosen. */
+export function CheckDefectFields({ defect, defects }: CheckDefectFieldsProps): ReactElement {
+  const updateDefect = useUpdateDefect(defect.inspectionId);
+  return (
+    <>
+      <ClassificationFields
+        value={defect}
+        defects={defects}
+        defectId={defect.id}
+        onChange={(changes) => void updateDefect(defect.id, changes)}
+      />
+      <DefectTimestamp defect={defect} />
+    </>
+  );
+}
