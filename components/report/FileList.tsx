@@ -1,55 +1,60 @@
 import { compact } from 'es-toolkit/array/compact';
-import type { ReactElement } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
 import { Button, ListGroup, RowContent, type Appearance } from '@/components/core';
-import { spacing } from '@/constants/layout';
-import { useIsStackedLayout } from '@/hooks/useIsStackedLayout';
-import { useSharePdf } from '@/hooks/useReport';
 import type { FilePath } from '@/lib/device/fileStore';
+import { useSharePdf } from './useSharePdf';
+
+const LOST_APPEARANCE: Appearance = { icon: 'error-outline', tone: 'fail' };
 
 interface FileListProps extends Appearance {
   title: string;
-  /** When the report was created or signed. */
-  time: string;
+  subtitle: string;
   paths: FilePath[];
+  lostPaths?: FilePath[];
+  /** A further row below the files. */
+  children?: ReactNode;
 }
 
 /** The files of one report, each with its own Share button. */
-export function FileList({ title, time, paths, ...appearance }: FileListProps): ReactElement {
+export function FileList({
+  title,
+  subtitle,
+  paths,
+  lostPaths,
+  children,
+  ...appearance
+}: FileListProps): ReactElement {
   const { t } = useTranslation();
-  const isStacked = useIsStackedLayout();
   const sharePdf = useSharePdf();
   const total = paths.length;
 
   return (
     <ListGroup>
       {paths.map((path, index) => {
-        const position = total > 1 ? t('report.filePosition', { number: index + 1, total }) : null;
-        const shareButton = (
-          <Button
-            label={t('report.share')}
-            accessibilityLabel={`${t('report.share')}: ${compact([position, title, time]).join(', ')}`}
-            variant="text"
-            onPress={() => sharePdf(path)}
+        const isLost = lostPaths?.includes(path);
+        const position = total > 1 && t('report.filePosition', { number: index + 1, total });
+        const fileTitle = compact([position, title]).join(' · ');
+        return (
+          <RowContent
+            key={path}
+            {...(isLost ? LOST_APPEARANCE : appearance)}
+            title={fileTitle}
+            subtitle={isLost ? `${subtitle}\n${t('report.lostFile')}` : subtitle}
+            trailing={
+              !isLost && (
+                <Button
+                  label={t('report.share')}
+                  accessibilityLabel={`${t('report.share')}: ${fileTitle}, ${subtitle}`}
+                  variant="text"
+                  onPress={() => sharePdf(path)}
+                />
+              )
+            }
           />
         );
-        return (
-          <View key={path} style={isStacked && styles.stackedRow}>
-            <RowContent
-              {...appearance}
-              title={position ?? title}
-              subtitle={position ? `${title}, ${time}` : time}
-              trailing={!isStacked && shareButton}
-            />
-            {isStacked && shareButton}
-          </View>
-        );
       })}
+      {children}
     </ListGroup>
   );
 }
-
-const styles = StyleSheet.create({
-  stackedRow: { paddingBottom: spacing.sm },
-});

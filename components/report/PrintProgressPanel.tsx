@@ -1,20 +1,27 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ActivityIndicator } from 'react-native';
-import { AppText, ProgressBar, Row } from '@/components/core';
+import { AppText, Button, ProgressBar, Row } from '@/components/core';
 import { useAnnouncement } from '@/hooks/useAnnouncement';
 import { useColors } from '@/hooks/useTheme';
+import { useWakeLock } from '@/hooks/useWakeLock';
 import type { PrintProgress } from '@/lib/report/printJob';
 
-/** The rest of the bar stands for printing the last part and joining, which report no progress. */
+/** Printing the last part and joining report no progress, and get the remaining percent. */
 const PHOTO_PHASE_PERCENT = 90;
 
-/** `progress` is null before the first photo, and throughout for a report without photos. */
-export function PrintProgressPanel({ progress }: { progress: PrintProgress | null }): ReactElement {
+interface PrintProgressPanelProps {
+  /** Null before the first photo, and throughout for a report without photos. */
+  progress: PrintProgress | null;
+  onCancel(): void;
+}
+
+export function PrintProgressPanel({ progress, onCancel }: PrintProgressPanelProps): ReactElement {
   const { t } = useTranslation();
   const colors = useColors();
   const { preparedPhotoCount = 0, photoCount = 0 } = progress ?? {};
   useAnnouncement(t('report.creating'));
+  useWakeLock(true);
 
   return (
     <>
@@ -30,6 +37,7 @@ export function PrintProgressPanel({ progress }: { progress: PrintProgress | nul
         label={t('report.creating')}
         percent={progress ? (preparedPhotoCount / photoCount) * PHOTO_PHASE_PERCENT : 0}
       />
+      <Button label={t('common.cancel')} variant="secondary" onPress={onCancel} />
     </>
   );
 }

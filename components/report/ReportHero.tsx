@@ -10,8 +10,7 @@ import { CheckFigures } from './CheckFigures';
 
 /** The report at a glance: the open defects, the decision, VIN warnings and the check counts. */
 export function ReportHero({ content }: { content: ReportContent }): ReactElement {
-  const localizer = useLocalizer();
-  const { t, formatDate, formatDateTime } = localizer;
+  const { t, formatDate, formatDateTime } = useLocalizer();
   const isStacked = useIsStackedLayout();
   const { inspection, defects, checks } = content;
   const { decision, decidedAt, pickupDate } = inspection;
@@ -43,7 +42,7 @@ export function ReportHero({ content }: { content: ReportContent }): ReactElemen
             {decidedAt === null ? formatDate(pickupDate) : formatDateTime(decidedAt)}
           </AppText>
         </WrapRow>
-        {listVinProblems(inspection, localizer).map((problem) => (
+        {listVinProblems(inspection, t).map((problem) => (
           <InlineMessage key={problem} type="error" message={problem} />
         ))}
       </Card>

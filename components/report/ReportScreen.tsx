@@ -1,45 +1,52 @@
-import { router, useFocusEffect } from 'expo-router';
-import { useCallback, useState, type ReactElement } from 'react';
-import { Button, ListGroup, Reveal, Screen, SwitchRow } from '@/components/core';
-import { DamageDraftBanners } from '@/components/damage';
+import { router } from 'expo-router';
+import { useState, type ReactElement } from 'react';
+import { AppText, Button, ListGroup, Reveal, Screen, Section, SwitchRow } from '@/components/core';
 import { goBack } from '@/hooks/navigation';
 import { useLocalizer } from '@/hooks/useLocalizer';
-import { listReportPhotos, type ReportContent } from '@/lib/report/reportContent';
-import type { SignedCopy } from '@/lib/report/signedCopyRepository';
-import { getChecklistHref } from '@/lib/routes';
-import { resetPrintJob, usePrintJobStore } from '@/store/printJobStore';
+import { countPhotos, type ReportContent } from '@/lib/report/reportContent';
+import { getChecklistHref, getInspectionHref } from '@/lib/routes';
 import { FileList } from './FileList';
+import { RelatedActions } from './RelatedActions';
 import { ReportFooter } from './ReportFooter';
 import { ReportHero } from './ReportHero';
-import { SignatureSection } from './SignatureSection';
+import { SignedCopyItem } from './SignedCopyItem';
+import { UnfinishedWorkBanner } from './UnfinishedWorkBanner';
+import type { ListedCopy } from './useReport';
+import { useReportJobs } from './useReportJobs';
 
 interface ReportScreenProps {
   content: ReportContent;
-  signedCopies: SignedCopy[];
+  signedCopies: ListedCopy[];
 }
 
 export function ReportScreen({ content, signedCopies }: ReportScreenProps): ReactElement {
   const { t, formatDateTime } = useLocalizer();
-  const [includePhotos, setIncludePhotos] = useState(true);
-  const printedReport = usePrintJobStore((job) =>
-    job.status === 'done' && job.signedCopyId === null ? job.result : null,
-  );
-  const { id, vehicleLabel, decision } = content.inspection;
-  const photoCount = listReportPhotos(content).length;
-
-  // After leaving, no share sheet may open over another screen, and edits outdate the listed PDF.
-  useFocusEffect(useCallback(() => resetPrintJob, []));
+  const jobs = useReportJobs(content, signedCopies);
+  const [revealCount, setRevealCount] = useState(0);
+  const { printedReport, updateSwitches } = jobs;
+  const { includePhotos, isDefectsOnly } = jobs.switches;
+  const { id, vehicleLabel } = content.inspection;
+  const [newestCopy, ...olderCopies] = signedCopies;
+  const photoCount = countPhotos(content, isDefectsOnly);
+  const signingHref = getInspectionHref(id, 'sign', {
+    includePhotos: String(includePhotos),
+    defectsOnly: String(isDefectsOnly),
+  });
 
   return (
     <Screen
       title={t('report.title')}
       subtitle={vehicleLabel}
       footer={
-        <ReportFooter inspectionId={id} includePhotos={includePhotos} photoCount={photoCount} />
+        <ReportFooter
+          jobs={jobs}
+          photoCount={photoCount}
+          onRevealSignedCopy={() => setRevealCount(revealCount + 1)}
+        />
       }
       onBack={() => goBack(getChecklistHref(id))}
     >
-      <DamageDraftBanners inspectionId={id} />
+      <UnfinishedWorkBanner inspectionId={id} />
       <ReportHero content={content} />
       <ListGroup>
         <SwitchRow
@@ -47,7 +54,14 @@ export function ReportScreen({ content, signedCopies }: ReportScreenProps): Reac
           title={t('report.includePhotos')}
           subtitle={t('photos.count', { count: photoCount })}
           value={includePhotos}
-          onChange={setIncludePhotos}
+          onChange={(value) => updateSwitches({ includePhotos: value })}
+        />
+        <SwitchRow
+          icon="filter-list"
+          title={t('report.defectsOnly')}
+          subtitle={t('report.defectsOnlyHint')}
+          value={isDefectsOnly}
+          onChange={(value) => updateSwitches({ isDefectsOnly: value })}
         />
       </ListGroup>
       {printedReport && (
@@ -56,24 +70,33 @@ export function ReportScreen({ content, signedCopies }: ReportScreenProps): Reac
             icon="picture-as-pdf"
             tone="notice"
             title={t('report.createdPdf')}
-            time={formatDateTime(printedReport.createdAt)}
+            subtitle={formatDateTime(printedReport.createdAt)}
             paths={printedReport.paths}
           />
         </Reveal>
       )}
-      <SignatureSection
-        inspectionId={id}
-        signedCopies={signedCopies}
-        includePhotos={includePhotos}
-      />
-      {decision && (
+      <Section title={t('report.signatures')}>
+        {newestCopy ? (
+          // A new key reveals the copy again: on request, and when its files are ready.
+          <Reveal key={`${revealCount} ${newestCopy.paths}`}>
+            <SignedCopyItem copy={newestCopy} jobs={jobs} />
+          </Reveal>
+        ) : (
+          <AppText variant="secondary" color="inkSoft">
+            {t('signing.actionHint')}
+          </AppText>
+        )}
+        {olderCopies.map((copy) => (
+          <SignedCopyItem key={copy.id} copy={copy} jobs={jobs} />
+        ))}
         <Button
-          label={t('followUp.title')}
-          icon="event-available"
-          variant="text"
-          onPress={() => router.navigate(`/inspection/${id}/follow-up`)}
+          label={t('signing.action')}
+          icon="draw"
+          variant="secondary"
+          onPress={() => router.navigate(signingHref)}
         />
-      )}
+      </Section>
+      <RelatedActions inspection={content.inspection} />
     </Screen>
   );
 }

@@ -1,15 +1,15 @@
-import { useState, type ReactElement } from 'react';
+import { useRef, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
 import { Path, Svg } from 'react-native-svg';
-import { AppText } from '@/components/core';
-import { borderWidths, radii, spacing } from '@/constants/layout';
+import { AppText, Button, InlineMessage } from '@/components/core';
+import { borderWidths, radii, sizes, spacing } from '@/constants/layout';
 import { createThemedStyles, useColors } from '@/hooks/useTheme';
+import type { Point } from '@/lib/carMap/pathGeometry';
 import {
   buildSignaturePath,
   convertToSignaturePoint,
-  extendLastStroke,
   SIGNATURE_SIZE,
   SIGNATURE_STROKE_WIDTH,
   SIGNATURE_VIEW_BOX,
@@ -17,31 +17,89 @@ import {
   type Stroke,
 } from '@/lib/report/signature';
 
-interface SignaturePadProps {
+interface DrawingAreaProps {
   label: string;
-  signature: Signature;
-  /** Takes an updater, because several touch events can arrive between two renders. */
-  onDraw(updateStrokes: (strokes: Stroke[]) => Stroke[]): void;
+  strokes: Stroke[];
+  /** Called when the finger lifts. */
+  onStroke(stroke: Stroke): void;
 }
 
-export function SignaturePad({ label, signature, onDraw }: SignaturePadProps): ReactElement {
+interface SignaturePadProps extends Omit<DrawingAreaProps, 'strokes'> {
+  signature: Signature;
+  error?: string;
+  onUseTypedName(): void;
+}
+
+export function SignaturePad({
+  label,
+  signature,
+  error,
+  onStroke,
+  onUseTypedName,
+}: SignaturePadProps): ReactElement {
   const { t } = useTranslation();
+  const styles = useStyles();
+  const { name, strokes, isTyped } = signature;
+  const isEmpty = strokes.length === 0 && !isTyped;
+
+  return (
+    <View style={[styles.pad, error !== undefined && styles.invalid]}>
+      <View style={styles.aboveBaseline}>
+        {error !== undefined && <InlineMessage type="error" message={error} />}
+        {error === undefined && isEmpty && (
+          <AppText variant="secondary" color="inkHint" isCentered>
+            {t('signing.padHint')}
+          </AppText>
+        )}
+        {isTyped && (
+          // Like a drawing, it keeps its size. The name field shows it at the user's font scale.
+          <AppText allowFontScaling={false} variant="bodyStrong" color="link" isCentered>
+            {name}
+          </AppText>
+        )}
+      </View>
+      <DrawingArea label={label} strokes={strokes} onStroke={onStroke} />
+      {isEmpty && (
+        <View style={styles.belowBaseline}>
+          <Button
+            label={t('signing.useTypedName')}
+            variant="text"
+            isDisabled={name.trim() === ''}
+            onPress={onUseTypedName}
+          />
+        </View>
+      )}
+    </View>
+  );
+}
+
+/** Only this component renders while the finger moves. */
+function DrawingArea({ label, strokes, onStroke }: DrawingAreaProps): ReactElement {
   const colors = useColors();
   const styles = useStyles();
-  const [padWidth, setPadWidth] = useState(SIGNATURE_SIZE.width);
-  const { name, strokes, isTyped } = signature;
+  const [width, setWidth] = useState(SIGNATURE_SIZE.width);
+  const [shownStroke, setShownStroke] = useState<Stroke>([]);
+  // Several touch events can arrive between two renders.
+  const activeStroke = useRef<Stroke>([]);
 
-  // Without a minimum distance, the gesture activates before the scroll view can take the touch.
+  function extendStroke(touch: Point): void {
+    activeStroke.current = [...activeStroke.current, convertToSignaturePoint(touch, width)];
+    setShownStroke(activeStroke.current);
+  }
+
+  function commitStroke(): void {
+    onStroke(activeStroke.current);
+    activeStroke.current = [];
+    setShownStroke([]);
+  }
+
   const drawGesture = Gesture.Pan()
     .runOnJS(true)
     .minDistance(0)
     .maxPointers(1)
-    .onBegin((touch) => {
-      onDraw((current) => [...current, [convertToSignaturePoint(touch, padWidth)]]);
-    })
-    .onUpdate((touch) => {
-      onDraw((current) => extendLastStroke(current, convertToSignaturePoint(touch, padWidth)));
-    });
+    .onBegin(extendStroke)
+    .onUpdate(extendStroke)
+    .onFinalize(commitStroke);
 
   return (
     <GestureDetector gesture={drawGesture}>
@@ -49,30 +107,20 @@ export function SignaturePad({ label, signature, onDraw }: SignaturePadProps): R
         accessible
         role="img"
         aria-label={label}
-        style={styles.pad}
-        onLayout={(event) => setPadWidth(event.nativeEvent.layout.width)}
+        style={styles.layer}
+        onLayout={(event) => setWidth(event.nativeEvent.layout.width)}
       >
-        <View style={styles.baseline}>
-          {isTyped && (
-            <AppText variant="cardTitle" color="link" isCentered>
-              {name}
-            </AppText>
-          )}
-          {!isTyped && strokes.length === 0 && (
-            <AppText variant="secondary" color="inkHint" isCentered>
-              {t('report.signing.padHint')}
-            </AppText>
-          )}
-        </View>
-        <Svg viewBox={SIGNATURE_VIEW_BOX} style={styles.drawing}>
-          <Path
-            d={buildSignaturePath(strokes)}
-            fill="none"
-            stroke={colors.link}
-            strokeLinecap="round"
-            strokeLinejoin="round"
-            strokeWidth={SIGNATURE_STROKE_WIDTH}
-          />
+        <Svg
+          viewBox={SIGNATURE_VIEW_BOX}
+          fill="none"
+          stroke={colors.link}
+          strokeLinecap="round"
+          strokeLinejoin="round"
+          strokeWidth={SIGNATURE_STROKE_WIDTH}
+          style={[styles.layer, styles.untouchable]}
+        >
+          <Path d={buildSignaturePath(strokes)} />
+          <Path d={buildSignaturePath([shownStroke])} />
         </Svg>
       </View>
     </GestureDetector>
@@ -81,6 +129,9 @@ export function SignaturePad({ label, signature, onDraw }: SignaturePadProps): R
 
 const useStyles = createThemedStyles((colors) => ({
   pad: {
+    width: '100%',
+    maxWidth: SIGNATURE_SIZE.width,
+    alignSelf: 'center',
     aspectRatio: SIGNATURE_SIZE.width / SIGNATURE_SIZE.height,
     backgroundColor: colors.well,
     borderWidth: borderWidths.thin,
@@ -88,13 +139,18 @@ const useStyles = createThemedStyles((colors) => ({
     borderRadius: radii.input,
     overflow: 'hidden',
   },
-  baseline: {
-    height: '78%',
+  invalid: { borderColor: colors.fail },
+  aboveBaseline: {
+    flex: 1,
+    alignItems: 'center',
     justifyContent: 'flex-end',
     marginHorizontal: spacing.lg,
-    paddingBottom: spacing.sm,
+    marginBottom: sizes.touchTarget,
+    paddingBottom: spacing.xs,
     borderBottomWidth: borderWidths.thin,
     borderBottomColor: colors.hairline,
   },
-  drawing: { position: 'absolute', width: '100%', height: '100%', pointerEvents: 'none' },
+  belowBaseline: { position: 'absolute', bottom: 0, alignSelf: 'center' },
+  layer: { position: 'absolute', width: '100%', height: '100%' },
+  untouchable: { pointerEvents: 'none' },
 }));

@@ -1,57 +1,96 @@
-import { useState, type Dispatch, type SetStateAction } from 'react';
+import { valibotResolver } from '@hookform/resolvers/valibot';
+import { useState } from 'react';
+import { useForm, useFormState, type Control } from 'react-hook-form';
+import { usePrintActions } from '@/components/report';
 import { goBack } from '@/hooks/navigation';
 import { useDiscardGuard } from '@/hooks/useDiscardGuard';
 import { useLocalizer } from '@/hooks/useLocalizer';
-import { usePrintActions } from '@/hooks/usePrintActions';
-import { useCreateSignedCopy } from '@/hooks/useReport';
-import { EMPTY_SIGNATURE, type DealerResponse, type Signature } from '@/lib/report/signature';
+import { useWrite } from '@/hooks/useWrite';
+import { logFailure } from '@/lib/logging';
+import { composeReport } from '@/lib/report/compose/composeReport';
+import type { ReportSwitches } from '@/lib/report/report';
+import { calculateContentChecksum, type ReportContent } from '@/lib/report/reportContent';
+import { EMPTY_SIGNATURE, type Signatures, type SignerRole } from '@/lib/report/signature';
+import { createSignedCopy, type ReportPreview } from '@/lib/report/signedCopyRepository';
+import { createSigningSchema, type SigningValues } from '@/lib/report/signingForm';
+import { getInspectionHref } from '@/lib/routes';
+import { saveSettings, useSettingsStore } from '@/store/settingsStore';
+
+export type SigningStep = 'summary' | SignerRole;
+export type SigningControl = Control<SigningValues, unknown, Signatures>;
 
 export interface SigningForm {
-  buyer: Signature;
-  dealer: Signature;
-  dealerResponse: DealerResponse;
-  setBuyer: Dispatch<SetStateAction<Signature>>;
-  setDealer: Dispatch<SetStateAction<Signature>>;
-  setDealerResponse(response: DealerResponse): void;
-  /** Freezes the signed copy, starts printing it and returns to the Report screen. */
-  submitSignatures(): Promise<void>;
-  /** Asks first if a name or a signature would be lost. */
-  leaveScreen(): void;
+  step: SigningStep;
+  preview: ReportPreview;
+  control: SigningControl;
+  /** Validates the step. The last one stores the signed copy, starts printing it and leaves. */
+  submitStep(): Promise<void>;
+  /** From the summary it leaves, and asks first if a name or a signature would be lost. */
+  showPreviousStep(): void;
 }
 
-export function useSigningForm(inspectionId: string, includePhotos: boolean): SigningForm {
-  const { language, region } = useLocalizer();
-  const createSignedCopy = useCreateSignedCopy();
-  const { startSignedCopy } = usePrintActions(inspectionId);
-  const [buyer, setBuyer] = useState(EMPTY_SIGNATURE);
-  const [dealer, setDealer] = useState(EMPTY_SIGNATURE);
-  const [dealerResponse, setDealerResponse] = useState<DealerResponse>('signs');
-  const disableDiscardGuard = useDiscardGuard(
-    [buyer, dealer].some(({ name, strokes }) => name !== '' || strokes.length > 0),
-  );
+/** Keeps no draft, because a signature must not outlive the report that it was given for. */
+export function useSigningForm(liveContent: ReportContent, switches: ReportSwitches): SigningForm {
+  const { t, language, region } = useLocalizer();
+  const inspectionId = liveContent.inspection.id;
+  const saveSignedCopy = useWrite(createSignedCopy);
+  const { printCopy } = usePrintActions(inspectionId);
+  const buyerName = useSettingsStore((settings) => settings.buyerName);
+  const [step, setStep] = useState<SigningStep>('summary');
+  const livePreview = {
+    content: liveContent,
+    report: composeReport(liveContent, { ...switches, language, region }),
+  };
+  const [acceptedPreview, setAcceptedPreview] = useState(livePreview);
 
-  const leaveScreen = (): void => goBack(`/inspection/${inspectionId}/report`);
+  const { control, getValues, handleSubmit, reset } = useForm<SigningValues, unknown, Signatures>({
+    defaultValues: {
+      buyer: { ...EMPTY_SIGNATURE, name: buyerName },
+      dealer: EMPTY_SIGNATURE,
+      dealerResponse: 'signs',
+    },
+    resolver: valibotResolver(createSigningSchema(step === 'dealer' ? 'dealer' : 'buyer', t)),
+  });
+  const disableDiscardGuard = useDiscardGuard(useFormState({ control }).isDirty);
+  const leaveScreen = (): void => goBack(getInspectionHref(inspectionId, 'report'));
 
-  async function submitSignatures(): Promise<void> {
-    const result = await createSignedCopy(
-      inspectionId,
-      { includePhotos, language, region },
-      { buyer, dealer: dealerResponse === 'signs' ? dealer : dealerResponse },
-    );
+  async function acceptSummary(): Promise<void> {
+    // A signature from before a change was given for another report.
+    if (
+      calculateContentChecksum(liveContent) !== calculateContentChecksum(acceptedPreview.content)
+    ) {
+      reset();
+    }
+    setAcceptedPreview(livePreview);
+    setStep('buyer');
+  }
+
+  function showDealerStep(): void {
+    // Forgets the submit, so that the dealer's errors wait for the dealer's own.
+    reset(getValues(), { keepDefaultValues: true, keepDirty: true });
+    setStep('dealer');
+  }
+
+  async function storeSignatures(signatures: Signatures): Promise<void> {
+    const result = await saveSignedCopy(acceptedPreview, signatures);
     if (!result.isSaved) return;
-    startSignedCopy(result.value);
+    saveSettings({ buyerName: signatures.buyer.name }).catch((error: unknown) =>
+      logFailure('saveSettings', error),
+    );
     disableDiscardGuard();
     leaveScreen();
+    void printCopy(result.value);
   }
 
   return {
-    buyer,
-    dealer,
-    dealerResponse,
-    setBuyer,
-    setDealer,
-    setDealerResponse,
-    submitSignatures,
-    leaveScreen,
+    step,
+    preview: step === 'summary' ? livePreview : acceptedPreview,
+    control,
+    submitStep:
+      step === 'summary'
+        ? acceptSummary
+        : handleSubmit(step === 'buyer' ? showDealerStep : storeSignatures),
+    showPreviousStep:
+      step === 'summary' ? leaveScreen : () => setStep(step === 'dealer' ? 'buyer' : 'summary'),
   };
 }

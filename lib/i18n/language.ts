@@ -1,6 +1,9 @@
+import * as v from 'valibot';
+
 export const LANGUAGES = ['en', 'de'] as const;
 export type Language = (typeof LANGUAGES)[number];
 
+export const localizedTextSchema = v.object({ en: v.string(), de: v.string() });
 export type LocalizedText = Record<Language, string>;
 
 /** Text that the user wrote is the same in every language. */

@@ -52,7 +52,12 @@ function createDateFormatter(
   return (instant) => getFormat(new Date().getTimezoneOffset()).format(instant);
 }
 
-export function createLocalizer(language: Language, region: string | null): Localizer {
+/** Times are formatted in `timeZone`, or else in the device's time zone. */
+export function createLocalizer(
+  language: Language,
+  region: string | null,
+  timeZone?: string,
+): Localizer {
   const instance = createI18n(language);
   const locale = region ? `${language}-${region}` : language;
   const formatDay = createDateFormatter(locale, DATE_OPTIONS);
@@ -65,8 +70,8 @@ export function createLocalizer(language: Language, region: string | null): Loca
     region,
     locale,
     formatDate: (isoDate) => formatDay(parseIsoDate(isoDate)),
-    formatTime: createDateFormatter(locale, TIME_OPTIONS),
-    formatDateTime: createDateFormatter(locale, { ...DATE_OPTIONS, ...TIME_OPTIONS }),
+    formatTime: createDateFormatter(locale, { ...TIME_OPTIONS, timeZone }),
+    formatDateTime: createDateFormatter(locale, { ...DATE_OPTIONS, ...TIME_OPTIONS, timeZone }),
     formatNumber,
     formatDistance: ({ value, unit }) => `${formatNumber(value)} ${unit}`,
   };

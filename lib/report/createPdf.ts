@@ -1,12 +1,16 @@
 import { Mutex } from 'async-mutex';
+import { reserveDefectNumbers } from '@/lib/defects/defectNumbers';
 import type { FilePath } from '@/lib/device/fileStore';
 import type { AppStorage } from '@/lib/storage/appStorage';
 import { tryDeletePaths } from '@/lib/storage/cleanup';
 import { createUniqueExportPath, PRINTER_CACHE_DIRECTORY } from '@/lib/storage/paths';
+import { composeReport } from './compose/composeReport';
 import { loadRenderer } from './loadRenderer';
 import type { PrintedReport, PrintJob } from './printJob';
-import { captureReport, type Report, type ReportOptions } from './reportContent';
+import type { Report, ReportOptions } from './report';
+import { findReportContent } from './reportContent';
 import { getSignedCopy, storeSignedCopyFiles } from './signedCopyRepository';
+import { parseSnapshot } from './snapshot';
 
 /** Runs one job at a time, because parallel calls of expo-print can hang. */
 const jobMutex = new Mutex();
@@ -35,7 +39,12 @@ export function createPdf(
   job: PrintJob,
 ): Promise<PrintedReport> {
   return jobMutex.runExclusive(async () => {
-    const report = await storage.runTransaction((db) => captureReport(db, inspectionId, options));
+    const content = await storage.runTransaction(async (db) => {
+      await reserveDefectNumbers(db, inspectionId);
+      return findReportContent(db, inspectionId);
+    });
+    if (!content) throw new Error(`No inspection with id ${inspectionId}`);
+    const report = composeReport(content, options);
     return printReport(storage, report, createUniqueExportPath(inspectionId), job);
   });
 }
@@ -51,8 +60,8 @@ export function printSignedCopy(
     // A job that was cancelled too late has printed the copy while this one was waiting.
     if (copy.paths) return { createdAt: copy.signedAt, paths: copy.paths, missingPhotoCount: 0 };
 
-    const outputDirectory = createUniqueExportPath(copy.snapshot.inspection.id);
-    const result = await printReport(storage, copy.snapshot, outputDirectory, job);
+    const outputDirectory = createUniqueExportPath(copy.inspectionId);
+    const result = await printReport(storage, parseSnapshot(copy.snapshot), outputDirectory, job);
     try {
       return { ...result, paths: await storeSignedCopyFiles(storage, signedCopyId, result.paths) };
     } finally {

@@ -19,7 +19,7 @@ export interface PrintedReport {
   createdAt: Timestamp;
   /** In reading order. There is more than one only for a very large report. */
   paths: FilePath[];
-  /** The number of photos that are printed as a labelled gap because their files are gone. */
+  /** The number of photos that are printed as a labelled gap because their files are lost or damaged. */
   missingPhotoCount: number;
 }
 

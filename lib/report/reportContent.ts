@@ -1,39 +1,66 @@
+import { str as calculateCrc32 } from 'crc-32';
 import { eq } from 'drizzle-orm';
 import { groupBy } from 'es-toolkit/array/groupBy';
+import { sumBy } from 'es-toolkit/math/sumBy';
 import { listChecks, type Check } from '@/lib/checks/checkRepository';
 import type { QueryBuilder } from '@/lib/database/database';
 import { signedCopies } from '@/lib/database/schema';
 import type { Timestamp } from '@/lib/dates';
 import type { Defect } from '@/lib/defects/defect';
-import { reserveDefectNumbers } from '@/lib/defects/defectNumbers';
 import { listDefects } from '@/lib/defects/defectRepository';
-import type { Language } from '@/lib/i18n/language';
 import { findInspection, type Inspection } from '@/lib/inspections/inspectionRepository';
-import { listInspectionPhotos, type Photo } from '@/lib/photos/photoRepository';
-import type { Signatures } from './signature';
+import { listInspectionPhotos } from '@/lib/photos/photoRepository';
+import type { ReportPhoto } from './report';
 
-/** Everything that a report says about an inspection. Drafts and their photos are absent. */
-export interface ReportContent {
-  inspection: Inspection;
-  checks: Check[];
-  photosByCheckId: Record<string, Photo[]>;
+export type ReportedInspection = Pick<
+  Inspection,
+  | 'vehicleLabel'
+  | 'vin'
+  | 'vinComparison'
+  | 'bodyStyle'
+  | 'colour'
+  | 'pickupDate'
+  | 'location'
+  | 'odometer'
+  | 'chargePercent'
+  | 'templateName'
+  | 'decision'
+  | 'decisionText'
+  | 'decidedAt'
+  | 'handover'
+  | 'reportingWindow'
+  | 'distanceLimit'
+  | 'orderNumber'
+  | 'refusedCar'
+>;
+
+export interface ReportedCheck extends Pick<
+  Check,
+  | 'id'
+  | 'key'
+  | 'sectionIndex'
+  | 'sectionTitle'
+  | 'text'
+  | 'status'
+  | 'note'
+  | 'checkedAt'
+  | 'uncheckedReason'
+  | 'uncheckedAt'
+> {
+  photos: ReportPhoto[];
+}
+
+/** The stored data that a report is composed from. Drafts and their photos are absent. */
+export interface ReportSource {
+  inspection: ReportedInspection;
+  checks: ReportedCheck[];
   defects: Defect[];
   /** The times of the existing signed copies, the oldest first. */
   signingTimes: Timestamp[];
 }
 
-export interface ReportOptions {
-  includePhotos: boolean;
-  language: Language;
-  /** Selects the paper size and the date format. */
-  region: string | null;
-}
-
-/** The whole input of a PDF apart from the photo files. It is plain JSON, so it can be stored. */
-export interface Report extends ReportContent, ReportOptions {
-  createdAt: Timestamp;
-  /** Null unless the report is a signed copy. */
-  signatures: Signatures | null;
+export interface ReportContent extends ReportSource {
+  inspection: Inspection;
 }
 
 export async function findReportContent(
@@ -43,8 +70,9 @@ export async function findReportContent(
   const inspection = await findInspection(db, inspectionId);
   if (!inspection) return null;
 
+  const checks = await listChecks(db, inspectionId);
   const photos = await listInspectionPhotos(db, inspectionId);
-  const checkPhotos = photos.filter(({ checkId }) => checkId !== null);
+  const photosByCheckId = groupBy(photos, ({ checkId }) => String(checkId));
   const copies = await db
     .select({ signedAt: signedCopies.signedAt })
     .from(signedCopies)
@@ -53,33 +81,36 @@ export async function findReportContent(
 
   return {
     inspection,
-    checks: await listChecks(db, inspectionId),
-    photosByCheckId: groupBy(checkPhotos, ({ checkId }) => String(checkId)),
+    checks: checks.map((check) => ({ ...check, photos: photosByCheckId[check.id] ?? [] })),
     defects: await listDefects(db, inspectionId),
     signingTimes: copies.map(({ signedAt }) => signedAt),
   };
 }
 
-/** Reads a report and reserves its defect numbers. Must run in a transaction. */
-export async function captureReport(
-  db: QueryBuilder,
-  inspectionId: string,
-  options: ReportOptions,
-): Promise<Report> {
-  const content = await findReportContent(db, inspectionId);
-  if (!content) throw new Error(`No inspection with id ${inspectionId}`);
-
-  await reserveDefectNumbers(db, inspectionId);
-  return { ...content, ...options, createdAt: Date.now(), signatures: null };
+export function countPhotos({ checks, defects }: ReportSource, isDefectsOnly: boolean): number {
+  const owners = isDefectsOnly ? defects : [...defects.filter(({ check }) => !check), ...checks];
+  return sumBy(owners, ({ photos }) => photos.length);
 }
 
-export function listDamageEntries({ defects }: ReportContent): Defect[] {
-  return defects.filter(({ check }) => check === null);
-}
+/** No report prints these, and a print, a draft, a backup or a restore can change them. */
+const UNPRINTED_KEYS = new Set([
+  'id',
+  'hint',
+  'fileName',
+  'sourceName',
+  'checksums',
+  'draftRing',
+  'dealerEmail',
+  'lastReservedDefectNumber',
+  'updatedAt',
+  'backedUpAt',
+  'restoredAt',
+]);
 
-export function listReportPhotos(content: ReportContent): Photo[] {
-  return [
-    ...listDamageEntries(content).flatMap(({ photos }) => photos),
-    ...Object.values(content.photosByCheckId).flat(),
-  ];
+/** Changes whenever a report would say something else about the car. */
+export function calculateContentChecksum({ inspection, checks, defects }: ReportSource): number {
+  const json = JSON.stringify([inspection, checks, defects], (key, value: unknown) =>
+    UNPRINTED_KEYS.has(key) || key.endsWith('Id') ? undefined : value,
+  );
+  return calculateCrc32(json);
 }

@@ -2,7 +2,8 @@ import { windowed } from 'es-toolkit/array/windowed';
 import { clamp } from 'es-toolkit/math/clamp';
 import { round } from 'es-toolkit/math/round';
 import { sumBy } from 'es-toolkit/math/sumBy';
-import { getDistance, type Point } from '@/lib/carMap/pathGeometry';
+import * as v from 'valibot';
+import type { Point } from '@/lib/carMap/pathGeometry';
 
 /** The coordinate system of every stroke, whatever the size of the pad. */
 export const SIGNATURE_SIZE = { width: 500, height: 280 };
@@ -13,6 +14,8 @@ export const MAX_SIGNER_NAME_LENGTH = 80;
 
 /** A shorter drawing is an accidental touch. */
 const MIN_DRAWING_LENGTH = 60;
+/** A vertical swipe moves sideways by less than this fraction of its length. */
+const MAX_SWIPE_DRIFT = 0.4;
 
 export const DEALER_RESPONSES = ['signs', 'declined', 'absent'] as const;
 export type DealerResponse = (typeof DEALER_RESPONSES)[number];
@@ -20,17 +23,19 @@ export type DealerResponse = (typeof DEALER_RESPONSES)[number];
 export type SignerRole = 'buyer' | 'dealer';
 export type Stroke = Point[];
 
-export interface Signature {
-  name: string;
-  strokes: Stroke[];
+export const signatureSchema = v.object({
+  name: v.string(),
+  strokes: v.array(v.array(v.object({ x: v.number(), y: v.number() }))),
   /** True if `name` replaces the drawing, for a signer who cannot draw. */
-  isTyped: boolean;
-}
+  isTyped: v.boolean(),
+});
+export type Signature = v.InferOutput<typeof signatureSchema>;
 
-export interface Signatures {
-  buyer: Signature;
-  dealer: Signature | Exclude<DealerResponse, 'signs'>;
-}
+export const signaturesSchema = v.object({
+  buyer: signatureSchema,
+  dealer: v.union([signatureSchema, v.picklist(['declined', 'absent'])]),
+});
+export type Signatures = v.InferOutput<typeof signaturesSchema>;
 
 export const EMPTY_SIGNATURE: Signature = { name: '', strokes: [], isTyped: false };
 
@@ -38,11 +43,14 @@ function listSegments(stroke: Stroke): [start: Point, end: Point][] {
   return windowed(stroke, 2) as [Point, Point][];
 }
 
-export function findMissingSignaturePart(signature: Signature): 'name' | 'drawing' | null {
-  if (signature.name.trim() === '') return 'name';
-  const segments = signature.strokes.flatMap(listSegments);
-  const drawingLength = sumBy(segments, ([start, end]) => getDistance(start, end));
-  return signature.isTyped || drawingLength >= MIN_DRAWING_LENGTH ? null : 'drawing';
+/** False for a tap and for a vertical swipe, which is an attempt to scroll. */
+export function isSignatureDrawing(strokes: Stroke[]): boolean {
+  const segments = strokes.flatMap(listSegments);
+  const horizontalLength = sumBy(segments, ([start, end]) => Math.abs(end.x - start.x));
+  const verticalDisplacement = sumBy(strokes, (stroke) =>
+    Math.abs(sumBy(listSegments(stroke), ([start, end]) => end.y - start.y)),
+  );
+  return horizontalLength >= Math.max(MIN_DRAWING_LENGTH, verticalDisplacement * MAX_SWIPE_DRIFT);
 }
 
 /** Converts a touch on a pad of `padWidth` to signature coordinates, within their bounds. */
@@ -52,10 +60,6 @@ export function convertToSignaturePoint(touch: Point, padWidth: number): Point {
     x: round(clamp(touch.x * scale, 0, SIGNATURE_SIZE.width), 1),
     y: round(clamp(touch.y * scale, 0, SIGNATURE_SIZE.height), 1),
   };
-}
-
-export function extendLastStroke(strokes: Stroke[], point: Point): Stroke[] {
-  return [...strokes.slice(0, -1), [...(strokes.at(-1) ?? []), point]];
 }
 
 const formatPoint = ({ x, y }: Point): string => `${round(x, 1)} ${round(y, 1)}`;

@@ -1,32 +1,51 @@
-import { desc, eq } from 'drizzle-orm';
+import { desc, eq, isNull } from 'drizzle-orm';
+import { uniq } from 'es-toolkit/array/uniq';
 import { zip } from 'es-toolkit/array/zip';
+import { pick } from 'es-toolkit/object/pick';
+import * as v from 'valibot';
 import type { QueryBuilder } from '@/lib/database/database';
 import { insertRows } from '@/lib/database/insertRows';
 import { signedCopies, signedCopyPhotos } from '@/lib/database/schema';
 import type { Timestamp } from '@/lib/dates';
+import { isOpenDefect } from '@/lib/defects/defect';
+import { markDefectsAsNamed } from '@/lib/defects/defectNumbers';
 import type { FilePath } from '@/lib/device/fileStore';
 import { createId } from '@/lib/ids';
 import type { AppStorage } from '@/lib/storage/appStorage';
 import { runTransactionWithFileCleanup, tryDeletePaths } from '@/lib/storage/cleanup';
-import { getSignedCopyDirectory, getBaseName } from '@/lib/storage/paths';
-import { writeFile } from '@/lib/storage/writeFile';
-import { captureReport, listReportPhotos, type Report, type ReportOptions } from './reportContent';
+import { getBaseName, getSignedCopyDirectory } from '@/lib/storage/paths';
+import { listReportPhotos, reportSchema, type Report } from './report';
+import { calculateContentChecksum, type ReportContent } from './reportContent';
 import type { Signatures } from './signature';
+import type { SignedCopySummary } from './signedCopySummary';
 
-/** Has a `snapshot` until it is printed, and `paths` from then on. */
-export type SignedCopy = { id: string; signedAt: Timestamp } & (
-  { snapshot: Report; paths: null } | { snapshot: null; paths: FilePath[] }
-);
+export interface SignedCopy {
+  id: string;
+  inspectionId: string;
+  signedAt: Timestamp;
+  /** Null for a copy from storage format 1. */
+  summary: SignedCopySummary | null;
+  /** Null until the copy is printed. */
+  paths: FilePath[] | null;
+}
+
+/** What the signers read: a report, and the content that it was composed from. */
+export interface ReportPreview {
+  content: ReportContent;
+  report: Report;
+}
+
+const LISTED_COLUMNS = ['id', 'inspectionId', 'signedAt', 'summary', 'fileNames'] as const;
 
 function getSignedCopyPaths(signedCopyId: string, fileNames: string[]): FilePath[] {
   return fileNames.map((name): FilePath => `${getSignedCopyDirectory(signedCopyId)}/${name}`);
 }
 
-function convertToSignedCopy(row: typeof signedCopies.$inferSelect): SignedCopy {
-  const { id, signedAt, snapshot, fileNames } = row;
-  return fileNames
-    ? { id, signedAt, snapshot: null, paths: getSignedCopyPaths(id, fileNames) }
-    : { id, signedAt, snapshot: snapshot as Report, paths: null };
+function convertToSignedCopy({
+  fileNames,
+  ...row
+}: Omit<typeof signedCopies.$inferSelect, 'snapshot'>): SignedCopy {
+  return { ...row, paths: fileNames && getSignedCopyPaths(row.id, fileNames) };
 }
 
 /** Returns the newest copy first. */
@@ -35,40 +54,92 @@ export async function listSignedCopies(
   inspectionId: string,
 ): Promise<SignedCopy[]> {
   const rows = await db
-    .select()
+    .select(pick(signedCopies, LISTED_COLUMNS))
     .from(signedCopies)
     .where(eq(signedCopies.inspectionId, inspectionId))
     .orderBy(desc(signedCopies.signedAt));
   return rows.map(convertToSignedCopy);
 }
 
-export async function getSignedCopy(db: QueryBuilder, signedCopyId: string): Promise<SignedCopy> {
+/** `snapshot` is null once the copy is printed. */
+export async function getSignedCopy(
+  db: QueryBuilder,
+  signedCopyId: string,
+): Promise<SignedCopy & { snapshot: unknown }> {
   const [row] = await db.select().from(signedCopies).where(eq(signedCopies.id, signedCopyId));
   if (!row) throw new Error(`No signed copy with id ${signedCopyId}`);
-  return convertToSignedCopy(row);
+  return { ...convertToSignedCopy(row), snapshot: row.snapshot };
 }
 
-/** Stores the report as it is now, with `signatures`, and returns the id of the signed copy. */
+export async function listUnprintedCopyIds(db: QueryBuilder): Promise<string[]> {
+  const rows = await db
+    .select({ id: signedCopies.id })
+    .from(signedCopies)
+    .where(isNull(signedCopies.fileNames));
+  return rows.map(({ id }) => id);
+}
+
+/** Returns the numbers of the defects that were open on any copy that the dealer signed. */
+export async function listDealerSignedDefectNumbers(
+  db: QueryBuilder,
+  inspectionId: string,
+): Promise<number[]> {
+  const copies = await listSignedCopies(db, inspectionId);
+  return uniq(
+    copies.flatMap(({ summary }) =>
+      summary?.dealerResponse === 'signs' ? summary.openDefectNumbers : [],
+    ),
+  );
+}
+
+function summarizeCopy(
+  { content, report }: ReportPreview,
+  { buyer, dealer }: Signatures,
+): SignedCopySummary {
+  return {
+    buyerName: buyer.name,
+    dealerResponse: typeof dealer === 'string' ? dealer : 'signs',
+    dealerName: typeof dealer === 'string' ? null : dealer.name,
+    openDefectNumbers: content.defects.filter(isOpenDefect).map(({ number }) => number),
+    includePhotos: report.includePhotos,
+    isDefectsOnly: report.isDefectsOnly,
+    contentChecksum: calculateContentChecksum(content),
+  };
+}
+
+/** Stores the report of `preview` without reading the inspection again, and returns the copy's id. */
 export function createSignedCopy(
   storage: AppStorage,
-  inspectionId: string,
-  options: ReportOptions,
+  preview: ReportPreview,
   signatures: Signatures,
 ): Promise<string> {
+  const { content, report } = preview;
+  const inspectionId = content.inspection.id;
   return storage.runTransaction(async (db) => {
     const id = createId();
-    const snapshot: Report = { ...(await captureReport(db, inspectionId, options)), signatures };
-    const retainedPhotos = options.includePhotos ? listReportPhotos(snapshot) : [];
-    await db
-      .insert(signedCopies)
-      .values({ id, inspectionId, signedAt: snapshot.createdAt, snapshot });
+    const signedAt = Date.now();
+    const snapshot = v.parse(reportSchema, { ...report, createdAt: signedAt, signatures });
+    const summary = summarizeCopy(preview, signatures);
+
+    await db.insert(signedCopies).values({ id, inspectionId, signedAt, snapshot, summary });
     await insertRows(
       db,
       signedCopyPhotos,
-      retainedPhotos.map(({ fileName }) => ({ signedCopyId: id, fileName })),
+      listReportPhotos(report).map(({ fileName }) => ({ signedCopyId: id, fileName })),
+    );
+    await markDefectsAsNamed(
+      db,
+      inspectionId,
+      content.defects.map((defect) => defect.id),
     );
     return id;
   });
+}
+
+export async function deleteSignedCopy(storage: AppStorage, signedCopyId: string): Promise<void> {
+  await runTransactionWithFileCleanup(storage, (db) =>
+    db.delete(signedCopies).where(eq(signedCopies.id, signedCopyId)),
+  );
 }
 
 /** Replaces the snapshot by `fileNames`, so that the signatures remain in those files only. */
@@ -86,7 +157,7 @@ async function markAsPrinted(
   await db.delete(signedCopyPhotos).where(eq(signedCopyPhotos.signedCopyId, signedCopyId));
 }
 
-/** Copies the printed files from `cachedPaths` to permanent storage, and returns the new paths. */
+/** Moves the printed files from `cachedPaths` to permanent storage, and returns the new paths. */
 export async function storeSignedCopyFiles(
   storage: AppStorage,
   signedCopyId: string,
@@ -98,9 +169,8 @@ export async function storeSignedCopyFiles(
   try {
     await runTransactionWithFileCleanup(storage, async (db) => {
       await markAsPrinted(db, signedCopyId, fileNames);
-      for (const [cachedPath, path] of zip(cachedPaths, paths)) {
-        await writeFile(files, path, await files.readBytes(cachedPath));
-      }
+      for (const [cachedPath, path] of zip(cachedPaths, paths))
+        await files.moveFile(cachedPath, path);
     });
     return paths;
   } catch (error) {

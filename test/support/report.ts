@@ -1,5 +1,10 @@
+import { eq } from 'drizzle-orm';
 import { unescape } from 'es-toolkit/string';
+import { photos } from '@/lib/database/schema';
+import { calculateChecksum } from '@/lib/photos/checksums';
+import { composeReport } from '@/lib/report/compose/composeReport';
 import { createPdf, printSignedCopy } from '@/lib/report/createPdf';
+import { findReportContent } from '@/lib/report/reportContent';
 import { createSignedCopy, listSignedCopies } from '@/lib/report/signedCopyRepository';
 import { getPhotoPath } from '@/lib/storage/paths';
 import { getCheckOwner, readPhotos, seedPhotos } from './seed';
@@ -17,13 +22,22 @@ export function printReport({ storage, inspectionId, services }, options = {}, j
   return createPdf(storage, inspectionId, { ...DEFAULT_OPTIONS, ...options }, { printer, ...job });
 }
 
-export function signReport({ storage, inspectionId }, options = {}, signatures = {}) {
-  return createSignedCopy(
-    storage,
-    inspectionId,
-    { ...DEFAULT_OPTIONS, ...options },
-    { buyer: BUYER_SIGNATURE, dealer: 'declined', ...signatures },
-  );
+export async function readPreview({ storage, inspectionId }, options = {}) {
+  const content = await storage.runRead((db) => findReportContent(db, inspectionId));
+  return { content, report: composeReport(content, { ...DEFAULT_OPTIONS, ...options }) };
+}
+
+/** Returns everything that a report would say, apart from the time of its creation. */
+export async function readReport(context) {
+  return { ...(await readPreview(context)).report, createdAt: 0 };
+}
+
+export async function signReport(context, options = {}, signatures = {}) {
+  return createSignedCopy(context.storage, await readPreview(context, options), {
+    buyer: BUYER_SIGNATURE,
+    dealer: 'declined',
+    ...signatures,
+  });
 }
 
 export function printCopy({ storage, services }, signedCopyId) {
@@ -57,12 +71,14 @@ export async function seedSizedPhotos(context, photoCount, byteSizes) {
   for (const checkId of context.checkIds.slice(0, photoCount / 2)) {
     await seedPhotos(context, getCheckOwner(context, checkId), 2);
   }
-  for (const { fileName } of await readPhotos(context)) {
+  const { files, runTransaction } = context.storage;
+  for (const { id, fileName, checksums } of await readPhotos(context)) {
     for (const [variant, byteSize] of Object.entries(byteSizes)) {
-      context.services.files.addFile(
-        getPhotoPath(fileName, variant),
-        Buffer.alloc(byteSize, fileName),
-      );
+      const path = getPhotoPath(fileName, variant);
+      const bytes = Buffer.alloc(byteSize, fileName);
+      files.addFile(path, bytes);
+      checksums[variant] = await calculateChecksum(files, path, bytes);
     }
+    await runTransaction((db) => db.update(photos).set({ checksums }).where(eq(photos.id, id)));
   }
 }

@@ -8,10 +8,9 @@ import { updateInspection } from '@/lib/inspections/inspectionRepository';
 import { recordDecision } from '@/lib/inspections/recordDecision';
 import { deletePhoto, setPhotoRing } from '@/lib/photos/photoRepository';
 import { PREPARATION_ITEMS, setItemTicked } from '@/lib/preparation/preparationList';
-import { printSignedCopy } from '@/lib/report/createPdf';
-import { createSignedCopy } from '@/lib/report/signedCopyRepository';
 import { createTemplateFormValues } from '@/lib/templates/templateForm';
 import { saveTemplate } from '@/lib/templates/templateRepository';
+import { printCopy, signReport } from './report';
 import {
   getCheckOwner,
   getDraftOwner,
@@ -111,12 +110,12 @@ async function seedDecision({ storage, inspectionId }) {
 
 /** Only the unprinted copy still refers to the files of one deleted photo. */
 async function seedSignedCopies(context) {
-  const { storage, services, inspectionId, checkIds } = context;
-  const printedCopyId = await createSignedCopy(storage, inspectionId, REPORT_OPTIONS, SIGNATURES);
-  await printSignedCopy(storage, printedCopyId, { printer: services.printer });
+  const { storage, checkIds } = context;
+  const printedCopyId = await signReport(context, REPORT_OPTIONS, SIGNATURES);
+  await printCopy(context, printedCopyId);
 
   const retainedPhoto = await seedPhoto(context, getCheckOwner(context, checkIds[0]));
-  const unprintedCopyId = await createSignedCopy(storage, inspectionId, REPORT_OPTIONS, SIGNATURES);
+  const unprintedCopyId = await signReport(context, REPORT_OPTIONS, SIGNATURES);
   await deletePhoto(storage, retainedPhoto);
   return unprintedCopyId;
 }
@@ -132,7 +131,7 @@ async function seedTemplate({ storage }) {
   return templateId;
 }
 
-/** Fills every table except `pending_launches`. Returns the context of `seedInspection` with more ids. */
+/** Fills every table except `picker_sessions`. Returns the context of `seedInspection` with more ids. */
 export async function seedFullStorage() {
   const context = await seedInspection({
     templateId: 'essentials',

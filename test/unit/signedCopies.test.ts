@@ -1,22 +1,114 @@
+import { setCheckStatus } from '@/lib/checks/checkRepository';
 import { deleteDamageEntry } from '@/lib/defects/damageRepository';
 import { deleteInspection } from '@/lib/inspections/inspectionRepository';
-import { convertToSignaturePoint, findMissingSignaturePart } from '@/lib/report/signature';
+import { convertToSignaturePoint, isSignatureDrawing } from '@/lib/report/signature';
+import {
+  createSignedCopy,
+  deleteSignedCopy,
+  getSignedCopy,
+  listDealerSignedDefectNumbers,
+} from '@/lib/report/signedCopyRepository';
+import { parseSnapshot } from '@/lib/report/snapshot';
 import { deleteOrphanFiles } from '@/lib/storage/cleanup';
+import { getBaseName } from '@/lib/storage/paths';
 import { extractPhotos } from '../fakes/fakePrinter';
+import { setClock } from '../support/clock';
 import {
   BUYER_SIGNATURE,
   extractText,
   getLastHtml,
   listPdfPaths,
   printCopy,
+  readPreview,
   readSignedCopies,
   signReport,
 } from '../support/report';
-import { seedDamageEntry, seedInspection } from '../support/seed';
+import { readDefects, seedDamageEntry, seedInspection } from '../support/seed';
+
+const DEALER_SIGNATURE = { name: 'Test Dealer', strokes: [], isTyped: true };
+
+afterEach(() => jest.restoreAllMocks());
 
 let context;
 beforeEach(async () => {
-  context = await seedInspection();
+  context = await seedInspection({ templateId: 'essentials' });
+});
+
+async function readSnapshot(signedCopyId) {
+  return (await context.storage.runRead((db) => getSignedCopy(db, signedCopyId))).snapshot;
+}
+
+describe('the snapshot', () => {
+  test('is the report that was read, although the inspection has changed since', async () => {
+    const preview = await readPreview(context);
+    await seedDamageEntry(context);
+    const signatures = { buyer: BUYER_SIGNATURE, dealer: 'absent' };
+    const snapshot = await readSnapshot(
+      await createSignedCopy(context.storage, preview, signatures),
+    );
+    expect(snapshot).toEqual({ ...preview.report, signatures, createdAt: expect.any(Number) });
+  });
+
+  test('prints with its own legal text and time zone', async () => {
+    setClock('2027-03-10T10:00Z');
+    const { content, report } = await readPreview(context);
+    const preview = {
+      content,
+      report: { ...report, legalText: 'Old terms', timeZone: 'Asia/Tokyo' },
+    };
+    const signatures = { buyer: BUYER_SIGNATURE, dealer: 'absent' };
+    await printCopy(context, await createSignedCopy(context.storage, preview, signatures));
+    expect(extractText(getLastHtml(context))).toMatch(
+      /Signed Mar 10, 2027, 7:00 PM .* Disclaimer Old terms/,
+    );
+  });
+
+  test.each([
+    ['a later format', { format: 3 }],
+    ['no summary', { summary: undefined }],
+  ])('is refused with %s', async (_, changes) => {
+    const snapshot = await readSnapshot(await signReport(context));
+    expect(() => parseSnapshot({ ...snapshot, ...changes })).toThrow('Invalid');
+  });
+
+  test('is deleted by printing', async () => {
+    const signedCopyId = await signReport(context);
+    await printCopy(context, signedCopyId);
+    expect(await readSnapshot(signedCopyId)).toBeNull();
+  });
+});
+
+test('a signed defect stays listed when its check is passed', async () => {
+  await setCheckStatus(context.storage, context.checkIds[0], 'fail');
+  await signReport(context);
+  await setCheckStatus(context.storage, context.checkIds[0], 'pass');
+  expect(await readDefects(context)).toMatchObject([{ state: 'closed' }]);
+});
+
+test('only the defects of a copy with the dealer’s signature count as signed for', async () => {
+  await seedDamageEntry(context);
+  await signReport(context, {}, { dealer: DEALER_SIGNATURE });
+  await seedDamageEntry(context);
+  await signReport(context, {}, { dealer: 'declined' });
+  const numbers = await context.storage.runRead((db) =>
+    listDealerSignedDefectNumbers(db, context.inspectionId),
+  );
+  expect(numbers).toEqual([1]);
+});
+
+test.each([
+  [DEALER_SIGNATURE, 'Keyday-Test-car-2027-03-10-signed-Test-Buyer-Test-Dealer.pdf'],
+  ['declined', 'Keyday-Test-car-2027-03-10-signed-Test-Buyer.pdf'],
+])('the file name says who signed, case %#', async (dealer, expectedName) => {
+  const { paths } = await printCopy(context, await signReport(context, {}, { dealer }));
+  expect(paths.map(getBaseName)).toEqual([expectedName]);
+});
+
+test('deleting a copy deletes its PDF', async () => {
+  const signedCopyId = await signReport(context);
+  await printCopy(context, signedCopyId);
+  await deleteSignedCopy(context.storage, signedCopyId);
+  expect(listPdfPaths(context)).toEqual([]);
 });
 
 test('a drawn signature is printed as a vector', async () => {
@@ -25,8 +117,7 @@ test('a drawn signature is printed as a vector', async () => {
 });
 
 test('a typed signature says that it was typed', async () => {
-  const dealer = { name: 'Test Dealer', strokes: [], isTyped: true };
-  await printCopy(context, await signReport(context, {}, { dealer }));
+  await printCopy(context, await signReport(context, {}, { dealer: DEALER_SIGNATURE }));
   expect(extractText(getLastHtml(context))).toContain(
     'Dealer: Test Dealer Signed by typing the name',
   );
@@ -42,7 +133,7 @@ test('a printed copy is the only PDF left, and survives a restart', async () => 
   expect(listPdfPaths(context)).toEqual(paths);
   await deleteOrphanFiles(context.storage);
   expect(listPdfPaths(context)).toEqual(paths);
-  expect(await readSignedCopies(context)).toMatchObject([{ paths, snapshot: null }]);
+  expect(await readSignedCopies(context)).toMatchObject([{ paths }]);
 });
 
 test('a copy is printed only once', async () => {
@@ -71,17 +162,12 @@ describe('an entry that is deleted between signing and printing', () => {
 });
 
 test('a failure while storing the files keeps the snapshot and leaves no PDF', async () => {
-  const { files } = context.services;
-  const { openWriter } = files;
-  files.openWriter = (path) => {
-    files.isFull = path.startsWith('documents/');
-    return openWriter(path);
-  };
+  context.services.files.moveFile = () => Promise.reject(new Error('EIO'));
+  const signedCopyId = await signReport(context);
 
-  await expect(printCopy(context, await signReport(context))).rejects.toThrow('ENOSPC');
+  await expect(printCopy(context, signedCopyId)).rejects.toThrow('EIO');
 
-  const [copy] = await readSignedCopies(context);
-  expect(copy.snapshot.signatures.buyer).toEqual(BUYER_SIGNATURE);
+  expect((await readSnapshot(signedCopyId)).signatures.buyer).toEqual(BUYER_SIGNATURE);
   expect(listPdfPaths(context)).toEqual([]);
 });
 
@@ -97,11 +183,26 @@ test('deleting the inspection during the print leaves no PDF', async () => {
 });
 
 test.each([
-  ['a blank name', { name: ' ' }, 'name'],
-  ['a single touch', { strokes: [[{ x: 5, y: 5 }]] }, 'drawing'],
-  ['a typed name', { strokes: [], isTyped: true }, null],
-])('the missing part of a signature with %s', (_, changes, expectedPart) => {
-  expect(findMissingSignaturePart({ ...BUYER_SIGNATURE, ...changes })).toBe(expectedPart);
+  ['a single touch', [[5, 5]], false],
+  [
+    'a slanted swipe upwards',
+    [
+      [200, 270],
+      [280, 0],
+    ],
+    false,
+  ],
+  [
+    'a tall initial',
+    [
+      [100, 220],
+      [140, 20],
+      [180, 220],
+    ],
+    true,
+  ],
+])('whether %s is a signature', (_, points, isExpected) => {
+  expect(isSignatureDrawing([points.map(([x, y]) => ({ x, y }))])).toBe(isExpected);
 });
 
 test('a touch is scaled to the signature and kept inside it', () => {

@@ -1,8 +1,7 @@
 import type { ReactElement } from 'react';
 import { FallbackScreen } from '@/components/core';
-import { ReportScreen } from '@/components/report';
+import { ReportScreen, useReportContent, useSignedCopies } from '@/components/report';
 import { useInspectionId } from '@/hooks/useInspectionId';
-import { useReportContent, useSignedCopies } from '@/hooks/useReport';
 
 export default function ReportRoute(): ReactElement {
   const inspectionId = useInspectionId();

@@ -1,12 +1,12 @@
 import { sumBy } from 'es-toolkit/math/sumBy';
-import type { Photo } from '@/lib/photos/photoRepository';
+import type { ReportPhoto } from '../report';
 import { html, serializeHtml, type Html } from './html';
 
-export interface CaptionedPhoto extends Photo {
+export interface CaptionedPhoto extends ReportPhoto {
   caption: Html;
 }
 
-/** The base64 JPEG by photo id. A photo without an entry is printed as a labelled gap. */
+/** The base64 JPEG by file name. A photo without an entry is printed as a labelled gap. */
 export type PhotoData = ReadonlyMap<string, string>;
 
 /** The unit of packing and of pagination: it stays in one part and, if it fits, on one page. */
@@ -16,13 +16,14 @@ export interface Block {
   photos: CaptionedPhoto[];
   /** The heading to repeat if a part or a file starts with this block. */
   continuedTitle?: string;
-  /** True if a page may end inside the block. */
-  isBreakable?: boolean;
+  className?: string;
   isFileHeader?: boolean;
 }
 
 /** Covers a photo's `figure` and `img` elements and its ring. */
 const FIGURE_MARKUP_BYTES = 700;
+/** In UTF-8. */
+const MAX_BYTES_PER_CODE_UNIT = 3;
 
 export function createBlock(content: Html): Block {
   return { content, photos: [] };
@@ -44,15 +45,12 @@ export function createChapter(title: string, blocks: Block[]): Block[] {
   return attachHeading(html`<h2>${title}</h2>`, title, blocks);
 }
 
-function getUtf8ByteSize(content: Html): number {
-  return new TextEncoder().encode(serializeHtml(content)).length;
+function getMaxByteSize({ chunks }: Html): number {
+  return sumBy(chunks, ({ length }) => length) * MAX_BYTES_PER_CODE_UNIT;
 }
 
-/** Returns the size of the block's HTML without its photo data. */
+/** Returns an upper bound for the size of the block's HTML without its photo data. */
 export function getMarkupByteSize({ content, photos }: Block): number {
-  const figureBytes = sumBy(
-    photos,
-    ({ caption }) => FIGURE_MARKUP_BYTES + getUtf8ByteSize(caption),
-  );
-  return getUtf8ByteSize(content) + figureBytes;
+  const figureBytes = sumBy(photos, ({ caption }) => FIGURE_MARKUP_BYTES + getMaxByteSize(caption));
+  return getMaxByteSize(content) + figureBytes;
 }

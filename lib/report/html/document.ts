@@ -1,36 +1,15 @@
 import type { PageLayout, Printer } from '@/lib/device/printer';
 import type { Localizer } from '@/lib/i18n/localizer';
-import type { Report } from '../reportContent';
+import { isolateDirection } from '@/lib/text';
 import type { Block, PhotoData } from './block';
-import {
-  buildFixedDefectTable,
-  buildOpenDefectTable,
-  buildPromisedRepairTable,
-} from './defectTables';
-import { buildChecklist, buildDamageLog } from './entries';
 import { html, serializeHtml, trustMarkup, type Html } from './html';
 import { buildPhotoRow } from './photoRow';
 import { STYLE_SHEET } from './styleSheet';
-import { buildSummaryBlock } from './summary';
-import { buildUncheckedList } from './uncheckedList';
 
 type PageSetup = PageLayout & Pick<Printer, 'usesCssMargins'>;
 
 /** The WebView on iOS would otherwise run scripts and load remote content. */
 const CONTENT_SECURITY_POLICY = "default-src 'none'; style-src 'unsafe-inline'; img-src data:";
-
-/** Everything between the header and the disclaimer, in reading order. */
-export function buildBodyBlocks(report: Report, localizer: Localizer): Block[] {
-  return [
-    buildSummaryBlock(report, localizer),
-    ...buildOpenDefectTable(report, localizer),
-    ...buildPromisedRepairTable(report, localizer),
-    ...buildFixedDefectTable(report, localizer),
-    ...buildUncheckedList(report, localizer),
-    ...buildDamageLog(report, localizer),
-    ...buildChecklist(report, localizer),
-  ];
-}
 
 function buildStyleElement({ width, height, margins, usesCssMargins }: PageSetup): Html {
   const { top, right, bottom, left } = margins;
@@ -51,11 +30,13 @@ export function buildDocument(
   const sections = blocks.map((block) => {
     const title = block === firstBodyBlock && block.continuedTitle;
     const children = [
-      title ? html`<h3>${t('report.pdf.continued', { title })}</h3>` : null,
+      title
+        ? html`<h3>${t('report.pdf.continued', { title: isolateDirection(title) })}</h3>`
+        : null,
       block.content,
       buildPhotoRow(block.photos, photoData, t),
     ];
-    return block.isBreakable ? children : html`<section>${children}</section>`;
+    return html`<section class="${block.className ?? ''}">${children}</section>`;
   });
 
   const page = html`<!doctype html>

@@ -1,9 +1,8 @@
 import type { TFunction } from 'i18next';
 import type { Tone } from '@/constants/colors';
-import type { CheckState } from '@/lib/checks/status';
 import type { Severity } from '@/lib/defects/classification';
-import type { Defect } from '@/lib/defects/defect';
-import type { Localizer } from '@/lib/i18n/localizer';
+import { formatSeverity } from '@/lib/defects/defectText';
+import type { ReportDefect } from '../report';
 import { html, type Html, type HtmlValue } from './html';
 
 /** Each has a shape of its own, so that a status reads in black and white. */
@@ -20,13 +19,6 @@ export interface StatusStyle {
   tone: Tone;
 }
 
-const CHECK_STYLES: Record<CheckState, StatusStyle> = {
-  pass: { symbol: 'tick', tone: 'pass' },
-  fail: { symbol: 'cross', tone: 'fail' },
-  na: { symbol: 'dash', tone: 'skip' },
-  open: { symbol: 'circle', tone: 'notice' },
-};
-
 const SEVERITY_TONES: Record<Severity, Tone> = {
   minor: 'minor',
   moderate: 'moderate',
@@ -39,29 +31,32 @@ export function buildStatus({ symbol, tone }: StatusStyle, label: string): Html 
   </span>`;
 }
 
-export function buildCheckStatus(state: CheckState, t: TFunction): Html {
-  return buildStatus(CHECK_STYLES[state], t(`checks.states.${state}`));
+export function buildTag(tone: Tone, label: string): Html {
+  return html`<span class="tag ${tone}">${label}</span>`;
 }
 
-export function buildSeverityTag({ severity }: Defect, t: TFunction): HtmlValue {
-  if (!severity) return null;
-  const label = t(`defects.severities.${severity}`);
-  return html`<span class="tag ${SEVERITY_TONES[severity]}">${label}</span>`;
+export function buildSeverityTag({ severity }: ReportDefect, t: TFunction): Html {
+  return buildTag(severity ? SEVERITY_TONES[severity] : 'skip', formatSeverity(severity, t));
 }
 
-export function buildPin({ number }: Defect): Html {
-  return html`<span class="pin">${number}</span>`;
+export function getStateTone({ state }: ReportDefect): Tone {
+  if (state === 'open') return 'notice';
+  return state === 'fixed' ? 'pass' : 'skip';
+}
+
+export function buildPin(defect: ReportDefect): Html {
+  return html`<span class="tag pin ${getStateTone(defect)}">${defect.number}</span>`;
 }
 
 export function buildCallout(tone: Tone, content: HtmlValue): Html {
   return html`<div class="callout ${tone}">${content}</div>`;
 }
 
-export function buildWarning(messages: string[]): HtmlValue {
+export function buildAlert(tone: Tone, messages: string[]): HtmlValue {
   const lines = messages.map(
-    (message) => html`<p>${buildStatus({ symbol: 'exclamation', tone: 'fail' }, message)}</p>`,
+    (message) => html`<p>${buildStatus({ symbol: 'exclamation', tone }, message)}</p>`,
   );
-  return lines.length > 0 && buildCallout('fail', lines);
+  return lines.length > 0 && buildCallout(tone, lines);
 }
 
 /** Prints `text` as it was typed, with its line breaks and its own writing direction. */
@@ -73,8 +68,6 @@ export function buildDetail(text: string | null): HtmlValue {
   return text && html`<p class="detail">${text}</p>`;
 }
 
-export function buildLateFinding(defect: Defect, { t, formatDateTime }: Localizer): HtmlValue {
-  if (!defect.isRecordedAfterHandover) return null;
-  const text = `${t('history.recordedAfterHandover')} · ${formatDateTime(defect.recordedAt)}`;
+export function buildRemark(text: string): Html {
   return html`<p class="detail strong notice">${text}</p>`;
 }

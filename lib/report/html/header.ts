@@ -1,11 +1,13 @@
+import { compact } from 'es-toolkit/array/compact';
+import type { TFunction } from 'i18next';
 import type { Localizer } from '@/lib/i18n/localizer';
-import { formatCarAppearance } from '@/lib/inspections/appearance';
-import type { Report } from '../reportContent';
+import { isolateDirection } from '@/lib/text';
+import type { Report } from '../report';
 import { createBlock, type Block } from './block';
-import { buildCallout, buildDetail, buildWarning } from './elements';
-import { html, type Html } from './html';
+import { buildAlert, buildDetail, buildTag } from './elements';
+import { html } from './html';
 
-interface FileSet {
+export interface FileSet {
   /** Every file of the report, in order. */
   fileNames: string[];
   /** The index of the file that the header is for. */
@@ -13,36 +15,40 @@ interface FileSet {
   missingPhotoCount: number;
 }
 
-function buildFileList({ fileNames, fileIndex }: FileSet, { t }: Localizer): Html {
-  const position = { number: fileIndex + 1, total: fileNames.length };
-  const isFirstFile = fileIndex === 0;
-  return buildCallout('notice', [
-    html`<p class="strong">${t('report.filePosition', position)}</p>`,
-    buildDetail(t(isFirstFile ? 'report.pdf.continuesIn' : 'report.pdf.startsIn')),
-    (isFirstFile ? fileNames.slice(1) : fileNames.slice(0, 1)).map(buildDetail),
+/** Returns what the reader must know about the files themselves. */
+export function listFileNotices(
+  { fileNames, fileIndex, missingPhotoCount }: FileSet,
+  t: TFunction,
+): string[] {
+  const position = t('report.filePosition', { number: fileIndex + 1, total: fileNames.length });
+  const [firstName, ...otherNames] = fileNames;
+  const reference =
+    fileIndex === 0
+      ? t('report.pdf.continuesIn', { fileNames: otherNames.join(', ') })
+      : t('report.pdf.startsIn', { fileName: firstName });
+  return compact([
+    fileNames.length > 1 && `${position}. ${reference}`,
+    missingPhotoCount > 0 && t('report.missingPhotos', { count: missingPhotoCount }),
   ]);
 }
 
 /** The top of each file's first page. */
-export function buildHeaderBlock(report: Report, localizer: Localizer, fileSet: FileSet): Block {
+export function buildHeaderBlock(report: Report, localizer: Localizer, notices: string[]): Block {
   const { t, formatDateTime } = localizer;
-  const { vehicleLabel, bodyStyle, colour } = report.inspection;
-  const { fileNames, missingPhotoCount } = fileSet;
+  const { vehicleLabel, appearance } = report.summary;
   const time = formatDateTime(report.createdAt);
+  const title = compact([t('report.pdf.title'), report.isDefectsOnly && t('report.defectsOnly')]);
   const origin = report.signatures
-    ? html`<span class="tag notice">${t('report.signedCopy')} · ${time}</span>`
+    ? buildTag('notice', `${t('report.signedCopy')} · ${time}`)
     : buildDetail(t('report.pdf.createdAt', { time }));
-  const missingPhotosMessage = t('report.missingPhotos', { count: missingPhotoCount });
 
   const content = html`
     <header>
-      <p><span class="brand">${t('common.appName')}</span> ${t('report.pdf.title')}</p>
+      <p><span class="brand">${t('common.appName')}</span> ${title.join(' · ')}</p>
       ${origin}
     </header>
-    <h1>${vehicleLabel}</h1>
-    <p class="soft">${formatCarAppearance(bodyStyle, colour, t)}</p>
-    ${fileNames.length > 1 && buildFileList(fileSet, localizer)}
-    ${missingPhotoCount > 0 && buildWarning([missingPhotosMessage])}
+    <h1>${isolateDirection(vehicleLabel)} <small class="soft">${appearance}</small></h1>
+    ${buildAlert('notice', notices)}
   `;
   return { ...createBlock(content), isFileHeader: true };
 }

@@ -5,7 +5,7 @@ export interface Html {
   readonly chunks: string[];
 }
 
-/** `null` and `false` render nothing, so that a condition can stand before `&&`. */
+/** `null` and `false` render nothing, which allows `condition && content`. */
 export type HtmlValue = Html | string | number | false | null | HtmlValue[];
 
 function listChunks(value: HtmlValue): string[] {

@@ -1,13 +1,14 @@
 import { round } from 'es-toolkit/math/round';
 import type { TFunction } from 'i18next';
 import { photoRingColors } from '@/constants/colors';
-import type { Photo } from '@/lib/photos/photoRepository';
+import { printSizes } from '@/constants/print';
 import { getRingGeometry } from '@/lib/photos/ring';
+import type { ReportPhoto } from '../report';
 import type { CaptionedPhoto, PhotoData } from './block';
 import { html, trustMarkup, type Html, type HtmlValue } from './html';
 
 /** A vector overlay, so that the JPEG below it is embedded unchanged. */
-function buildRing(photo: Photo): HtmlValue {
+function buildRing(photo: ReportPhoto): HtmlValue {
   if (!photo.ring) return null;
   const { centerX, centerY, radius, strokeWidth, outlineWidth } = getRingGeometry(
     photo.ring,
@@ -26,14 +27,14 @@ function buildRing(photo: Photo): HtmlValue {
   `;
 }
 
-function buildImage(photo: Photo, base64: string): Html {
+function buildImage(photo: ReportPhoto, base64: string): Html {
   const { width, height } = photo;
-  // The long edge of every photo is as long as the column is wide.
-  const widthPercent = round(Math.min(1, width / height) * 100, 2);
+  // Every photo has the same long edge.
+  const printedWidth = round(Math.min(1, width / height) * printSizes.photo, 2);
   // Base64 needs no escaping, and scanning megabytes of it would block the JavaScript thread.
   const source = trustMarkup(`data:image/jpeg;base64,${base64}`);
   return html`
-    <div class="photo" style="width: ${widthPercent}%">
+    <div class="photo" style="width: ${printedWidth}pt">
       <img width="${width}" height="${height}" src="${source}" />${buildRing(photo)}
     </div>
   `;
@@ -47,7 +48,7 @@ export function buildPhotoRow(
   if (photos.length === 0) return null;
   const gap = html`<p class="missing-photo strong fail">${t('report.pdf.missingPhoto')}</p>`;
   const figures = photos.map((photo) => {
-    const base64 = photoData.get(photo.id);
+    const base64 = photoData.get(photo.fileName);
     return html`
       <figure>
         ${base64 ? buildImage(photo, base64) : gap}

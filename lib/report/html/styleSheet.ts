@@ -17,12 +17,13 @@ const BASE_RULES = `
   body {
     padding: 0 ${lineWidths.thin}pt; /* The page area clips a border that touches its edge. */
     color: ${colors.ink};
-    font: ${fontSizes.body}pt/1.4 -apple-system, Roboto, 'Helvetica Neue', Arial, sans-serif;
+    font: ${fontSizes.body}pt/1.35 -apple-system, Roboto, 'Helvetica Neue', Arial, sans-serif;
     font-variant-ligatures: no-common-ligatures;
     overflow-wrap: break-word;
   }
   section, .pair { break-inside: avoid; page-break-inside: avoid; }
-  h1 { padding-top: ${spacing.lg}pt; font-size: ${fontSizes.title}pt; line-height: 1.2; }
+  .new-page { break-before: page; page-break-before: always; }
+  h1 { padding-top: ${spacing.md}pt; font-size: ${fontSizes.title}pt; line-height: 1.2; }
   h2 { padding: ${spacing.xl}pt 0 ${spacing.sm}pt; font-size: ${fontSizes.heading}pt; }
   h3 {
     padding: ${spacing.lg}pt 0 ${spacing.sm}pt;
@@ -30,10 +31,12 @@ const BASE_RULES = `
     font-size: ${fontSizes.subheading}pt;
   }
   h2 + h3 { padding-top: 0; }
+  small { margin-left: ${spacing.sm}pt; font-size: ${fontSizes.body}pt; font-weight: 400; }
   .strong { font-weight: 700; }
   .soft, .detail { color: ${colors.inkSoft}; }
-  .detail { font-size: ${fontSizes.caption}pt; }
-  .typed { color: ${colors.ink}; white-space: pre-wrap; unicode-bidi: plaintext; }`;
+  .detail { font-size: ${fontSizes.caption}pt; line-height: ${sizes.line}pt; }
+  .typed, .inline-text { color: ${colors.ink}; white-space: pre-wrap; }
+  .typed { unicode-bidi: plaintext; }`;
 
 // A status is dark text with a border, so that it survives a printer that drops backgrounds.
 const STATUS_RULES = `
@@ -51,28 +54,21 @@ const STATUS_RULES = `
     stroke-linecap: round;
     stroke-linejoin: round;
   }
-  .tag, .pin {
+  .tag {
     display: inline-block;
+    padding: 0 ${spacing.sm}pt;
     border: ${lineWidths.thin}pt solid;
-    border-radius: ${sizes.pin}pt;
-    font-size: ${fontSizes.caption}pt;
+    border-radius: ${sizes.radius}pt;
+    font-size: ${fontSizes.tag}pt;
     font-weight: 700;
+    line-height: ${sizes.line - 2 * lineWidths.thin}pt;
     white-space: nowrap;
   }
-  .tag { padding: 0 ${sizes.radius}pt; }
-  .tag.fail { border-width: ${lineWidths.thick}pt; }
-  b + .tag { margin-left: ${spacing.sm}pt; }
-  .pin {
-    min-width: ${sizes.pin}pt;
-    padding: 0 ${spacing.xs}pt;
-    background: ${colors.minorWash};
-    color: ${colors.highlight};
-    line-height: ${sizes.pin - 2 * lineWidths.thin}pt;
-    text-align: center;
-  }
+  b + .tag, b + .inline-text { margin-left: ${spacing.xs}pt; }
+  .pin { min-width: ${sizes.tableRow}pt; padding: 0 ${spacing.xs}pt; text-align: center; }
   .callout {
     margin-top: ${spacing.md}pt;
-    padding: ${spacing.md}pt ${spacing.lg}pt;
+    padding: ${sizes.radius}pt ${spacing.lg}pt;
     border: ${lineWidths.thin}pt solid;
     border-radius: ${sizes.radius}pt;
   }`;
@@ -92,67 +88,76 @@ const SUMMARY_RULES = `
     border-bottom: ${lineWidths.thick}pt solid ${colors.action};
     font-size: ${fontSizes.subheading}pt;
   }
-  .brand {
-    margin-right: ${spacing.sm}pt;
-    color: ${colors.action};
-    font-size: ${fontSizes.heading}pt;
-    font-weight: 700;
+  .brand { margin-right: ${spacing.sm}pt; color: ${colors.action}; }
+  .callout, dd, .statement, .defect-row:not(.detail) {
+    font-size: ${fontSizes.table}pt;
+    line-height: ${sizes.line}pt;
   }
-  .overview { display: flex; justify-content: space-between; padding-top: ${spacing.md}pt; }
-  .overview > div { width: 59%; }
-  dl { display: flex; flex-wrap: wrap; }
-  dl > div { width: 50%; padding: ${spacing.sm}pt ${spacing.md}pt ${spacing.sm}pt 0; }
-  dl > div, .row { border-top: ${HAIRLINE}; }
-  dd { font-size: ${fontSizes.subheading}pt; }
-  .counts {
+  .brand, .outcome { font-size: ${fontSizes.heading}pt; font-weight: 700; line-height: 1.25; }
+  .tally { padding-top: ${spacing.xs}pt; color: ${colors.ink}; }
+  .decision-time { float: right; padding-top: ${spacing.sm}pt; }
+  .overview { display: flex; }
+  .overview > :first-child { flex: 1; padding-right: ${spacing.lg}pt; }
+  .overview > :last-child { width: ${sizes.map}pt; padding-top: ${spacing.md}pt; }
+  dl {
     display: flex;
-    margin: ${spacing.md}pt 0;
-    border: ${HAIRLINE};
-    border-radius: ${sizes.radius}pt;
-    text-align: center;
+    flex-wrap: wrap;
+    margin-bottom: ${spacing.sm}pt;
+    padding: ${sizes.radius}pt 0 ${spacing.xs}pt;
+    border-bottom: ${HAIRLINE};
   }
-  .counts > div { flex: 1; padding: ${spacing.sm}pt 0 ${spacing.md}pt; }
-  .counts > div + div { border-left: ${HAIRLINE}; }
-  .counts b { display: block; font-size: ${fontSizes.title}pt; }
-  .outcome { padding: ${spacing.xs}pt 0; font-size: ${fontSizes.heading}pt; }
-  .overview > .map { width: 37%; }
+  dl > div { width: 33.3%; padding: ${spacing.xs}pt ${spacing.sm}pt ${spacing.sm}pt 0; }
+  .statement { padding-bottom: ${spacing.xs}pt; }
   .map p { display: flex; }
   .map span { flex: 1; text-align: center; }
   .map svg { display: block; width: 100%; }
-  .map circle { fill: ${colors.highlight}; stroke: ${colors.toneInk}; }
-  .map text { fill: ${colors.toneInk}; font-weight: 700; text-anchor: middle; }`;
+  .map text { font-weight: 700; text-anchor: middle; }
+  .legal { padding-top: ${spacing.md}pt; }`;
+
+const ROW_PADDING = (sizes.tableRow - sizes.line - lineWidths.thin) / 2;
 
 const LIST_RULES = `
-  .row { display: flex; align-items: baseline; padding: ${spacing.sm}pt 0; }
+  .row, .entries { display: flex; padding: ${spacing.sm}pt 0; }
+  .row, .entries, .table-end { border-top: ${HAIRLINE}; }
   .row > * { flex: none; }
-  .row > :nth-child(2) { flex: 1; }
-  .row > :not(:last-child) { padding-right: ${spacing.md}pt; }
-  .row.detail { border-top: none; }
-  .defect-row > :nth-child(1) { width: 6%; }
-  .defect-row > :nth-child(3) { width: 15%; }
-  .defect-row > :nth-child(4) { width: 28%; }
-  .unchecked-row > p { width: 28%; }
-  .unchecked-row li { margin-left: ${spacing.lg}pt; list-style: circle; }
-  .entry > :first-child { width: ${sizes.entryMarginColumn}pt; }
-  .entry p + p { margin-top: ${spacing.xs}pt; }
-  .entry .typed {
+  .row > :nth-child(2) { flex: 1; padding-right: ${spacing.md}pt; }
+  .defect-row { padding: ${ROW_PADDING}pt 0; }
+  .defect-row.detail { padding-top: ${spacing.sm}pt; border-top: none; }
+  .defect-row .tag { vertical-align: top; }
+  .defect-row > :nth-child(1) { width: ${sizes.numberColumn}pt; }
+  .defect-row > :nth-child(3) { width: ${sizes.severityColumn}pt; }
+  .defect-row > :nth-child(4) { width: ${sizes.answerColumn}pt; }
+  .defect-row > :nth-child(5) { width: ${sizes.dateColumn}pt; }
+  .defect-row i { margin-left: ${spacing.sm}pt; }
+  .single-line { display: flex; }
+  .single-line i { flex: 1; overflow: hidden; text-overflow: ellipsis; white-space: nowrap; }
+  .table-end { padding-top: ${spacing.xs}pt; text-align: right; }
+  .check > :first-child { width: ${sizes.statusColumn}pt; }
+  .qualified { display: block; }
+  .qualified > :first-child { width: auto; }
+  .qualified > :last-child, .checklist .photos { margin-left: ${sizes.statusColumn}pt; }
+  .check .defect { padding-top: ${spacing.xs}pt; }
+  .check .typed, .defect .typed {
+    margin: ${spacing.xs}pt 0;
     padding-left: ${spacing.md}pt;
     border-left: ${lineWidths.thick}pt solid ${colors.hairline};
   }`;
 
 // No CSS filter or object-fit on a photo: the printer would re-encode or crop it.
 const PAIR_RULES = `
-  .pair { display: flex; justify-content: space-between; padding: ${spacing.xs}pt 0 ${spacing.md}pt; }
+  .pair { display: flex; justify-content: space-between; }
   .pair > * { width: 48.5%; }
-  .photos { margin-left: ${sizes.entryMarginColumn}pt; }
-  .photo { position: relative; }
+  .entries > :only-child { width: 100%; }
+  .photos { padding-bottom: ${spacing.sm}pt; }
+  .photo { position: relative; max-width: 100%; }
   .photo img { display: block; width: 100%; height: auto; }
   .photo svg { position: absolute; top: 0; left: 0; width: 100%; height: 100%; }
-  figcaption { padding-top: ${spacing.sm}pt; }
+  figcaption { padding-top: ${spacing.xs}pt; }
   .missing-photo {
     display: flex;
     align-items: center;
     justify-content: center;
+    max-width: ${sizes.photo}pt;
     height: ${sizes.missingPhoto}pt;
     border: ${lineWidths.thick}pt dashed;
   }

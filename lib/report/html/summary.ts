@@ -1,23 +1,17 @@
-import { compact } from 'es-toolkit/array/compact';
-import { CHECK_STATES, countChecks } from '@/lib/checks/status';
-import { isOpenDefect } from '@/lib/defects/defect';
 import type { Localizer } from '@/lib/i18n/localizer';
-import { requiresDecisionText, type Decision } from '@/lib/inspections/decision';
-import type { Inspection } from '@/lib/inspections/inspectionRepository';
-import { listReportPhotos, type Report } from '../reportContent';
-import { formatOutcome, listVehicleFacts, listVinProblems } from '../reportText';
+import type { Decision } from '@/lib/inspections/decision';
+import { isolateDirection } from '@/lib/text';
+import { getPageLayout } from '../pdf/pageLayout';
+import type { Report, ReportSummary } from '../report';
+import { formatOutcome } from '../reportText';
 import { createBlock, type Block } from './block';
-import { buildCarMap } from './carMap';
-import {
-  buildCallout,
-  buildCheckStatus,
-  buildDetail,
-  buildStatus,
-  buildUserText,
-  buildWarning,
-  type StatusStyle,
-} from './elements';
-import { html, type Html } from './html';
+import { buildDefectTable } from './defectTable';
+import { buildCallout, buildStatus, buildUserText, type StatusStyle } from './elements';
+import { buildHeaderBlock } from './header';
+import { html } from './html';
+import { buildOverview } from './overview';
+import { estimateAlertHeight, estimateTextHeight, type SizedHtml } from './pagination';
+import { buildSignatureBlock } from './signatures';
 
 const DECISION_STYLES: Record<Decision | 'none', StatusStyle> = {
   accept: { symbol: 'tick', tone: 'pass' },
@@ -26,76 +20,77 @@ const DECISION_STYLES: Record<Decision | 'none', StatusStyle> = {
   none: { symbol: 'circle', tone: 'skip' },
 };
 
-function buildFacts(inspection: Inspection, localizer: Localizer): Html {
-  const facts = listVehicleFacts(inspection, localizer).map(
-    ({ label, value }) => html`
-      <div>
-        <dt class="detail">${label}</dt>
-        <dd class="${value ? 'strong' : 'soft'}">${value ?? localizer.t('report.notRecorded')}</dd>
-      </div>
-    `,
-  );
-  return html`<dl>${facts}</dl>`;
+/** In characters, at the page's full width. */
+const LINE_LENGTHS = { title: 42, tally: 64, text: 105 };
+/** In points: the header and the outcome with one line each, and a further line of either. */
+const HEIGHTS = { header: 54, outcome: 58, headingLine: 20 };
+
+/** A longer decision text follows the defect table, instead of pushing it off page one. */
+function isShortText(text: string): boolean {
+  return text.length <= 1.5 * LINE_LENGTHS.text && !text.trim().includes('\n');
 }
 
-function buildCounts({ checks }: Report, { t }: Localizer): Html {
-  const counts = countChecks(checks);
-  const cells = CHECK_STATES.map(
-    (state) => html`<div><b>${counts[state]}</b> ${buildCheckStatus(state, t)}</div>`,
-  );
-  return html`<div class="counts">${cells}</div>`;
-}
-
-/** What a reader needs in order to interpret the counts and this copy of the report. */
-function listRemarks(report: Report, { t, formatDateTime }: Localizer): string[] {
-  const { open, total } = countChecks(report.checks);
-  const omittedPhotoCount = report.includePhotos ? 0 : listReportPhotos(report).length;
-  return compact([
-    report.inspection.vinComparison === 'match' && t('report.pdf.vinMatches'),
-    open > 0 && t('report.pdf.openChecks', { count: open, total }),
-    omittedPhotoCount > 0 && t('report.pdf.omittedPhotos', { count: omittedPhotoCount }),
-    ...report.signingTimes.map((signedAt) =>
-      t('report.pdf.earlierSignedCopy', { time: formatDateTime(signedAt) }),
-    ),
-  ]);
-}
-
-function buildDecision(
-  { decision, decisionText, decidedAt, handover }: Inspection,
-  { t, formatDateTime }: Localizer,
-): Html {
+function buildOutcome(summary: ReportSummary, { t, formatDateTime }: Localizer): SizedHtml {
+  const { decision, decidedAt, decisionText, defectTally } = summary;
   const style = DECISION_STYLES[decision ?? 'none'];
-  const label = compact([
-    t('decision.title'),
-    decidedAt && formatDateTime(decidedAt),
-    handover?.isEstimate === false &&
-      handover.at !== decidedAt &&
-      t('report.pdf.handover', { time: formatDateTime(handover.at) }),
-  ]).join(' · ');
+  const time = decidedAt && `${t('decision.title')} · ${formatDateTime(decidedAt)}`;
+  const fullText = decisionText?.text ?? '';
+  const text = isShortText(fullText) ? isolateDirection(fullText) : t('report.pdf.seeBelow');
 
-  return buildCallout(style.tone, [
-    buildDetail(label),
+  const content = buildCallout(style.tone, [
+    html`<p class="detail decision-time">${time}</p>`,
     html`<p class="outcome">${buildStatus(style, formatOutcome(decision, t))}</p>`,
-    requiresDecisionText(decision) && [
-      buildDetail(t(`decision.textLabels.${decision}`)),
-      buildUserText(decisionText ?? ''),
-    ],
+    decisionText &&
+      html`<p><b>${decisionText.label}</b> <span class="inline-text">${text}</span></p>`,
+    html`<p class="outcome tally">${defectTally}</p>`,
   ]);
+  const estimatedHeight =
+    HEIGHTS.outcome +
+    Math.floor(defectTally.length / LINE_LENGTHS.tally) * HEIGHTS.headingLine +
+    estimateTextHeight([text], LINE_LENGTHS.text);
+  return { content, estimatedHeight };
 }
 
-export function buildSummaryBlock(report: Report, localizer: Localizer): Block {
-  const { inspection, defects } = report;
-  const content = html`
-    ${buildWarning(listVinProblems(inspection, localizer))}
-    <div class="overview">
-      <div>
-        ${buildFacts(inspection, localizer)} ${buildCounts(report, localizer)}
-        ${listRemarks(report, localizer).map(buildDetail)}
-      </div>
-      ${buildCarMap(defects.filter(isOpenDefect), localizer.t)}
-    </div>
-    ${buildDecision(inspection, localizer)}
-  `;
-  // A decision text of many lines must not move the whole summary to page two.
-  return { ...createBlock(content), isBreakable: true };
+function buildLongDecisionText({ decisionText }: ReportSummary): Block[] {
+  if (!decisionText || isShortText(decisionText.text)) return [];
+  const content = html`<h3>${decisionText.label}</h3>
+    ${buildUserText(decisionText.text)}`;
+  return [createBlock(content)];
+}
+
+function buildUncheckedList({ uncheckedGroups }: ReportSummary): Block[] {
+  return uncheckedGroups.map(({ title, sections }) =>
+    createBlock(
+      html`<h3>${title}</h3>
+        <p>${sections}</p>`,
+    ),
+  );
+}
+
+/** The pages that people sign: from the header to the signatures. */
+export function buildSummaryBlocks(
+  report: Report,
+  localizer: Localizer,
+  notices: string[],
+): Block[] {
+  const { summary } = report;
+  const { height, margins } = getPageLayout(report.region);
+  const outcome = buildOutcome(summary, localizer);
+  const overview = buildOverview(report, localizer.t);
+  const headerHeight =
+    HEIGHTS.header +
+    Math.floor(summary.vehicleLabel.length / LINE_LENGTHS.title) * HEIGHTS.headingLine +
+    estimateAlertHeight(notices, LINE_LENGTHS.text);
+
+  return [
+    buildHeaderBlock(report, localizer, notices),
+    createBlock(html`${outcome.content}${overview.content}`),
+    ...buildDefectTable(report, localizer, {
+      pageHeight: height - margins.top - margins.bottom,
+      usedHeight: headerHeight + outcome.estimatedHeight + overview.estimatedHeight,
+    }),
+    ...buildLongDecisionText(summary),
+    ...buildUncheckedList(summary),
+    buildSignatureBlock(report, localizer),
+  ];
 }

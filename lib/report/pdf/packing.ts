@@ -1,5 +1,6 @@
 import { sumBy } from 'es-toolkit/math/sumBy';
 import { getMarkupByteSize, type Block } from '../html/block';
+import { packItems } from '../packItems';
 import type { PhotoFiles } from './photoFiles';
 
 /** Bounds the printer's memory, far below the 15.5 MB at which Android's WebView drops the HTML. */
@@ -8,52 +9,43 @@ const MAX_PART_BYTES = 6_000_000;
 const PART_RESERVE_BYTES = 50_000;
 
 /** Bounds the memory for joining, and fits a 25 MB e-mail after base64 encoding. */
-const MAX_FILE_BYTES = 17_000_000;
-/** For the fonts of each part, the file's header and the signatures. */
+export const MAX_FILE_BYTES = 17_000_000;
+/** For the fonts of each part, and the summary. */
 const FILE_RESERVE_BYTES = 500_000;
 
 const BASE64_EXPANSION = 4 / 3;
 
-/** Splits `blocks` into the fewest consecutive groups of at most `maxBytes`. */
-function packBlocks(
-  blocks: Block[],
-  maxBytes: number,
-  getByteSize: (block: Block) => number,
-): Block[][] {
-  const groups: Block[][] = [];
-  let groupBytes = 0;
-  for (const block of blocks) {
-    const blockBytes = getByteSize(block);
-    const group = groups.at(-1);
-    if (group && groupBytes + blockBytes <= maxBytes) {
-      group.push(block);
-      groupBytes += blockBytes;
-    } else {
-      groups.push([block]);
-      groupBytes = blockBytes;
-    }
-  }
-  return groups;
-}
+export const MAX_PART_PHOTO_BYTES = MAX_PART_BYTES / BASE64_EXPANSION;
 
 function getPhotoByteSize({ photos }: Block, photoFiles: PhotoFiles): number {
-  return sumBy(photos, ({ id }) => photoFiles.get(id)?.byteSize ?? 0);
+  return sumBy(photos, ({ fileName }) => photoFiles.get(fileName)?.byteSize ?? 0);
+}
+
+/** Returns the size of `block` in a PDF whose printer embeds each JPEG unchanged. */
+export function estimatePrintedSize(block: Block, photoFiles: PhotoFiles): number {
+  return getMarkupByteSize(block) + getPhotoByteSize(block, photoFiles);
 }
 
 /** A part is one HTML string for the printer. */
 export function packIntoParts(blocks: Block[], photoFiles: PhotoFiles): Block[][] {
-  return packBlocks(
+  return packItems(
     blocks,
-    MAX_PART_BYTES - PART_RESERVE_BYTES,
     (block) => getMarkupByteSize(block) + getPhotoByteSize(block, photoFiles) * BASE64_EXPANSION,
+    () => MAX_PART_BYTES - PART_RESERVE_BYTES,
   );
 }
 
-/** A file's size is known before printing, because the printer embeds each JPEG unchanged. */
-export function packIntoFiles(blocks: Block[], photoFiles: PhotoFiles): Block[][] {
-  return packBlocks(
+/** `sizeFactor` is the expected ratio of a printed size to its estimate. */
+export function packIntoFiles(
+  blocks: Block[],
+  photoFiles: PhotoFiles,
+  sizeFactor: number,
+): Block[][] {
+  const files = packItems(
     blocks,
-    MAX_FILE_BYTES - FILE_RESERVE_BYTES,
-    (block) => getMarkupByteSize(block) + getPhotoByteSize(block, photoFiles),
+    (block) => estimatePrintedSize(block, photoFiles) * sizeFactor,
+    () => MAX_FILE_BYTES - FILE_RESERVE_BYTES,
   );
+  // A report without evidence still needs a file for its summary.
+  return files.length > 0 ? files : [[]];
 }

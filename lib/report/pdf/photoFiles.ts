@@ -1,38 +1,37 @@
-import type { FilePath, FileStore } from '@/lib/device/fileStore';
-import type { Photo } from '@/lib/photos/photoRepository';
+import type { FileStore } from '@/lib/device/fileStore';
+import { findIntactPhotoFile, type PhotoFile } from '@/lib/photos/intactPhotoFile';
 import { getPhotoPath, type PhotoVariant } from '@/lib/storage/paths';
+import type { ReportPhoto } from '../report';
+import type { RenderContext } from './renderContext';
 
-interface PhotoFile {
-  path: FilePath;
-  byteSize: number;
-}
-
-/** By photo id. A photo whose files are gone has no entry. */
+/** By file name. A photo whose files are all missing or damaged has no entry. */
 export type PhotoFiles = ReadonlyMap<string, PhotoFile>;
 
-async function findPhotoFile(
-  files: FileStore,
-  photo: Photo,
-  variants: PhotoVariant[],
-): Promise<PhotoFile | null> {
-  for (const variant of variants) {
-    const path = getPhotoPath(photo.fileName, variant);
-    const byteSize = await files.getByteSize(path);
-    if (byteSize) return { path, byteSize };
-  }
-  return null;
-}
-
-/** Finds, for each photo, the first of `variants` whose file exists and is not empty. */
+/** Finds, for each photo, the first of `variants` whose file is undamaged. */
 export async function findPhotoFiles(
-  files: FileStore,
-  photos: Photo[],
+  { files, yieldThread }: RenderContext,
+  photos: ReportPhoto[],
   variants: PhotoVariant[],
 ): Promise<PhotoFiles> {
   const photoFiles = new Map<string, PhotoFile>();
   for (const photo of photos) {
-    const photoFile = await findPhotoFile(files, photo, variants);
-    if (photoFile) photoFiles.set(photo.id, photoFile);
+    await yieldThread();
+    const photoFile = await findIntactPhotoFile(files, photo, variants);
+    if (photoFile) photoFiles.set(photo.fileName, photoFile);
   }
   return photoFiles;
+}
+
+/** Reads only sizes, so that no checksum is calculated for files that are too large to be used. */
+export async function areFullSizesWithin(
+  files: FileStore,
+  photos: ReportPhoto[],
+  maxBytes: number,
+): Promise<boolean> {
+  let totalBytes = 0;
+  for (const { fileName } of photos) {
+    totalBytes += (await files.getByteSize(getPhotoPath(fileName, 'full'))) ?? 0;
+    if (totalBytes > maxBytes) return false;
+  }
+  return true;
 }

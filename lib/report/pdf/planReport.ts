@@ -1,20 +1,11 @@
-import { compact } from 'es-toolkit/array/compact';
-import type { FileStore } from '@/lib/device/fileStore';
-import type { Localizer } from '@/lib/i18n/localizer';
-import { getFileNameStem } from '../fileName';
+import { getReportFileName, type FilePosition } from '../fileName';
 import type { Block } from '../html/block';
-import { buildClosingBlock } from '../html/closing';
-import { buildBodyBlocks } from '../html/document';
-import { buildHeaderBlock } from '../html/header';
-import type { Report } from '../reportContent';
-import { packIntoFiles, packIntoParts } from './packing';
-import { findPhotoFiles, type PhotoFiles } from './photoFiles';
-
-/** `number` counts from 1. */
-export interface FilePosition {
-  number: number;
-  total: number;
-}
+import { buildEvidenceBlocks } from '../html/evidence';
+import { buildHeaderBlock, listFileNotices } from '../html/header';
+import { buildSummaryBlocks } from '../html/summary';
+import type { RenderContext } from './renderContext';
+import { MAX_PART_PHOTO_BYTES, packIntoFiles, packIntoParts } from './packing';
+import { areFullSizesWithin, findPhotoFiles, type PhotoFiles } from './photoFiles';
 
 export interface PlannedFile {
   name: string;
@@ -25,49 +16,46 @@ export interface PlannedFile {
 export interface ReportPlan {
   plannedFiles: PlannedFile[];
   photoFiles: PhotoFiles;
+  /** Without the missing ones. */
+  photoCount: number;
   missingPhotoCount: number;
 }
 
-function getFileName(report: Report, { t }: Localizer, position: FilePosition): string {
-  const segments = compact([
-    getFileNameStem(report.inspection),
-    report.signatures && t('report.fileName.signed'),
-    position.total > 1 && t('report.fileName.position', { ...position }),
-  ]);
-  return `${segments.join('-')}.pdf`;
-}
-
-/** Decides which photo variant to print, and which blocks go into which part of which file. */
-export async function planReport(
-  files: FileStore,
-  report: Report,
-  localizer: Localizer,
-): Promise<ReportPlan> {
-  const bodyBlocks = buildBodyBlocks(report, localizer);
-  const photos = bodyBlocks.flatMap((block) => block.photos);
+/**
+ * Decides which photo variant to print, and which blocks go into which part of which file.
+ * `sizeFactor` is the expected ratio of a printed size to its estimate.
+ */
+export async function planReport(context: RenderContext, sizeFactor: number): Promise<ReportPlan> {
+  const { files, report, localizer } = context;
+  const { t } = localizer;
+  const evidenceBlocks = buildEvidenceBlocks(report, localizer);
+  const photos = evidenceBlocks.flatMap((block) => block.photos);
 
   function createPlan(photoFiles: PhotoFiles): ReportPlan {
-    const missingPhotoCount = photos.length - photoFiles.size;
-    const outlines = packIntoFiles(bodyBlocks, photoFiles).map((blocks, index, { length }) => {
-      const position = { number: index + 1, total: length };
-      return { name: getFileName(report, localizer, position), position, blocks };
-    });
+    const photoCount = photos.filter(({ fileName }) => photoFiles.has(fileName)).length;
+    const missingPhotoCount = photos.length - photoCount;
+    const outlines = packIntoFiles(evidenceBlocks, photoFiles, sizeFactor).map(
+      (blocks, index, { length }) => {
+        const position = { number: index + 1, total: length };
+        return { name: getReportFileName(report, position, t), position, blocks };
+      },
+    );
     const fileNames = outlines.map(({ name }) => name);
 
     const plannedFiles = outlines.map(({ name, position, blocks }, fileIndex) => {
-      const header = buildHeaderBlock(report, localizer, {
-        fileNames,
-        fileIndex,
-        missingPhotoCount,
-      });
-      const closing = fileIndex === 0 ? [buildClosingBlock(report, localizer)] : [];
-      return { name, position, parts: packIntoParts([header, ...blocks, ...closing], photoFiles) };
+      const notices = listFileNotices({ fileNames, fileIndex, missingPhotoCount }, t);
+      const leadingBlocks =
+        fileIndex === 0
+          ? buildSummaryBlocks(report, localizer, notices)
+          : [buildHeaderBlock(report, localizer, notices)];
+      return { name, position, parts: packIntoParts([...leadingBlocks, ...blocks], photoFiles) };
     });
-    return { plannedFiles, photoFiles, missingPhotoCount };
+    return { plannedFiles, photoFiles, photoCount, missingPhotoCount };
   }
 
-  const fullSizePlan = createPlan(await findPhotoFiles(files, photos, ['full', 'print']));
-  const partCount = fullSizePlan.plannedFiles.flatMap(({ parts }) => parts).length;
-  if (partCount === 1) return fullSizePlan;
-  return createPlan(await findPhotoFiles(files, photos, ['print', 'full']));
+  if (await areFullSizesWithin(files, photos, MAX_PART_PHOTO_BYTES)) {
+    const fullSizePlan = createPlan(await findPhotoFiles(context, photos, ['full', 'print']));
+    if (fullSizePlan.plannedFiles.flatMap(({ parts }) => parts).length === 1) return fullSizePlan;
+  }
+  return createPlan(await findPhotoFiles(context, photos, ['print', 'full']));
 }

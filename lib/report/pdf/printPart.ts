@@ -1,8 +1,9 @@
-import { ParseSpeeds, PDFDict, PDFDocument, PDFName, PDFNumber, PDFStream } from '@cantoo/pdf-lib';
+import { PDFDict, PDFDocument, PDFName, PDFNumber, PDFStream } from '@cantoo/pdf-lib';
 import { withTimeout } from 'es-toolkit/promise/withTimeout';
 import type { FileStore } from '@/lib/device/fileStore';
 import type { ImageSize } from '@/lib/device/imageDecoder';
 import type { PageLayout, Printer } from '@/lib/device/printer';
+import { OBJECTS_PER_TICK } from './serializePdf';
 
 /** A part takes a few seconds. expo-print has no timeout, and can stay pending for ever. */
 const PRINT_TIMEOUT_MS = 60_000;
@@ -64,7 +65,7 @@ export async function printPart(
   }
 
   const bytes = await withTimeout(printToBytes, PRINT_TIMEOUT_MS);
-  const pdf = await PDFDocument.load(bytes, { parseSpeed: ParseSpeeds.Fast });
+  const pdf = await PDFDocument.load(bytes, { parseSpeed: OBJECTS_PER_TICK });
   assertComplete(pdf, part);
   return pdf;
 }

@@ -1,86 +1,59 @@
-import { ParseSpeeds, PDFDocument } from '@cantoo/pdf-lib';
-import { uniqBy } from 'es-toolkit/array/uniqBy';
+import { sumBy } from 'es-toolkit/math/sumBy';
 import type { FilePath, FileStore } from '@/lib/device/fileStore';
-import { createLocalizer } from '@/lib/i18n/localizer';
-import type { Photo } from '@/lib/photos/photoRepository';
 import { writeFile } from '@/lib/storage/writeFile';
-import type { Block, PhotoData } from '../html/block';
-import { buildDocument } from '../html/document';
 import { throwIfCancelled, type PrintedReport, type PrintJob } from '../printJob';
-import type { Report } from '../reportContent';
-import { getPageLayout } from './pageLayout';
-import { planReport, type PlannedFile } from './planReport';
-import { printPart, type Part } from './printPart';
-import { setMetadata, stampFooters } from './stamp';
+import type { Report } from '../report';
+import { estimatePrintedSize, MAX_FILE_BYTES } from './packing';
+import { planReport } from './planReport';
+import { createRenderContext } from './renderContext';
+import { renderFile } from './renderFile';
+
+/** The last attempt keeps an oversized file, which is better than no report. */
+const MAX_ATTEMPTS = 3;
+/** Allows for photos that grow more than those of the measured file. */
+const SIZE_FACTOR_MARGIN = 1.1;
 
 /**
  * Writes the PDF files of `report` into `outputDirectory`, which the caller deletes after a
- * rejection. At most one part's HTML and one file's pages are in memory at a time.
+ * rejection. If the printer makes a file larger than planned, it starts again with smaller files.
  */
-export async function renderReport(
+export function renderReport(
   files: FileStore,
   report: Report,
   outputDirectory: FilePath,
   job: PrintJob,
 ): Promise<PrintedReport> {
-  const { printer, onProgress } = job;
-  const localizer = createLocalizer(report.language, report.region);
-  const pageLayout = getPageLayout(report.region);
-  const { plannedFiles, photoFiles, missingPhotoCount } = await planReport(
-    files,
-    report,
-    localizer,
-  );
-  let preparedPhotoCount = 0;
+  const context = createRenderContext(files, report, job);
 
-  async function readPhotoData(photos: Photo[]): Promise<PhotoData> {
-    const photoData = new Map<string, string>();
-    for (const { id } of photos) {
-      const photoFile = photoFiles.get(id);
-      if (!photoFile) continue;
-      throwIfCancelled(job);
-      photoData.set(id, await files.readBase64(photoFile.path));
+  async function attemptRender(attemptNumber: number, sizeFactor: number): Promise<PrintedReport> {
+    const plan = await planReport(context, sizeFactor);
+    const { photoFiles, photoCount, missingPhotoCount } = plan;
+    let preparedPhotoCount = 0;
+
+    function onPhotoRead(): void {
       preparedPhotoCount += 1;
-      onProgress?.({ preparedPhotoCount, photoCount: photoFiles.size });
+      job.onProgress?.({ preparedPhotoCount, photoCount });
     }
-    return photoData;
-  }
 
-  async function preparePart(blocks: Block[]): Promise<Part> {
-    const photos = blocks.flatMap((block) => block.photos);
-    const photoData = await readPhotoData(photos);
-    const availablePhotos = photos.filter(({ id }) => photoData.has(id));
-    return {
-      html: buildDocument(blocks, photoData, localizer, {
-        ...pageLayout,
-        usesCssMargins: printer.usesCssMargins,
-      }),
-      images: uniqBy(availablePhotos, ({ id }) => photoData.get(id)),
-    };
-  }
-
-  async function renderFile({ parts, position }: PlannedFile): Promise<Uint8Array> {
-    const pdf = await PDFDocument.create({ updateMetadata: false });
-    for (const blocks of parts) {
-      const part = await preparePart(blocks);
-      throwIfCancelled(job);
-      const printedPart = await printPart(files, printer, part, pageLayout);
-      const pages = await pdf.copyPages(printedPart, printedPart.getPageIndices());
-      pages.forEach((page) => pdf.addPage(page));
+    const paths: FilePath[] = [];
+    for (const plannedFile of plan.plannedFiles) {
+      const bytes = await renderFile(plannedFile, { ...context, photoFiles, onPhotoRead });
+      if (bytes.length > MAX_FILE_BYTES && attemptNumber < MAX_ATTEMPTS) {
+        const blocks = plannedFile.parts.flat();
+        const estimatedSize = sumBy(blocks, (block) => estimatePrintedSize(block, photoFiles));
+        await files.deletePath(outputDirectory);
+        return attemptRender(
+          attemptNumber + 1,
+          (bytes.length / estimatedSize) * SIZE_FACTOR_MARGIN,
+        );
+      }
+      const path: FilePath = `${outputDirectory}/${plannedFile.name}`;
+      await writeFile(files, path, bytes);
+      paths.push(path);
     }
     throwIfCancelled(job);
-    setMetadata(pdf, report, localizer);
-    await stampFooters(pdf, report, localizer, position);
-    // Each tick waits for a timer, and compressing the few objects beside the photos saves nothing.
-    return pdf.save({ objectsPerTick: ParseSpeeds.Fast, useObjectStreams: false });
+    return { createdAt: report.createdAt, paths, missingPhotoCount };
   }
 
-  const paths: FilePath[] = [];
-  for (const plannedFile of plannedFiles) {
-    const path: FilePath = `${outputDirectory}/${plannedFile.name}`;
-    await writeFile(files, path, await renderFile(plannedFile));
-    paths.push(path);
-  }
-  throwIfCancelled(job);
-  return { createdAt: report.createdAt, paths, missingPhotoCount };
+  return attemptRender(1, 1);
 }

@@ -7,12 +7,12 @@ import {
   printFontSizes,
   printLineWidths,
 } from '@/constants/print';
-import type { Localizer } from '@/lib/i18n/localizer';
-import type { Report } from '../reportContent';
-import type { FilePosition } from './planReport';
+import type { FilePosition } from '../fileName';
+import type { RenderContext } from './renderContext';
 
-export function setMetadata(pdf: PDFDocument, report: Report, { t, locale }: Localizer): void {
-  pdf.setTitle(`${t('report.pdf.title')} · ${report.inspection.vehicleLabel}`);
+export function setMetadata(pdf: PDFDocument, { report, localizer }: RenderContext): void {
+  const { t, locale } = localizer;
+  pdf.setTitle(`${t('report.pdf.title')} · ${report.summary.vehicleLabel}`);
   pdf.setCreator(t('common.appName'));
   pdf.setCreationDate(new Date(report.createdAt));
   pdf.setLanguage(locale);
@@ -24,10 +24,11 @@ export function setMetadata(pdf: PDFDocument, report: Report, { t, locale }: Loc
  */
 export async function stampFooters(
   pdf: PDFDocument,
-  { inspection, signatures }: Report,
-  { t }: Localizer,
+  { report, localizer, yieldThread }: RenderContext,
   filePosition: FilePosition,
 ): Promise<void> {
+  const { summary, signatures } = report;
+  const { t } = localizer;
   const font = await pdf.embedFont(StandardFonts.Helvetica);
   const size = printFontSizes.caption;
   const textStyle = {
@@ -39,10 +40,11 @@ export async function stampFooters(
   const identity = compact([
     t('common.appName'),
     signatures && t('report.signedCopy'),
-    inspection.vin ? `${t('vin.title')} ${inspection.vin}` : t('report.pdf.noVin'),
+    summary.vin ? `${t('vin.title')} ${summary.vin}` : t('report.pdf.noVin'),
   ]).join(' · ');
 
   for (const [pageIndex, page] of pdf.getPages().entries()) {
+    await yieldThread();
     const position = compact([
       filePosition.total > 1 && t('report.filePosition', { ...filePosition }),
       t('report.pdf.pagePosition', { number: pageIndex + 1, total: pdf.getPageCount() }),

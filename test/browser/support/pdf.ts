@@ -20,10 +20,16 @@ async function countPaintedImages(pdfPages) {
     .filter((operator) => operator === OPS.paintImageXObject).length;
 }
 
-async function findRightTextEdge(pdfPages) {
+/** Returns each run of text with its position on its page, in points. */
+async function listTextItems(pdfPages) {
   const contents = await Promise.all(pdfPages.map((pdfPage) => pdfPage.getTextContent()));
   const items = contents.flatMap((content) => content.items).filter(({ str }) => str.trim());
-  return Math.max(...items.map(({ transform, width }) => transform[4] + width));
+  return items.map(({ str, width, transform: [, , , , left, y] }) => ({
+    text: str,
+    left,
+    right: left + width,
+    y,
+  }));
 }
 
 /** In `pages` and `text`, every run of white space is one space. An emoji counts as an image. */
@@ -39,7 +45,7 @@ export async function readPdf(bytes) {
     text: pages.join(' '),
     pageSize: { width: Math.round(width), height: Math.round(height) },
     imageCount: await countPaintedImages(pdfPages),
-    rightTextEdge: await findRightTextEdge(pdfPages),
+    textItems: await listTextItems(pdfPages),
   };
 }
 

@@ -2,9 +2,8 @@ import { getField, getRadio, getText } from '../support/locators';
 import { defineTour } from '../support/tour';
 
 defineTour('The report', async ({ page, texts, openInspection, pressButton, inspectState }) => {
-  const { common, report } = texts;
-  const { signing } = report;
-  await openInspection('failed=2&decision=accept_conditions&report=fail');
+  const { common, report, signing } = texts;
+  await openInspection('failed=2&damage=1&decision=accept_conditions&report=fail');
   await pressButton(report.title);
   await inspectState(report.title);
 
@@ -12,7 +11,8 @@ defineTour('The report', async ({ page, texts, openInspection, pressButton, insp
   await inspectState(signing.title);
 
   await pressButton(common.next);
-  await inspectState(getField(page, signing.buyer.name));
+  await pressButton(common.next);
+  await inspectState(getText(page, signing.missing.drawing));
 
   await getField(page, signing.buyer.name).fill('Käufer');
   await pressButton(signing.useTypedName);
@@ -22,4 +22,7 @@ defineTour('The report', async ({ page, texts, openInspection, pressButton, insp
 
   await pressButton(signing.finish);
   await inspectState(getText(page, report.failed));
+
+  await pressButton(new RegExp(report.deleteCopy.action));
+  await inspectState(report.deleteCopy.title);
 });

@@ -1,22 +1,24 @@
 import * as checks from '@/lib/checks/checkRepository';
 import { createPdf, printSignedCopy } from '@/lib/report/createPdf';
-import { createSignedCopy } from '@/lib/report/signedCopyRepository';
+import { deleteSignedCopy } from '@/lib/report/signedCopyRepository';
 import { describeAtomicOperations, describeExportOperations } from '../../support/faultInjection';
-import { REPORT_OPTIONS, SIGNATURES } from '../../support/seedFullStorage';
+import { signReport } from '../../support/report';
+import { REPORT_OPTIONS } from '../../support/seedFullStorage';
 
 const failOpenCheck = ({ storage, openCheckId }) =>
   checks.setCheckStatus(storage, openCheckId, 'fail');
+const printCopy = ({ storage, services, unprintedCopyId }) =>
+  printSignedCopy(storage, unprintedCopyId, services);
+const deleteCopy = ({ storage, unprintedCopyId }) => deleteSignedCopy(storage, unprintedCopyId);
 
 describeAtomicOperations({
   createSignedCopy: {
     prepare: failOpenCheck,
-    run: ({ storage, inspectionId }) =>
-      createSignedCopy(storage, inspectionId, REPORT_OPTIONS, SIGNATURES),
+    run: signReport,
   },
-  printSignedCopy: {
-    run: ({ storage, services, unprintedCopyId }) =>
-      printSignedCopy(storage, unprintedCopyId, services),
-  },
+  'deleteSignedCopy, unprinted': { run: deleteCopy },
+  'deleteSignedCopy, printed': { prepare: printCopy, run: deleteCopy },
+  printSignedCopy: { run: printCopy },
 });
 
 describeExportOperations({
