@@ -1,3 +1,4 @@
+import { useQueryClient } from '@tanstack/react-query';
 import { router, usePathname } from 'expo-router';
 import { useEffect, useEffectEvent } from 'react';
 import { logFailure } from '@/lib/logging';
@@ -5,14 +6,16 @@ import type { ImageBatch } from '@/lib/photos/imageBatch';
 import { recoverImageBatches } from '@/lib/photos/recovery';
 import { getChecklistHref, getPhotoOwnerHref } from '@/lib/routes';
 import { deleteOrphanFiles } from '@/lib/storage/cleanup';
+import { resumeSignedCopies } from '@/store/printJobStore';
 import { useRetryBatch } from './usePhotoImport';
 import { useServices } from './useServices';
 import { useStorage } from './useStorage';
 
 /** Completes what the previous run left unfinished, without delaying the first screen. */
 export function useStartupRecovery(): void {
-  const { photoSource } = useServices();
+  const { photoSource, printer } = useServices();
   const storage = useStorage();
+  const queryClient = useQueryClient();
   const pathname = usePathname();
   const retryBatch = useRetryBatch();
 
@@ -28,7 +31,16 @@ export function useStartupRecovery(): void {
   });
 
   useEffect(() => {
-    deleteOrphanFiles(storage).catch((error: unknown) => logFailure('deleteOrphanFiles', error));
+    // The clean-up comes first, because it empties the cache that printing writes to.
+    deleteOrphanFiles(storage)
+      .catch((error: unknown) => logFailure('deleteOrphanFiles', error))
+      .then(async () => {
+        if (await resumeSignedCopies(storage, printer)) await queryClient.invalidateQueries();
+      })
+      .catch((error: unknown) => logFailure('resumeSignedCopies', error));
+  }, [storage, printer, queryClient]);
+
+  useEffect(() => {
     recoverImageBatches(storage, photoSource)
       .then((batches) => resumeBatches(batches))
       .catch((error: unknown) => logFailure('recoverImageBatches', error));

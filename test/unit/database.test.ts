@@ -4,10 +4,10 @@ import { addDeferredChecks, createInspection } from '@/lib/inspections/createIns
 import { deleteInspection } from '@/lib/inspections/inspectionRepository';
 import { beginPickerSession } from '@/lib/photos/pickerSessions';
 import { createPdf } from '@/lib/report/createPdf';
-import { createSignedCopy } from '@/lib/report/signedCopyRepository';
 import { openAppStorage } from '@/lib/storage/appStorage';
 import { isDiskFullError } from '@/lib/storage/errors';
 import { createFakeServices } from '../fakes/fakeServices';
+import { signReport } from '../support/report';
 import {
   getCheckOwner,
   getDraftOwner,
@@ -16,7 +16,7 @@ import {
   seedPhotos,
   TEST_VEHICLE,
 } from '../support/seed';
-import { REPORT_OPTIONS, seedFullStorage, SIGNATURES } from '../support/seedFullStorage';
+import { REPORT_OPTIONS, seedFullStorage } from '../support/seedFullStorage';
 import { silenceFailureLog } from '../support/silenceFailureLog';
 import {
   limitDatabaseSize,
@@ -41,8 +41,7 @@ describe('on SQLITE_FULL', () => {
       setCheckNote: ({ storage, checkIds }) => setCheckNote(storage, checkIds[0], '€'.repeat(2000)),
       createInspection: ({ storage }) => createInspection(storage, TEST_VEHICLE, 'standard'),
       addDeferredChecks: ({ storage, inspectionId }) => addDeferredChecks(storage, inspectionId),
-      createSignedCopy: ({ storage, inspectionId }) =>
-        createSignedCopy(storage, inspectionId, REPORT_OPTIONS, SIGNATURES),
+      createSignedCopy: signReport,
     }),
   )('%s', (_name, runWrite) => {
     test('rejects with the disk-full error, not that of the rollback', async () => {
