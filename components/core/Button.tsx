@@ -33,7 +33,7 @@ export function Button({
   ...props
 }: ButtonProps): ReactElement {
   const styles = useStyles();
-  const hasRoomForIcon = !useIsStackedLayout();
+  const isStacked = useIsStackedLayout();
   const color = LABEL_COLORS[variant];
   const isTextOnly = variant === 'text' || variant === 'destructiveText';
   const pressedStyles = {
@@ -47,11 +47,11 @@ export function Button({
   return (
     <Touchable
       aria-label={accessibilityLabel ?? label}
-      style={[styles.button, styles[isTextOnly ? 'text' : variant]]}
+      style={[styles.button, styles[isTextOnly ? 'text' : variant], isStacked && styles.stacked]}
       pressedStyle={pressedStyles[variant]}
       {...props}
     >
-      {icon && hasRoomForIcon && <Icon name={icon} color={color} />}
+      {icon && !isStacked && <Icon name={icon} color={color} />}
       <AppText variant={isTextOnly ? 'secondaryStrong' : 'button'} color={color} isCentered>
         {label}
       </AppText>
@@ -81,6 +81,8 @@ const useStyles = createThemedStyles((colors) => ({
   },
   destructive: { backgroundColor: colors.fail },
   text: { minHeight: sizes.touchTarget, paddingHorizontal: spacing.sm },
+  // At large text sizes, a long word needs the whole width.
+  stacked: { paddingHorizontal: spacing.sm },
   primaryPressed: { backgroundColor: colors.actionPressed },
   neutralPressed: { backgroundColor: colors.panelPressed },
 }));

@@ -29,6 +29,8 @@ interface ListScreenProps<Item> extends ScreenChromeProps {
   itemGap?: keyof typeof spacing;
   /** Set it if the list contains a text field, which is then kept above the keyboard. */
   hasFields?: boolean;
+  /** Keeps the visible rows in place when rows above them are added or removed. */
+  maintainsPosition?: boolean;
   /** A new key scrolls the list back to its top. */
   listKey?: Key;
   listRef?: RefObject<LegendListRef | null>;
@@ -50,6 +52,7 @@ export function ListScreen<Item>({
   estimatedHeaderHeight,
   itemGap = 'md',
   hasFields,
+  maintainsPosition,
   listKey,
   listRef: externalListRef,
   listHeader,
@@ -97,6 +100,7 @@ export function ListScreen<Item>({
           estimatedHeaderSize={estimatedHeaderHeight}
           showImmediately={estimatedHeaderHeight !== undefined}
           keyExtractor={getItemKey}
+          maintainVisibleContentPosition={maintainsPosition || undefined}
           recycleItems={false}
           style={styles.list}
           contentContainerStyle={contentPadding}
