@@ -1,6 +1,7 @@
 import { useLocalizer } from '@/hooks/useLocalizer';
 import { useShareFile } from '@/hooks/useShareFile';
 import { useStorage } from '@/hooks/useStorage';
+import { useToast } from '@/hooks/useToast';
 import { exportPhoto } from '@/lib/followUp/photoExport';
 import type { Photo } from '@/lib/photos/photoRepository';
 
@@ -8,5 +9,11 @@ export function useSharePhoto(): (photo: Photo) => Promise<void> {
   const storage = useStorage();
   const { t } = useLocalizer();
   const shareFile = useShareFile();
-  return async (photo) => shareFile(await exportPhoto(storage, photo, t), 'image/jpeg');
+  const showToast = useToast();
+
+  return async (photo) => {
+    const path = await exportPhoto(storage, photo, t);
+    if (path) shareFile(path, 'image/jpeg');
+    else showToast({ type: 'error', message: t('backup.photoLost') });
+  };
 }

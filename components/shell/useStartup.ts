@@ -1,7 +1,7 @@
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { useServices } from '@/hooks/useServices';
 import { openAppStorage, type AppStorage } from '@/lib/storage/appStorage';
-import { loadSettings } from '@/store/settingsStore';
+import { applyRestoredSettings, loadSettings } from '@/store/settingsStore';
 
 /** Loads the settings first, so that a database error is shown in the user's language. */
 export function useOpenStorage(): UseQueryResult<AppStorage> {
@@ -10,7 +10,9 @@ export function useOpenStorage(): UseQueryResult<AppStorage> {
     queryKey: ['storage'],
     async queryFn() {
       await loadSettings();
-      return openAppStorage(services);
+      const storage = await openAppStorage(services);
+      await applyRestoredSettings(storage);
+      return storage;
     },
     staleTime: 'static',
     structuralSharing: false,
