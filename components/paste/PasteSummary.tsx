@@ -13,15 +13,19 @@ interface PasteSummaryProps {
   restoredSources: string[];
 }
 
-/** Reports success only if nothing was left out. */
+/** Reports success only if nothing but separators and header rows was left out. */
 export function PasteSummary({ checklist, restoredSources }: PasteSummaryProps): ReactElement {
   const localizer = useLocalizer();
   const checkCount = countPastedChecks(checklist);
   const size = formatTemplateSize(checkCount, checklist.sections.length, localizer);
   const count = countLeftOutLines(checklist.skippedLines, restoredSources);
+  const contentLines = checklist.skippedLines.filter(
+    ({ reason }) => reason !== 'formatting' && reason !== 'tableHeader',
+  );
+  const isComplete = countLeftOutLines(contentLines, restoredSources) === 0;
 
   if (checkCount === 0) return <InlineMessage type="warning" message={size} />;
-  if (count === 0) return <InlineMessage type="success" message={size} />;
+  if (isComplete) return <InlineMessage type="success" message={size} />;
   return (
     <InlineMessage
       type="info"

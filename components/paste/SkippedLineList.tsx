@@ -12,8 +12,8 @@ interface SkippedLineListProps {
 }
 
 /** Few enough for the preview below to stay in reach. */
-const INITIAL_LINE_COUNT = 5;
-const MAX_EXCERPT_LENGTH = 90;
+const INITIAL_LINE_COUNT = 3;
+const MAX_EXCERPT_LENGTH = 55;
 
 /** What a restored line becomes, if not a check. */
 const RESTORED_ROLES: Partial<Record<SkipReason, 'section' | 'hint'>> = {

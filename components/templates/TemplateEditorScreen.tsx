@@ -33,7 +33,6 @@ import {
 import { EntryRowLayout } from './EntryRowLayout';
 import { MovableRow } from './MovableRow';
 import { useEditorDialog } from './useEditorDialog';
-import { useScrollAnchor } from './useScrollAnchor';
 import { useStableCallback } from './useStableCallback';
 import { useTemplateForm, type TemplateFormSource } from './useTemplateForm';
 
@@ -45,23 +44,13 @@ export function TemplateEditorScreen(source: TemplateFormSource): ReactElement {
   const { sections } = form;
   const dialog = useEditorDialog(sections);
   const [reorderTarget, setReorderTarget] = useState<ReorderTarget | null>(null);
-  const rows = buildEditorRows(sections, reorderTarget);
-  const { listRef, anchorTopRow } = useScrollAnchor(rows);
 
   const handleDelete = useStableCallback(form.deleteEntry);
   const handleMove = useStableCallback((entry: FormEntry, direction: MoveDirection) =>
     form.setSections(moveEntry(sections, entry, direction)),
   );
 
-  function startReordering(): void {
-    anchorTopRow();
-    setReorderTarget('checks');
-  }
-
-  function finishReordering(): void {
-    anchorTopRow();
-    setReorderTarget(null);
-  }
+  const finishReordering = (): void => setReorderTarget(null);
   useHardwareBack(reorderTarget && finishReordering);
 
   function renderRow(row: EditorRow): ReactElement {
@@ -108,7 +97,7 @@ export function TemplateEditorScreen(source: TemplateFormSource): ReactElement {
         icon="swap-vert"
         label={t('templates.reorder.title')}
         isDisabled={sections.length === 0}
-        onPress={startReordering}
+        onPress={() => setReorderTarget('checks')}
       />
     ),
     listFooter: (
@@ -160,9 +149,10 @@ export function TemplateEditorScreen(source: TemplateFormSource): ReactElement {
           />
         }
         listKey={reorderTarget === 'sections' ? 'sections' : 'checks'}
-        listRef={listRef}
+        // Reorder changes the height and the number of the rows above the visible ones.
+        maintainsPosition
         hasFields={isStacked}
-        items={rows}
+        items={buildEditorRows(sections, reorderTarget)}
         estimatedItemHeight={estimatedRowHeights.templateItem}
         getItemKey={getEditorRowKey}
         renderItem={renderRow}

@@ -1,10 +1,19 @@
 import Papa from 'papaparse';
 import type { Line } from './lines';
+import { matchListMarker } from './listMarkers';
+import { convertToPlainText } from './markdown';
 import { countHeaderCells, MAX_HEADER_INDEX } from './tableColumns';
 
+export interface Row {
+  line: Line;
+  /** Empty for a line that cannot be a row. */
+  cells: string[];
+}
+
+const MAX_COLUMN_COUNT = 100;
 const UNESCAPED_PIPE = /(?<!\\)\|/;
 
-export function splitCells(source: string, delimiter: string): string[] {
+function splitCells(source: string, delimiter: string): string[] {
   if (source.trimStart().startsWith('|')) return source.split(UNESCAPED_PIPE).slice(1);
   if (!source.includes('"')) return source.split(delimiter);
   const { data, errors } = Papa.parse<string[]>(
@@ -38,7 +47,39 @@ function isDelimitedBy(lines: Line[], delimiter: string): boolean {
   return rows.length > 1 && isMachineWritten && (headerCellCount > 0 || isRegular);
 }
 
-export function findDelimiter(lines: Line[]): string {
+function findDelimiter(lines: Line[]): string {
   if (isInMostLines(lines, /\S\t/)) return '\t';
   return [';', ','].find((delimiter) => isDelimitedBy(lines, delimiter)) ?? '\t';
+}
+
+export function hasColumns(row: Row): boolean {
+  return row.cells.filter(Boolean).length > 1;
+}
+
+/** Word puts a tab after each bullet. With a further tab, the marker is a cell such as a row number. */
+function isListItem({ type, source }: Line): boolean {
+  if (type !== 'listItem') return false;
+  const marker = matchListMarker(source.trim());
+  return !marker.includes('\t') || !source.trim().includes('\t', marker.length);
+}
+
+function readCells({ source }: Line, delimiter: string): string[] {
+  const cells = splitCells(source, delimiter);
+  return cells.length > MAX_COLUMN_COUNT ? [] : cells.map(convertToPlainText);
+}
+
+/** Splits each line into cells. Each heading starts a group, which can have a table of its own. */
+export function splitIntoRowGroups(lines: Line[]): Row[][] {
+  const delimiter = findDelimiter(lines);
+  const groups: Row[][] = [[]];
+  let isInTable = false;
+  for (const line of lines) {
+    const isQuote = line.quoteDepth > (lines[0]?.quoteDepth ?? 0);
+    const isText: boolean = line.type === 'skipped' || isQuote || (!isInTable && isListItem(line));
+    const row: Row = { line, cells: isText ? [] : readCells(line, delimiter) };
+    isInTable = hasColumns(row) || (isInTable && (row.cells.length > 1 || line.type === 'skipped'));
+    if (line.type === 'heading' && !isInTable) groups.push([]);
+    groups.at(-1)?.push(row);
+  }
+  return groups;
 }

@@ -149,6 +149,10 @@ export function skipLine(line: Line, skipReason: SkipReason): Line {
   return { ...line, type: 'skipped', skipReason };
 }
 
+export function isHeading(line: Line | undefined): boolean {
+  return line?.type === 'heading';
+}
+
 export function isShortPhrase({ text }: Line): boolean {
   return text.length <= MAX_SECTION_TITLE_LENGTH && !/[.,;!]$/.test(text);
 }

@@ -3,6 +3,7 @@
 import {
   hasMarkedList,
   isAdjacentPlainLine,
+  isHeading,
   isIndentedUnder,
   isShortPhrase,
   type Line,
@@ -11,9 +12,12 @@ import { getMarkerStyle } from './listMarkers';
 
 /** Ends in four letters, so that "VIN", "USB-C" and "TPMS OK" are not headings. */
 const UPPERCASE_WORD = /\p{Lu}{4}$/u;
+const MAX_HEADING_DISTANCE = 5;
 
-const isHeading = (line: Line): boolean => line.type === 'heading';
 const isListItem = (line: Line): boolean => line.type === 'listItem';
+/** True for prose and page numbers, which can stand between a heading and its list. */
+const isAside = (line: Line): boolean =>
+  line.type === 'skipped' || (line.type === 'plain' && !isShortPhrase(line));
 
 function convertToHeadings(lines: Line[], headingLines: Line[]): Line[] {
   // A section could not keep a hint.
@@ -40,15 +44,14 @@ function convertOutline(lines: Line[]): Line[] {
   );
 
   const isIndented = items.some((item) => isIndentedUnder(item, first));
-  const firstIndex = lines.indexOf(first);
-  // A heading on top is the title of an outline with several parents, unless it is a subheading.
-  const hasSections = lines.some(
-    ({ type, markdownLevel = parents.length > 1 ? 1 : 2 }, index) =>
-      type === 'heading' && (index > firstIndex || markdownLevel > 1),
-  );
-  const isOutline = hasSections
-    ? !isIndented && parents.length > 1 && parents.length === topItems.size
-    : (isIndented || parents.length > 1) && parents.length > topItems.size / 2;
+  const hasSeveralParents = parents.length > 1;
+  const isTitle = (line: Line): boolean =>
+    hasSeveralParents && line.lineNumber < first.lineNumber && (line.markdownLevel ?? 1) === 1;
+  const hasSections = lines.some((line) => isHeading(line) && !isTitle(line));
+  const hasMostlyParents = (isIndented || hasSeveralParents) && parents.length > topItems.size / 2;
+  // Word's numbered headings are sections even among other headings.
+  const hasNumberedHeadings = !isIndented && hasSeveralParents && parents.length === topItems.size;
+  const isOutline = hasSections ? hasNumberedHeadings : hasMostlyParents;
   if (!isOutline) return lines;
   return convertToHeadings(lines, parents).map((line) =>
     topItems.has(line) ? { ...line, sectionTitle: null } : line,
@@ -70,14 +73,14 @@ function findHeadingsAboveLists(lines: Line[]): Line[] {
   const isListMarked = hasMarkedList(lines);
 
   return lines.filter((line, index) => {
-    const [next, nextButOne] = lines.slice(index + 1, index + 3);
+    const following = lines.slice(index + 1, index + 1 + MAX_HEADING_DISTANCE);
+    const [next] = following;
     if (!next || line.type !== 'plain' || !isShortPhrase(line)) return false;
     if (/^[-=]{3,}$/.test(next.text)) {
       return !next.startsParagraph && (line.startsParagraph || lines[index - 1]?.type !== 'plain');
     }
-    // A sentence or a page number can stand between a heading and its list.
-    const isAside = next.type === 'skipped' || (next.type === 'plain' && !isShortPhrase(next));
-    const isAboveList = isListMarked && (isAside ? nextButOne : next)?.type === 'listItem';
+    const isAboveList =
+      isListMarked && following.find((other) => !isAside(other))?.type === 'listItem';
     return (
       (isAboveList || isIndentedUnder(next, line)) && (line.startsParagraph || !hasMarkedHeadings)
     );

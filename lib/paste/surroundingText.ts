@@ -1,10 +1,17 @@
-import { hasMarkedList, isAdjacentPlainLine, isShortPhrase, skipLine, type Line } from './lines';
+import {
+  hasMarkedList,
+  isAdjacentPlainLine,
+  isHeading,
+  isShortPhrase,
+  skipLine,
+  type Line,
+} from './lines';
 import { hasCheckbox, matchListMarker } from './listMarkers';
 
 const FIRST_PERSON = /\b(?:I|[Ii]ch)\b/;
 const LEAD_IN_WORD = /\b(?:my|here|this|meine?|hier)\b/i;
 
-const isHeading = (line?: Line): boolean => line?.type === 'heading';
+const isPlainPhrase = (line: Line): boolean => line.type === 'plain' && isShortPhrase(line);
 const endsInColon = (line: Line): boolean => /:\W*$/.test(line.source.slice(-9));
 
 /** Tells "Here is my list:" from "Paint:" by a personal word or by its length. */
@@ -26,12 +33,7 @@ function findUnmarkedItems(lines: Line[]): Set<Line | undefined> {
     const startsList =
       isHeading(previous) && next && isAdjacentPlainLine(next) && isShortPhrase(next);
     const continuesList = items.has(previous) && !line.startsParagraph;
-    if (
-      line.type === 'plain' &&
-      isShortPhrase(line) &&
-      (isAboveItem || startsList || continuesList)
-    )
-      items.add(line);
+    if (isPlainPhrase(line) && (isAboveItem || startsList || continuesList)) items.add(line);
   }
   return items;
 }
@@ -59,8 +61,7 @@ export function skipProse(lines: Line[]): Line[] {
   const unmarkedItems = findUnmarkedItems(lines);
 
   return lines.map((line, index) => {
-    if (line === first && line.type === 'plain' && isShortPhrase(line))
-      return { ...line, type: 'heading' };
+    if (line === first && isPlainPhrase(line)) return { ...line, type: 'heading' };
     const isProse = isHeading(line)
       ? isLeadIn(line) && (hasOneHeading || isHeading(lines[index + 1]))
       : advice.has(line) || (line.type === 'plain' && !unmarkedItems.has(line));
@@ -73,7 +74,7 @@ function isTitle(first: Line, body: Line[]): boolean {
   if (!isHeading(first)) {
     const paragraphStarts = body.filter((line) => line.startsParagraph);
     const standsAlone = paragraphStarts.length === 1 && paragraphStarts[0] === next;
-    return first.type === 'plain' && isShortPhrase(first) && (isHeading(next) || standsAlone);
+    return isPlainPhrase(first) && (isHeading(next) || standsAlone);
   }
 
   const level = first.markdownLevel;

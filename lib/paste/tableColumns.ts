@@ -1,4 +1,5 @@
 import { maxBy } from 'es-toolkit/array/maxBy';
+import { unzip } from 'es-toolkit/array/unzip';
 import { sumBy } from 'es-toolkit/math/sumBy';
 
 export interface Column {
@@ -36,6 +37,17 @@ export function countHeaderCells(cells: string[]): number {
   return cells.filter((cell) => patterns.some((pattern) => pattern.test(cell))).length;
 }
 
+/** Omits a column that has neither a header nor any content. */
+export function createColumns(headers: string[], rows: string[][]): Column[] {
+  return unzip(rows)
+    .map((cells, index) => ({
+      index,
+      header: headers[index] ?? '',
+      cells: cells.map((cell) => cell ?? ''),
+    }))
+    .filter(({ header, cells }) => header !== '' || cells.some(Boolean));
+}
+
 /** Checks fill every row and differ. Their length breaks a tie, and then the usual position. */
 function rateAsChecks({ index, cells }: Column): number {
   const distinctTexts = [...new Set(cells)].filter(isText);
@@ -51,12 +63,13 @@ export function findCheckColumn(columns: Column[]): Column | undefined {
   return maxBy(namedColumns, rateAsChecks) ?? maxBy(unnamedColumns, rateAsChecks) ?? columns[0];
 }
 
-/** `columns` excludes `checkColumn`. */
+/** Without a header, the sections are text before the checks, or short labels after them. */
 export function findSectionColumn(columns: Column[], checkColumn: Column): Column | undefined {
   const isLabel = (cell: string): boolean => isText(cell) && /^\p{Lu}\S*( \S+)?$/u.test(cell);
+  const others = columns.filter((column) => column !== checkColumn);
   return (
-    columns.find(({ header }) => SECTION_HEADER.test(header)) ??
-    columns.find(({ index, header, cells }) =>
+    others.find(({ header }) => SECTION_HEADER.test(header)) ??
+    others.find(({ index, header, cells }) =>
       index < checkColumn.index
         ? !OTHER_HEADER.test(header) && cells.some(isText)
         : header === '' && cells.every(isLabel),

@@ -37,6 +37,7 @@ const MIN_PLAIN_WIDTH = 40;
 /** A few lines are longer than the rest, through a link or narrow letters. */
 const WIDTH_PERCENTILE = 0.9;
 
+const getLastLine = (block: Block): Line => block.at(-1) ?? block[0];
 const hasOpenEnding = (line: Line): boolean => OPEN_ENDING.test(line.source.trimEnd().slice(-8));
 
 /** Returns the length that `previous` would have with the first word of `line`. */
@@ -77,26 +78,28 @@ function measureLayout(lines: Line[]): TextLayout {
   };
 }
 
+function continuesParagraph(block: Block, line: Line, layout: TextLayout): boolean {
+  if (!isAdjacentPlainLine(line)) return false;
+  const previous = getLastLine(block);
+  const isProse = layout.hasMarkedList && previous.text.length > MAX_SECTION_TITLE_LENGTH;
+  if (isProse && !isShortPhrase(line)) return true;
+  const width = Math.max(MIN_PLAIN_WIDTH, layout.width * WIDTH_PERCENTILE);
+  return measureWithNextWord(previous, line) > width && continuesSentence(block[0], previous, line);
+}
+
 /** `next` is the line below `line`. */
-function continuesBlock(
+function continuesItem(
   block: Block,
   line: Line,
   next: Line | undefined,
   layout: TextLayout,
 ): boolean {
-  const [first] = block;
-  const previous = block.at(-1) ?? first;
-  const fullLength = measureWithNextWord(previous, line);
-  if (first.type === 'plain') {
-    if (!isAdjacentPlainLine(line)) return false;
-    const isProse =
-      layout.hasMarkedList &&
-      previous.text.length > MAX_SECTION_TITLE_LENGTH &&
-      !isShortPhrase(line);
-    const isFull = fullLength > Math.max(MIN_PLAIN_WIDTH, layout.width * WIDTH_PERCENTILE);
-    return isProse || (isFull && continuesSentence(first, previous, line));
-  }
+  const [first, previous] = [block[0], getLastLine(block)];
+  const isHint = first.type === 'listItem' && line.quoteDepth > first.quoteDepth;
+  if (isHint && !line.startsParagraph) return true;
+  if (!canContinue(line)) return false;
 
+  const fullLength = measureWithNextWord(previous, line);
   if (line.type === 'plain' && isIndentedUnder(line, first)) {
     return (
       fullLength > MIN_ITEM_WIDTH || hasOpenEnding(previous) || LOWERCASE_START.test(line.text)
@@ -140,14 +143,11 @@ export function joinWrappedLines(lines: Line[]): Line[] {
   const blocks: Block[] = [];
   let openBlock: Block | null = null;
   for (const [index, line] of lines.entries()) {
-    const isHint =
-      openBlock?.[0].type === 'listItem' &&
-      line.quoteDepth > openBlock[0].quoteDepth &&
-      !line.startsParagraph;
-    if (
-      openBlock &&
-      (isHint || (canContinue(line) && continuesBlock(openBlock, line, lines[index + 1], layout)))
-    ) {
+    const isContinuation = (block: Block): boolean =>
+      block[0].type === 'plain'
+        ? continuesParagraph(block, line, layout)
+        : continuesItem(block, line, lines[index + 1], layout);
+    if (openBlock && isContinuation(openBlock)) {
       openBlock.push(line);
       continue;
     }

@@ -22,23 +22,24 @@ function formatDuration(itemCount: number, { t, formatNumber }: Localizer): stri
   return t('templates.duration', { minutes: formatNumber(stepCount * DURATION_STEP_MINUTES) });
 }
 
-/** Returns the line beneath a template's name, such as "48 checks · About 30 min · For any vehicle". */
+/** Returns the lines beneath a template's name: "48 checks · About 30 min", then what sets it apart. */
 export function formatTemplateDescription(
   { id, itemCount, isRestoredCopy, nameConflict }: TemplateSummary,
   localizer: Localizer,
 ): string {
   const { t, formatDateTime } = localizer;
-  const parts =
+  const size =
     itemCount === 0
-      ? [t('newInspection.emptyTemplate')]
-      : [formatCheckCount(itemCount, localizer), formatDuration(itemCount, localizer)];
-  if (isBuiltInTemplateId(id)) parts.push(t(`builtInTemplates.${id}.description`));
-  if (isRestoredCopy) parts.push(t('templates.restoredCopy'));
+      ? t('newInspection.emptyTemplate')
+      : `${formatCheckCount(itemCount, localizer)} · ${formatDuration(itemCount, localizer)}`;
+  const details = [];
+  if (isBuiltInTemplateId(id)) details.push(t(`builtInTemplates.${id}.description`));
+  if (isRestoredCopy) details.push(t('templates.restoredCopy'));
   if (nameConflict) {
     const { number, updatedAt } = nameConflict;
-    parts.push(t('templates.nameConflict', { number, date: formatDateTime(updatedAt) }));
+    details.push(t('templates.nameConflict', { number, date: formatDateTime(updatedAt) }));
   }
-  return parts.join(' · ');
+  return `${size}\n${details.join(' · ')}`.trimEnd();
 }
 
 /** Returns a name such as "Standard (copy)", with `name` shortened if that would exceed the limit. */

@@ -22,6 +22,10 @@ describe.each(['\t', ';', ','])('with the delimiter %j', (delimiter) => {
     ['quoted cells', TABLE_ROWS.replace(/[^\t\n]+/g, '"$&"')],
     ['a row without a check', TABLE_ROWS.replace('Cabin', 'Cabin\t\nCabin')],
     ['a section that ends in a period', TABLE_ROWS.replace('Paint', 'Paint.')],
+    [
+      'headings among its checks',
+      'Check\tResult\nPaint:\t\nNo dents\t\nNo chips\t\nCabin:\t\nClean seats\t\nBelts retract\t',
+    ],
     ['a result column', TABLE_ROWS.replace(/$/gm, '\tOK')],
     [
       'a title and empty rows',
