@@ -70,6 +70,7 @@ export function usePersistentForm<Values extends FieldValues, Output = Values>({
   const values = useWatch({ control, compute: cloneDeep<Values> });
   const { isSubmitted } = useFormState({ control });
   const mirroredValues = useRef(initialValues);
+  const isResetting = useRef(false);
   const deleteStoredDraft = useWrite(discardDraft);
   const writeOptimistically = useOptimisticWrite<StoredDraft<Values>>(getDraftQueryKey(draftKey));
 
@@ -82,7 +83,7 @@ export function usePersistentForm<Values extends FieldValues, Output = Values>({
   });
 
   const handleValuesChange = useEffectEvent(() => {
-    if (isEqual(getValues(), mirroredValues.current)) return;
+    if (isResetting.current || isEqual(getValues(), mirroredValues.current)) return;
     mirroredValues.current = cloneDeep(getValues());
     autosave.scheduleSave(mirroredValues.current);
     // Validates every field, because an edit of one can resolve the error of another.
@@ -96,7 +97,10 @@ export function usePersistentForm<Values extends FieldValues, Output = Values>({
   function resetValues(nextValues: Values): void {
     autosave.cancelSave();
     mirroredValues.current = nextValues;
+    // `reset` reports each field's change in turn, and those are no edits to save or validate.
+    isResetting.current = true;
     reset(nextValues, { keepFieldsRef: true });
+    isResetting.current = false;
   }
 
   function validateValues(): Promise<Output | null> {

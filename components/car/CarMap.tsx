@@ -3,7 +3,7 @@ import { useMemo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { AppText, Row } from '@/components/core';
-import { damageSizes, EARLIER_PIN_OPACITY } from '@/constants/damage';
+import { damageSizes } from '@/constants/damage';
 import { useIsStackedLayout } from '@/hooks/useIsStackedLayout';
 import {
   findLocationAtPoint,
@@ -18,7 +18,7 @@ import { CarMapDrawing } from './CarMapDrawing';
 import { useTapResponder } from './useTapResponder';
 
 interface CarMapProps {
-  /** A `form` map is smaller, and its pins recede behind the selection. */
+  /** A `form` map is smaller, and its pins are grey so that the selection stands out. */
   variant: 'log' | 'form';
   defects: readonly MapDefect[];
   selectedLocation?: DefectLocation | null;
@@ -69,7 +69,7 @@ export function CarMap({
         <View style={styles.drawing}>
           <CarMapDrawing
             pins={pins}
-            pinOpacity={variant === 'form' ? EARLIER_PIN_OPACITY : 1}
+            pinColor={variant === 'form' ? 'edge' : 'highlight'}
             selectedLocation={selectedLocation}
           />
         </View>

@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
 import { Circle, G, Path, Svg, Text } from 'react-native-svg';
+import type { ColorToken } from '@/constants/colors';
 import { fontFamilies } from '@/constants/typography';
 import { useColors } from '@/hooks/useTheme';
 import {
@@ -16,7 +17,7 @@ import type { DefectLocation } from '@/lib/defects/location';
 
 interface CarMapDrawingProps {
   pins: readonly MapPin[];
-  pinOpacity: number;
+  pinColor: ColorToken;
   selectedLocation: DefectLocation | null;
 }
 
@@ -33,11 +34,11 @@ function Shapes({ shapes }: { shapes: readonly MapShape[] }): ReactElement[] {
   ));
 }
 
-function Pins({ pins, opacity }: { pins: readonly MapPin[]; opacity: number }): ReactElement {
+function Pins({ pins, color }: { pins: readonly MapPin[]; color: ColorToken }): ReactElement {
   const colors = useColors();
-  const { shapes, labels } = buildPinDrawing(pins);
+  const { shapes, labels } = buildPinDrawing(pins, color);
   return (
-    <G opacity={opacity}>
+    <G>
       <Shapes shapes={shapes} />
       {labels.map(({ number, fill, ...geometry }) => (
         <Text
@@ -57,7 +58,7 @@ function Pins({ pins, opacity }: { pins: readonly MapPin[]; opacity: number }): 
 
 export function CarMapDrawing({
   pins,
-  pinOpacity,
+  pinColor,
   selectedLocation,
 }: CarMapDrawingProps): ReactElement {
   const colors = useColors();
@@ -77,7 +78,7 @@ export function CarMapDrawing({
             strokeWidth={2}
           />
         )}
-        <Pins pins={pins} opacity={pinOpacity} />
+        <Pins pins={pins} color={pinColor} />
       </G>
       {selectedSpot && (
         <>

@@ -1,6 +1,6 @@
-import type { ReactElement, ReactNode } from 'react';
+import { useEffect, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet } from 'react-native';
+import { Keyboard, StyleSheet } from 'react-native';
 import { Card, Column, FormError, FormField, ListGroup, SwitchRow } from '@/components/core';
 import { ClassificationFields } from '@/components/defects';
 import { MAX_NOTE_LENGTH } from '@/constants/limits';
@@ -27,6 +27,10 @@ export function DamageFields({
   children,
 }: DamageFieldsProps): ReactElement {
   const { t } = useTranslation();
+  useEffect(() => {
+    if (isWriting) Keyboard.dismiss();
+  }, [isWriting]);
+
   return (
     <Column gap="md" style={isWriting && styles.blocked}>
       {children}

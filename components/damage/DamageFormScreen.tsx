@@ -124,7 +124,11 @@ export function DamageFormScreen({
               onPress={saveAndStartNext}
             />
           )}
-          <Button label={t('common.save')} isDisabled={isSaving} onPress={saveAndClose} />
+          {previousEntry && !isDirty ? (
+            <Button label={t('common.done')} onPress={closeForm} />
+          ) : (
+            <Button label={t('common.save')} isDisabled={isSaving} onPress={saveAndClose} />
+          )}
         </ButtonRow>
       }
       onBack={closeForm}

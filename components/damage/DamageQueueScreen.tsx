@@ -30,6 +30,7 @@ export function DamageQueueScreen({
   const deleteQueue = useWrite(deleteDamageQueue);
   const photoInput = usePhotoInput({ owner: getQueueOwner(inspectionId) });
   const [initialValues, setInitialValues] = useState(() => createDamageFormValues(null));
+  const { progress } = photoInput;
   const [photo] = queue.photos;
 
   function closeQueue(): void {
@@ -77,6 +78,11 @@ export function DamageQueueScreen({
       queue={queue}
       defects={defects}
       initialValues={initialValues}
+      subtitle={
+        progress
+          ? t('photos.importing', { number: progress.imageIndex + 1, total: progress.imageCount })
+          : t('damage.queue.remaining', { count: queue.photos.length })
+      }
       headerAction={
         <IconButton
           icon="delete-outline"

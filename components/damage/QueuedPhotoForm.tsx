@@ -27,6 +27,7 @@ interface QueuedPhotoFormProps {
   queue: DamageQueue;
   defects: Defect[];
   initialValues: DamageFormValues;
+  subtitle: string;
   headerAction: ReactNode;
   /** Called before the write, because the next photo's form mounts as soon as that ends. */
   onCarryValues(values: DamageFormValues): void;
@@ -40,6 +41,7 @@ export function QueuedPhotoForm({
   queue,
   defects,
   initialValues,
+  subtitle,
   headerAction,
   onCarryValues,
   onDone,
@@ -89,7 +91,7 @@ export function QueuedPhotoForm({
   return (
     <Screen
       title={t('damage.newEntry')}
-      subtitle={t('damage.queue.remaining', { count: queue.photos.length })}
+      subtitle={subtitle}
       headerAction={headerAction}
       footer={
         <ButtonRow>

@@ -1,7 +1,6 @@
 import { useNavigation } from 'expo-router';
 import { useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Keyboard } from 'react-native';
 import { usePhotoInput, type PhotoInput } from '@/components/photos';
 import type { StoredDraft } from '@/hooks/useDraft';
 import { usePersistentForm, type PersistentForm } from '@/hooks/usePersistentForm';
@@ -85,7 +84,6 @@ export function useDamageForm(options: DamageFormOptions): DamageForm {
 
   async function writeValues(values: DamageFormValues): Promise<SavedEntry | null> {
     setSavePhase('writing');
-    Keyboard.dismiss();
     const pendingWrite = writeEntry(inspectionId, defectId, values);
     await form.closeDraft(() => pendingWrite);
     const result = await pendingWrite;

@@ -54,15 +54,17 @@ export function ClassificationFields({
           />
         </FieldRow>
         <FieldRow label={t('defects.kind')}>
-          <ChipRow
-            isOptional
-            isScrollable
-            label={t('defects.kind')}
-            options={DEFECT_KINDS}
-            value={value.kind}
-            getOptionLabel={(kind) => t(`defects.kinds.${kind}`)}
-            onChange={(kind) => onChange({ kind })}
-          />
+          <Column style={!isStacked && styles.toCardEdge}>
+            <ChipRow
+              isOptional
+              isScrollable
+              label={t('defects.kind')}
+              options={DEFECT_KINDS}
+              value={value.kind}
+              getOptionLabel={(kind) => t(`defects.kinds.${kind}`)}
+              onChange={(kind) => onChange({ kind })}
+            />
+          </Column>
         </FieldRow>
       </Card>
     </Column>
@@ -71,4 +73,6 @@ export function ClassificationFields({
 
 const styles = StyleSheet.create({
   compactCard: { gap: 0, paddingVertical: spacing.xs, paddingRight: spacing.md },
+  // A chip that the card's edge cuts off shows that the row scrolls.
+  toCardEdge: { marginRight: -spacing.md },
 });

@@ -20,10 +20,10 @@ export function formatMapNotes(defects: readonly MapDefect[], t: TFunction): str
   const interiorDefects = defects.filter(({ location }) => location?.part === 'interior');
   const unpinnedByLocation = groupBy(
     defects.filter(({ location }) => findSpot(location) === null),
-    ({ location }) => (location ? formatLocation(location, t) : t('defects.mapNotes.noLocation')),
+    ({ location }) => (location ? formatLocation(location, t) : ''),
   );
-  const groups = Object.entries(unpinnedByLocation).map(
-    ([label, group]) => `${label} (${formatNumbers(group)})`,
+  const groups = Object.entries(unpinnedByLocation).map(([label, group]) =>
+    label ? `${label} (${formatNumbers(group)})` : formatNumbers(group),
   );
 
   return compact([

@@ -1,6 +1,6 @@
 import type { ColorToken } from '@/constants/colors';
 import type { DefectState } from '@/lib/defects/history';
-import type { Point } from './pathGeometry';
+import { getDistance, type Point } from './pathGeometry';
 import { PIN_RADIUS, type MapPin } from './pins';
 import type { MapShape } from './shapes';
 
@@ -17,25 +17,24 @@ interface PinDrawing {
   labels: PinLabel[];
 }
 
-type PinColors = Record<'fill' | 'stroke' | 'text', ColorToken>;
+type PinColors = Record<'fill' | 'stroke' | 'text' | 'leader', ColorToken>;
 
-const NEUTRAL_PIN_COLORS: PinColors = { fill: 'skipWash', stroke: 'skip', text: 'skip' };
-
-/** Only an open defect's pin is solid, so the states also differ in greyscale. */
-const PIN_COLORS: Record<DefectState, PinColors> = {
-  open: { fill: 'highlight', stroke: 'toneInk', text: 'toneInk' },
-  fixed: { fill: 'passWash', stroke: 'pass', text: 'pass' },
-  closed: NEUTRAL_PIN_COLORS,
-  withdrawn: NEUTRAL_PIN_COLORS,
-};
-
-const SPOT_RADIUS = 2;
-const LEADER_WIDTH = 1.8;
+const SPOT_RADIUS = 2.5;
+/** At the pin's centre. The line tapers, so that it shows which of its ends is the spot. */
+const LEADER_HALF_WIDTH = 4.5;
 const CHECK_BADGE_RADIUS = 5.5;
 const FONT_SIZE = 14;
 const THREE_DIGIT_FONT_SIZE = 11;
 /** Half of Inter's digit height, in em. Baseline alignment attributes differ between platforms. */
 const BASELINE_OFFSET_EM = 0.36;
+
+/** Only an open defect's pin is solid, so the states also differ in greyscale. */
+function getPinColors(state: DefectState, openColor: ColorToken): PinColors {
+  if (state === 'open')
+    return { fill: openColor, stroke: 'toneInk', text: 'toneInk', leader: openColor };
+  const tone = state === 'fixed' ? 'pass' : 'skip';
+  return { fill: `${tone}Wash`, stroke: tone, text: tone, leader: tone };
+}
 
 /** Uses arcs, which are far cheaper to format than the curves of `buildCirclePath`. */
 function buildDiscPath({ x, y }: Point, radius: number): string {
@@ -43,10 +42,18 @@ function buildDiscPath({ x, y }: Point, radius: number): string {
   return `M${x - radius} ${y} ${arc} ${2 * radius} 0 ${arc} ${-2 * radius} 0 Z`;
 }
 
-function buildLeaderShapes({ x, y, movedFrom }: MapPin): MapShape[] {
-  if (!movedFrom) return [];
-  const path = `M${x} ${y} L${movedFrom.x} ${movedFrom.y} ${buildDiscPath(movedFrom, SPOT_RADIUS)}`;
-  return [{ path, fill: 'highlight', stroke: 'highlight', strokeWidth: LEADER_WIDTH }];
+function buildLeaderShapes(pin: MapPin, { leader }: PinColors): MapShape[] {
+  const { x, y, movedFrom: spot } = pin;
+  if (!spot) return [];
+  const scale = LEADER_HALF_WIDTH / getDistance(pin, spot);
+  const normal = { x: (y - spot.y) * scale, y: (spot.x - x) * scale };
+  const line = `M${spot.x} ${spot.y} L${x + normal.x} ${y + normal.y} L${x - normal.x} ${y - normal.y} Z`;
+  return [line, buildDiscPath(spot, SPOT_RADIUS)].map((path) => ({
+    path,
+    fill: leader,
+    stroke: leader,
+    strokeWidth: 0,
+  }));
 }
 
 function buildCheckBadgeShapes(pin: MapPin): MapShape[] {
@@ -65,27 +72,33 @@ function buildCheckBadgeShapes(pin: MapPin): MapShape[] {
   ];
 }
 
-function buildPinShapes(pin: MapPin): MapShape[] {
-  const { fill, stroke } = PIN_COLORS[pin.state];
+function buildPinShapes(pin: MapPin, { fill, stroke }: PinColors): MapShape[] {
   const disc = { path: buildDiscPath(pin, PIN_RADIUS), fill, stroke, strokeWidth: 1 };
   return pin.state === 'fixed' ? [disc, ...buildCheckBadgeShapes(pin)] : [disc];
 }
 
-function buildPinLabel({ number, x, y, state }: MapPin): PinLabel {
+function buildPinLabel({ number, x, y }: MapPin, { text }: PinColors): PinLabel {
   const fontSize = number < 100 ? FONT_SIZE : THREE_DIGIT_FONT_SIZE;
   return {
     number,
     x,
     y: y + fontSize * BASELINE_OFFSET_EM,
     fontSize,
-    fill: PIN_COLORS[state].text,
+    fill: text,
   };
 }
 
 /** Describes the pins and their leader lines for any renderer that has a palette. */
-export function buildPinDrawing(pins: readonly MapPin[]): PinDrawing {
+export function buildPinDrawing(
+  pins: readonly MapPin[],
+  openColor: ColorToken = 'highlight',
+): PinDrawing {
+  const getColors = ({ state }: MapPin): PinColors => getPinColors(state, openColor);
   return {
-    shapes: [...pins.flatMap(buildLeaderShapes), ...pins.flatMap(buildPinShapes)],
-    labels: pins.map(buildPinLabel),
+    shapes: [
+      ...pins.flatMap((pin) => buildLeaderShapes(pin, getColors(pin))),
+      ...pins.flatMap((pin) => buildPinShapes(pin, getColors(pin))),
+    ],
+    labels: pins.map((pin) => buildPinLabel(pin, getColors(pin))),
   };
 }

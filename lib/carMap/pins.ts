@@ -1,7 +1,8 @@
 import { clamp } from 'es-toolkit/math/clamp';
 import type { Defect } from '@/lib/defects/defect';
+import type { DefectLocation } from '@/lib/defects/location';
 import { getDistance, isInsidePolygon, type Point } from './pathGeometry';
-import { findRegion, getRegionOutline, MAP_HEIGHT, MAP_WIDTH, type MapRegion } from './regions';
+import { getRegionOutline, MAP_HEIGHT, MAP_REGIONS, MAP_WIDTH } from './regions';
 import { blockSlots, createSlotGrid, findFreeSlot, SLOT_SPACING, type SlotGrid } from './slotGrid';
 import { findSpot } from './spots';
 
@@ -20,10 +21,15 @@ const MIN_LEADER_LENGTH = MIN_PIN_DISTANCE + 7;
 /** Up to this distance, a slot on the defect's own part is preferred to a nearer one. */
 const MAX_PREFERRED_LEADER_LENGTH = 44;
 
-function findSlot(grid: SlotGrid, spot: Point, region: MapRegion | null): Point | null {
-  const outline = region ? getRegionOutline(region) : [];
+function findSlot(grid: SlotGrid, spot: Point, { part, side, end }: DefectLocation): Point | null {
+  // A bumper has a left, a centre and a right region, and a pin may move to the adjacent one.
+  const outlines = MAP_REGIONS.filter(
+    (region) =>
+      region.part === part && region.end === end && (!side || !region.side || region.side === side),
+  ).map(getRegionOutline);
   const showsLeader = (slot: Point): boolean => getDistance(slot, spot) >= MIN_LEADER_LENGTH;
-  const isPreferred = (slot: Point): boolean => showsLeader(slot) && isInsidePolygon(slot, outline);
+  const isPreferred = (slot: Point): boolean =>
+    showsLeader(slot) && outlines.some((outline) => isInsidePolygon(slot, outline));
   return (
     findFreeSlot(grid, spot, isPreferred, MAX_PREFERRED_LEADER_LENGTH) ??
     findFreeSlot(grid, spot, showsLeader)
@@ -58,7 +64,7 @@ export function layoutPins(defects: readonly MapDefect[]): MapPin[] {
     if (!location || !spot) continue;
 
     const position = clampToMap(spot);
-    const slot = overlapsAnyPin(position, pins) ? findSlot(grid, spot, findRegion(location)) : null;
+    const slot = overlapsAnyPin(position, pins) ? findSlot(grid, spot, location) : null;
     const center = slot ?? position;
     pins.push({ x: center.x, y: center.y, number, state, movedFrom: slot && spot });
     blockSlots(grid, center, MIN_PIN_DISTANCE);

@@ -52,7 +52,9 @@ export function findEarlierCaptureTime(photos: Photo[], recordedAt: Timestamp): 
 }
 
 /** Sorts the worst first. Defects without a severity come last, and ties keep their numeric order. */
-export function sortDefectsBySeverity(defects: Defect[]): Defect[] {
-  const getRank = ({ severity }: Defect): number => (severity ? SEVERITIES.indexOf(severity) : -1);
+export function sortDefectsBySeverity<Item extends Pick<Defect, 'severity' | 'number'>>(
+  defects: Item[],
+): Item[] {
+  const getRank = ({ severity }: Item): number => (severity ? SEVERITIES.indexOf(severity) : -1);
   return sortBy(defects, [(defect) => -getRank(defect), 'number']);
 }

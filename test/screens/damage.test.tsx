@@ -175,17 +175,25 @@ describe('"Save and next"', () => {
   test('acts once on a double tap', async () => {
     await doubleTap('Save and next');
     expect(takePhoto).toHaveBeenCalledTimes(2);
+  });
+
+  test('starts the next entry without an error', async () => {
+    await pressControl('Save and next');
+    await screen.findByText('Defect 1 saved');
     expect(screen.queryByText('Choose where the damage is.')).toBeNull();
   });
 
-  test('leaves without a question or a draft once the camera is cancelled', async () => {
-    takePhoto.mockResolvedValue({ status: 'cancelled' });
-    await pressControl('Save and next');
-    await advanceTime(AUTOSAVE_MS);
-    await pressControl('Back');
-    await findLog();
-    expect(await readDrafts()).toEqual([]);
-  });
+  test.each(['Back', 'Done'])(
+    'lets %s leave without a question or a draft once the camera is cancelled',
+    async (label) => {
+      takePhoto.mockResolvedValue({ status: 'cancelled' });
+      await pressControl('Save and next');
+      await advanceTime(AUTOSAVE_MS);
+      await pressControl(label);
+      await findLog();
+      expect(await readDrafts()).toEqual([]);
+    },
+  );
 });
 
 describe('with an unfinished entry', () => {
