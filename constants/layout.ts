@@ -58,8 +58,6 @@ export const NARROW_LAYOUT_BREAKPOINT = 360;
 export const estimatedRowHeights = {
   inspection: 124,
   check: 150,
-  checkWithHint: 210,
-  defect: 130,
   defectWithTimeline: 380,
   templateItem: 86,
 } as const;

@@ -34,7 +34,6 @@ export { Screen } from './Screen';
 export { ScreenFrame } from './ScreenFrame';
 export { Section } from './Section';
 export { SegmentedChoice } from './SegmentedChoice';
-export { SelectButton } from './SelectButton';
 export { StatusStepBar, STEP_APPEARANCES, type StepStatus } from './StatusStepBar';
 export { StepBar } from './StepBar';
 export { SwipeToDelete } from './SwipeToDelete';
