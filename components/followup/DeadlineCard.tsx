@@ -1,57 +1,49 @@
 import { useState, type ReactElement } from 'react';
-import { Card, Icon, RowContent, Touchable } from '@/components/core';
+import { Card } from '@/components/core';
 import { ReportingTermsFields } from '@/components/handover';
-import { borderWidths } from '@/constants/layout';
+import { useCurrentMinute } from '@/hooks/useClock';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import { createThemedStyles } from '@/hooks/useTheme';
+import type { Defect } from '@/lib/defects/defect';
 import type { AcceptedInspection } from '@/lib/followUp/deadline';
-import type { Localizer } from '@/lib/i18n/localizer';
-import { DeadlineSummary } from './DeadlineSummary';
+import { getDeadlineState } from '@/lib/followUp/deadlineState';
+import { formatReportingTerms } from '@/lib/followUp/reportingWindow';
+import { DeadlineCountdown } from './DeadlineCountdown';
+import { DeadlineStatus } from './DeadlineStatus';
+import { ExpandableRow } from './ExpandableRow';
+import { HandoverRow } from './HandoverRow';
 
 interface DeadlineCardProps {
   inspection: AcceptedInspection;
-  onEditLimit(): void;
+  defects: Defect[];
 }
 
-/** Returns a label such as "3 days · 100 mi", or an empty string if nothing is set. */
-function formatTerms(
-  { reportingWindow, distanceLimit }: AcceptedInspection,
-  { t, formatDate, formatDistance }: Localizer,
-): string {
-  const terms = [
-    reportingWindow?.type === 'date'
-      ? formatDate(reportingWindow.lastDay)
-      : reportingWindow && t(`followUp.window.types.${reportingWindow.type}`),
-    distanceLimit && formatDistance(distanceLimit),
-  ];
-  return terms.filter(Boolean).join(' · ');
-}
-
-export function DeadlineCard({ inspection, onEditLimit }: DeadlineCardProps): ReactElement {
+export function DeadlineCard({ inspection, defects }: DeadlineCardProps): ReactElement {
   const localizer = useLocalizer();
   const { t } = localizer;
   const styles = useStyles();
-  const terms = formatTerms(inspection, localizer);
-  const [isExpanded, setIsExpanded] = useState(terms === '');
+  const now = useCurrentMinute();
+  const state = getDeadlineState(inspection, defects, now);
+  const { reportingWindow, distanceLimit } = inspection;
+  const terms = formatReportingTerms(reportingWindow, distanceLimit, localizer);
+  const [areTermsExpanded, setAreTermsExpanded] = useState(state.type === 'unset' && terms === '');
 
   return (
     <Card variant="flush" testID="deadline-card" style={styles.card}>
-      <DeadlineSummary inspection={inspection} onAddReading={onEditLimit} />
-      <Touchable
-        aria-expanded={isExpanded}
-        style={styles.expander}
-        pressedStyle={styles.pressed}
-        onPress={() => setIsExpanded(!isExpanded)}
+      {state.type === 'running' ? (
+        <DeadlineCountdown inspection={inspection} deadline={state.deadline} now={now} />
+      ) : (
+        <DeadlineStatus inspection={inspection} defects={defects} state={state} />
+      )}
+      <HandoverRow inspection={inspection} />
+      <ExpandableRow
+        label={t('handover.window.title')}
+        valueText={terms || t('followUp.deadline.noTerms')}
+        isExpanded={areTermsExpanded}
+        onToggle={setAreTermsExpanded}
       >
-        <RowContent
-          title={t('followUp.window.title')}
-          subtitle={terms || t('followUp.window.notSet')}
-          trailing={
-            <Icon name={isExpanded ? 'expand-less' : 'expand-more'} size="lg" color="inkHint" />
-          }
-        />
-      </Touchable>
-      {isExpanded && <ReportingTermsFields inspection={inspection} />}
+        <ReportingTermsFields inspection={inspection} />
+      </ExpandableRow>
     </Card>
   );
 }
@@ -59,6 +51,4 @@ export function DeadlineCard({ inspection, onEditLimit }: DeadlineCardProps): Re
 const useStyles = createThemedStyles((colors) => ({
   // In the light palette, `hairline` does not separate the tinted summary from the glow.
   card: { borderColor: colors.actionShadow },
-  expander: { borderTopWidth: borderWidths.thin, borderTopColor: colors.hairline },
-  pressed: { backgroundColor: colors.panelPressed },
 }));

@@ -1,83 +1,103 @@
-import { useState, type ReactElement } from 'react';
+import { router } from 'expo-router';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, EmptyState, ListScreen, Section } from '@/components/core';
-import { DistanceLimitDialog } from '@/components/handover';
+import { SaveCopyHint } from '@/components/backup';
+import { Button, EmptyState, ListScreen } from '@/components/core';
+import { RefusalCard } from '@/components/handover';
+import { UnfinishedWorkBanner } from '@/components/report';
 import { estimatedRowHeights } from '@/constants/layout';
 import { goBack } from '@/hooks/navigation';
-import { useCopyDefects } from '@/hooks/useFollowUp';
 import { isOpenDefect, type Defect } from '@/lib/defects/defect';
-import type { AcceptedInspection } from '@/lib/followUp/deadline';
-import { getChecklistHref } from '@/lib/routes';
+import { isAccepted } from '@/lib/followUp/deadline';
+import { findLetterPurpose } from '@/lib/followUp/letter';
+import type { Inspection } from '@/lib/inspections/inspectionRepository';
+import { getChecklistHref, getInspectionHref } from '@/lib/routes';
 import { DeadlineCard } from './DeadlineCard';
-import { DefectProgressCard } from './DefectProgressCard';
-import { FollowUpActions } from './FollowUpActions';
-import { RelatedLinks } from './RelatedLinks';
+import { DefectGroupHeader } from './DefectGroupHeader';
+import { ExportLinks } from './ExportLinks';
+import { FollowUpDefectRow } from './FollowUpDefectRow';
+import { FollowUpToolbar } from './FollowUpToolbar';
+import { buildListItems, type ListItem } from './listItems';
 import { RepairBanner } from './RepairBanner';
+import { SecondLookLink } from './SecondLookLink';
 
 interface FollowUpScreenProps {
-  inspection: AcceptedInspection;
+  /** Accepted or refused. */
+  inspection: Inspection;
   defects: Defect[];
+  /** The numbers of the defects that the dealer signed for. */
+  signedNumbers: number[];
   openCheckCount: number;
+}
+
+function renderItem(item: ListItem): ReactElement {
+  return item.type === 'header' ? (
+    <DefectGroupHeader group={item.group} defectIds={item.defectIds} />
+  ) : (
+    <FollowUpDefectRow defect={item.defect} isSignedByDealer={item.isSignedByDealer} />
+  );
 }
 
 export function FollowUpScreen({
   inspection,
   defects,
+  signedNumbers,
   openCheckCount,
 }: FollowUpScreenProps): ReactElement {
   const { t } = useTranslation();
-  const copyDefects = useCopyDefects(inspection);
-  const [isEditingLimit, setIsEditingLimit] = useState(false);
+  const { id } = inspection;
   const openDefects = defects.filter(isOpenDefect);
-  const hasOpenDefects = openDefects.length > 0;
 
   return (
-    <>
-      <ListScreen
-        title={t('followUp.title')}
-        subtitle={inspection.vehicleLabel}
-        listHeader={
-          <>
-            <DeadlineCard inspection={inspection} onEditLimit={() => setIsEditingLimit(true)} />
-            <RepairBanner defects={defects} />
-            <FollowUpActions
-              inspectionId={inspection.id}
-              openCheckCount={openCheckCount}
-              photoCount={defects.flatMap((defect) => defect.photos).length}
-            />
-            {defects.length > 0 && (
-              <Section title={t('defects.openCount', { count: openDefects.length })} />
-            )}
-          </>
-        }
-        emptyState={
+    <ListScreen
+      title={t(isAccepted(inspection) ? 'followUp.title' : 'followUp.refusedTitle')}
+      subtitle={inspection.vehicleLabel}
+      listHeader={
+        <>
+          <UnfinishedWorkBanner inspectionId={id} />
+          {isAccepted(inspection) ? (
+            <DeadlineCard inspection={inspection} defects={defects} />
+          ) : (
+            <RefusalCard inspection={inspection} omitsDefects />
+          )}
+          <FollowUpToolbar inspectionId={id} hasOpenDefects={openDefects.length > 0} />
+          <RepairBanner defects={defects} />
+          {isAccepted(inspection) && openCheckCount > 0 && (
+            <SecondLookLink inspectionId={id} openCheckCount={openCheckCount} />
+          )}
+        </>
+      }
+      emptyState={
+        isAccepted(inspection) && (
           <EmptyState
             icon="check-circle-outline"
             tone="pass"
             title={t('followUp.empty.title')}
             message={t('followUp.empty.message')}
           />
-        }
-        listFooter={<RelatedLinks inspectionId={inspection.id} hasOpenDefects={hasOpenDefects} />}
-        footer={
-          hasOpenDefects && (
-            <Button
-              label={t('followUp.copyAll')}
-              accessibilityLabel={t('followUp.copyAllLabel')}
-              icon="content-copy"
-              onPress={() => copyDefects(openDefects)}
-            />
-          )
-        }
-        items={defects.map((defect) => ({ inspection, defect }))}
-        estimatedItemHeight={estimatedRowHeights.defectWithTimeline}
-        getItemKey={({ defect }) => defect.id}
-        renderItem={(item) => <DefectProgressCard {...item} />}
-        onBack={() => goBack(getChecklistHref(inspection.id))}
-      />
-      {isEditingLimit && (
-        <DistanceLimitDialog inspection={inspection} onClose={() => setIsEditingLimit(false)} />
-      )}
-    </>
+        )
+      }
+      listFooter={
+        <>
+          <ExportLinks inspection={inspection} defects={defects} />
+          <SaveCopyHint inspection={inspection} />
+        </>
+      }
+      footer={
+        findLetterPurpose(inspection, openDefects) && (
+          <Button
+            label={t('message.title')}
+            icon="mail-outline"
+            onPress={() => router.navigate(getInspectionHref(id, 'message'))}
+          />
+        )
+      }
+      items={buildListItems(defects, signedNumbers)}
+      itemGap="sm"
+      estimatedItemHeight={estimatedRowHeights.defect}
+      getItemKey={({ key }) => key}
+      renderItem={renderItem}
+      onBack={() => goBack(getChecklistHref(id))}
+    />
   );
 }

@@ -2,10 +2,9 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Banner } from '@/components/core';
 import { useToday } from '@/hooks/useClock';
-import type { Defect } from '@/lib/defects/defect';
-import { isRepairOverdue } from '@/lib/defects/defect';
+import { isRepairOverdue, type Defect } from '@/lib/defects/defect';
 
-/** Names the overdue repairs, whose cards may be far down the list. */
+/** Names the overdue repairs, whose rows may be far down the list. */
 export function RepairBanner({ defects }: { defects: Defect[] }): ReactElement | null {
   const { t } = useTranslation();
   const today = useToday();

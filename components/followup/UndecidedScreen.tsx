@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, EmptyState, Screen } from '@/components/core';
 import { goBack } from '@/hooks/navigation';
-import { getChecklistHref } from '@/lib/routes';
+import { getChecklistHref, getInspectionHref } from '@/lib/routes';
 
 export function UndecidedScreen({ inspectionId }: { inspectionId: string }): ReactElement {
   const { t } = useTranslation();
@@ -16,7 +16,7 @@ export function UndecidedScreen({ inspectionId }: { inspectionId: string }): Rea
       >
         <Button
           label={t('followUp.undecided.action')}
-          onPress={() => router.replace(`/inspection/${inspectionId}/decision`)}
+          onPress={() => router.replace(getInspectionHref(inspectionId, 'decision'))}
         />
       </EmptyState>
     </Screen>

@@ -6,7 +6,7 @@ import { useDefects } from '@/hooks/useDefects';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import { createThemedStyles } from '@/hooks/useTheme';
 import { isOpenDefect, sortDefectsBySeverity } from '@/lib/defects/defect';
-import { formatDefectTitle } from '@/lib/defects/defectText';
+import { formatNumberedTitle } from '@/lib/followUp/defectLabels';
 import type { Inspection } from '@/lib/inspections/inspectionRepository';
 import { getNewInspectionHref } from '@/lib/routes';
 
@@ -24,7 +24,7 @@ function OpenDefectSummary({ inspectionId }: { inspectionId: string }): ReactEle
     <Labeled label={t('defects.openCount', { count: openDefects.length })}>
       {openDefects.slice(0, MAX_LISTED_DEFECTS).map((defect) => (
         <AppText key={defect.id} variant="secondary">
-          {`${t('defects.numbered', { number: defect.number })}: ${formatDefectTitle(defect, t)}`}
+          {formatNumberedTitle(defect, localizer)}
         </AppText>
       ))}
       {unlistedCount > 0 && (

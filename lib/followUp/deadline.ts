@@ -11,6 +11,7 @@ import type { Inspection } from '@/lib/inspections/inspectionRepository';
 import { fromHandoverZone, toHandoverZone } from './handoverTime';
 
 export type AcceptedInspection = Inspection & { handover: Handover };
+export type DeadlineInput = Pick<Inspection, 'handover' | 'reportingWindow'>;
 
 export function isAccepted(inspection: Inspection): inspection is AcceptedInspection {
   return inspection.handover !== null;
@@ -20,10 +21,7 @@ export function isAccepted(inspection: Inspection): inspection is AcceptedInspec
  * Returns null without a handover or a window. Hours are elapsed time. Days are calendar days in
  * the handover's time zone, so they end at its clock time even across a daylight-saving change.
  */
-export function getDeadline({
-  handover,
-  reportingWindow,
-}: Pick<Inspection, 'handover' | 'reportingWindow'>): Timestamp | null {
+export function getDeadline({ handover, reportingWindow }: DeadlineInput): Timestamp | null {
   if (!handover || !reportingWindow) return null;
 
   const zonedTime = toHandoverZone(handover.at, handover);
@@ -37,6 +35,11 @@ export function getDeadline({
     case 'date':
       return fromHandoverZone(endOfDay(parseIsoDate(reportingWindow.lastDay)), handover);
   }
+}
+
+/** A last day does not depend on the handover. */
+export function isDeadlineEstimated({ handover, reportingWindow }: DeadlineInput): boolean {
+  return handover !== null && handover.isEstimate && reportingWindow?.type !== 'date';
 }
 
 /** A deadline is displayed without seconds, so it includes the whole of its last minute. */

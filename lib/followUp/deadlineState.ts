@@ -1,9 +1,13 @@
 import { endOfDay } from 'date-fns/endOfDay';
-import { parseIsoDate, type Timestamp } from '@/lib/dates';
+import { formatIsoDate, parseIsoDate, type Timestamp } from '@/lib/dates';
 import type { Defect } from '@/lib/defects/defect';
 import type { DefectEvent } from '@/lib/defects/history';
-import type { Inspection } from '@/lib/inspections/inspectionRepository';
-import { getDeadline, hasDeadlinePassed } from './deadline';
+import {
+  getDeadline,
+  hasDeadlinePassed,
+  isDeadlineEstimated,
+  type DeadlineInput,
+} from './deadline';
 import { getDefectGroup } from './defectGroups';
 
 type DefectWithHistory = Pick<Defect, 'history'>;
@@ -24,17 +28,15 @@ const needsReport = (defect: DefectWithHistory): boolean => getDefectGroup(defec
 
 /** Without any report the countdown runs on, because the buyer may still find a defect. */
 export function getDeadlineState(
-  inspection: Pick<Inspection, 'handover' | 'reportingWindow'>,
+  inspection: DeadlineInput,
   defects: DefectWithHistory[],
   now: Timestamp,
 ): DeadlineState {
-  const { handover, reportingWindow } = inspection;
-  if (!handover) return { type: 'unset' };
+  if (!inspection.handover) return { type: 'unset' };
 
   const deadline = getDeadline(inspection);
   if (deadline !== null && hasDeadlinePassed(deadline, now)) {
-    const dependsOnEstimate = handover.isEstimate && reportingWindow?.type !== 'date';
-    return { type: dependsOnEstimate ? 'mayHavePassed' : 'passed', deadline };
+    return { type: isDeadlineEstimated(inspection) ? 'mayHavePassed' : 'passed', deadline };
   }
   if (defects.some(hasReport) && !defects.some(needsReport)) {
     return { type: 'allReported', deadline };
@@ -42,9 +44,13 @@ export function getDeadlineState(
   return deadline === null ? { type: 'unset' } : { type: 'running', deadline };
 }
 
-/** Returns the latest instant at which `event` can have happened. */
-function getLatestTime({ date }: DefectEvent): Timestamp | null {
-  return date === null ? null : endOfDay(parseIsoDate(date)).getTime();
+/** A report has only a day, so on the deadline's own day the time at which it was marked decides. */
+function isTimelyReport(event: DefectEvent, deadline: Timestamp): boolean {
+  const { date, markedAt } = event;
+  if (!isReport(event) || date === null) return false;
+  const isMarkedOnDate = markedAt !== undefined && formatIsoDate(markedAt) === date;
+  const latestTime = isMarkedOnDate ? markedAt : endOfDay(parseIsoDate(date)).getTime();
+  return !hasDeadlinePassed(deadline, latestTime);
 }
 
 /** `totalCount` leaves out the defects that were fixed or closed without a report. */
@@ -52,12 +58,11 @@ export function countTimelyReports(
   defects: DefectWithHistory[],
   deadline: Timestamp,
 ): { timelyCount: number; totalCount: number } {
-  const isTimely = (event: DefectEvent): boolean => {
-    const latestTime = getLatestTime(event);
-    return latestTime !== null && !hasDeadlinePassed(deadline, latestTime);
-  };
+  const timelyDefects = defects.filter(({ history }) =>
+    history.some((event) => isTimelyReport(event, deadline)),
+  );
   return {
-    timelyCount: defects.filter(({ history }) => history.filter(isReport).some(isTimely)).length,
+    timelyCount: timelyDefects.length,
     totalCount: defects.filter((defect) => hasReport(defect) || needsReport(defect)).length,
   };
 }

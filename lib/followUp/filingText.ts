@@ -1,5 +1,6 @@
 import type { Defect } from '@/lib/defects/defect';
-import { formatFailedCheck, formatLocation } from '@/lib/defects/defectText';
+import { formatDefectTitle, formatFailedCheck, formatLocation } from '@/lib/defects/defectText';
+import { formatEventTitle } from '@/lib/defects/historyText';
 import type { Localizer } from '@/lib/i18n/localizer';
 import type { Inspection } from '@/lib/inspections/inspectionRepository';
 
@@ -13,22 +14,29 @@ function joinLines(lines: (string | null)[]): string {
 
 function formatDefect(defect: Defect, localizer: Localizer): string {
   const { t, formatDate, formatDateTime } = localizer;
-  const { number, location, kind, severity, note, recordedAt, fixedOn } = defect;
+  const { number, check, location, kind, severity, note, recordedAt, history } = defect;
+  const repairEvents = history.filter(({ type }) => type === 'fixed' || type === 'cameBack');
   return joinLines([
     t('defects.numbered', { number }),
     formatField(t('defects.location'), location && formatLocation(location, t)),
     formatField(t('defects.kind'), kind && t(`defects.kinds.${kind}`)),
     formatField(t('defects.severity'), severity && t(`defects.severities.${severity}`)),
-    formatFailedCheck(defect, localizer),
-    formatField(t('common.note'), note.trim()),
-    formatField(t('defects.recorded'), formatDateTime(recordedAt)),
-    formatField(t('defects.fixed'), fixedOn && formatDate(fixedOn)),
+    check && (formatFailedCheck(defect, localizer) ?? formatDefectTitle(defect, localizer)),
+    formatField(t('common.note'), note),
+    formatField(t('history.events.recorded'), formatDateTime(recordedAt)),
+    ...repairEvents.map((event) =>
+      formatField(formatEventTitle(event, t), event.date && formatDate(event.date)),
+    ),
   ]);
 }
 
-function formatVehicle({ vin, pickupDate }: Inspection, { t, formatDate }: Localizer): string {
+function formatVehicle(
+  { vin, orderNumber, pickupDate }: Inspection,
+  { t, formatDate }: Localizer,
+): string {
   return joinLines([
     formatField(t('vin.title'), vin),
+    orderNumber && t('message.letter.orderNumber', { orderNumber }),
     formatField(t('vehicle.pickupDate'), formatDate(pickupDate)),
   ]);
 }

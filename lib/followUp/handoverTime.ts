@@ -45,6 +45,10 @@ export function setHandoverTime(handover: Handover, zonedTime: Date, now: Timest
   };
 }
 
+export function confirmHandover(estimate: Handover, now: Timestamp): Handover {
+  return setHandoverTime(estimate, toHandoverZone(estimate.at, estimate), now);
+}
+
 /** Ignores the clock time, which belongs to another field. */
 export function findHandoverDateError(
   zonedTime: Date,

@@ -1,6 +1,8 @@
 /** @jest-environment <rootDir>/test/support/timeZoneEnvironment.js */
 import { formatTimeLeft, getDeadline, hasDeadlinePassed } from '@/lib/followUp/deadline';
+import { countTimelyReports, getDeadlineState } from '@/lib/followUp/deadlineState';
 import { getEndReading } from '@/lib/followUp/distanceLimit';
+import { setHandoverTime } from '@/lib/followUp/handoverTime';
 import { createLocalizer } from '@/lib/i18n/localizer';
 import { createHandover } from '@/lib/inspections/handover';
 import { parseLocalTime } from '../support/clock';
@@ -74,6 +76,64 @@ describe('deadline', () => {
     const deadline = parseLocalTime('2027-03-04T10:10');
     expect(formatTimeLeft(deadline, parseLocalTime(now), t)).toBe(expectedText);
   });
+});
+
+function createDefect(...laterEvents) {
+  return { history: [{ type: 'recorded', date: '2027-03-01' }, ...laterEvents] };
+}
+
+function createReport(markedTime, date = markedTime.slice(0, 10)) {
+  return { type: 'reported', date, markedAt: parseLocalTime(markedTime) };
+}
+
+describe('within the window, the deadline', () => {
+  const report = createReport('2027-03-01T11:00');
+  const repair = { type: 'fixed', date: '2027-03-01' };
+  const recurrence = { type: 'cameBack', date: '2027-03-02' };
+
+  test.each([
+    ['running', 'without a defect', []],
+    ['running', 'with one unreported defect', [createDefect(report), createDefect()]],
+    ['running', 'if the only defect was fixed without a report', [createDefect(repair)]],
+    ['running', 'if a reported defect came back', [createDefect(report, repair, recurrence)]],
+    ['allReported', 'if each is reported or fixed', [createDefect(report), createDefect(repair)]],
+  ])('is %s %s', (expectedType, _, defects) => {
+    const inspection = createInspection('2027-03-01T10:10', { reportingWindow: { type: '3days' } });
+    const state = getDeadlineState(inspection, defects, parseLocalTime('2027-03-02T12:00'));
+    expect(state.type).toBe(expectedType);
+  });
+});
+
+test.each([
+  [{ type: '3days' }, 'mayHavePassed'],
+  [{ type: 'date', lastDay: '2027-03-04' }, 'passed'],
+])('after an estimated handover, the window %j ends as %s', (reportingWindow, expectedType) => {
+  const handover = { ...createHandover(parseLocalTime('2027-03-01T10:10')), isEstimate: true };
+  const now = parseLocalTime('2027-03-09T12:00');
+  expect(getDeadlineState({ handover, reportingWindow }, [], now).type).toBe(expectedType);
+});
+
+describe('for a deadline on March 2 at 10:10, a report', () => {
+  test.each([
+    ['2027-03-02T08:05', '2027-03-02', 1],
+    ['2027-03-02T18:00', '2027-03-02', 0],
+    ['2027-03-05T08:00', '2027-03-01', 1],
+    ['2027-03-05T08:00', '2027-03-02', 0],
+    ['2027-03-01T08:00', '2027-03-03', 0],
+  ])('marked at %s and dated %s counts as %d in time', (markedTime, date, timelyCount) => {
+    const defects = [createDefect(createReport(markedTime, date))];
+    const counts = countTimelyReports(defects, parseLocalTime('2027-03-02T10:10'));
+    expect(counts).toEqual({ timelyCount, totalCount: 1 });
+  });
+});
+
+test.each([
+  ['the end of its minute', '2027-03-01T12:00:00', '2027-03-01T08:45:59.999'],
+  ['at most the current time', '2027-03-01T08:45:20', '2027-03-01T08:45:20'],
+])('an entered handover time is %s', (_, now, expectedTime) => {
+  const { handover } = createInspection('2027-03-01T08:00');
+  const { at } = setHandoverTime(handover, new Date('2027-03-01T08:45'), parseLocalTime(now));
+  expect(at).toBe(parseLocalTime(expectedTime));
 });
 
 describe('distance limit', () => {

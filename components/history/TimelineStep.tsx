@@ -4,13 +4,11 @@ import { Icon, type Appearance } from '@/components/core';
 import { sizes, borderWidths, radii, spacing } from '@/constants/layout';
 import { createThemedStyles, useColors } from '@/hooks/useTheme';
 
-export const COMPLETED_MARKER: Appearance = { icon: 'check', tone: 'pass' };
-
 interface TimelineStepProps {
   /** Null draws the empty ring of a pending step. */
   marker: Appearance | null;
-  isFirst?: boolean;
-  isLast?: boolean;
+  isFirst: boolean;
+  isLast: boolean;
   children: ReactNode;
 }
 
@@ -41,7 +39,7 @@ export function TimelineStep({
   );
 }
 
-const STEP_HEIGHT = sizes.touchTarget + 2 * spacing.xxs;
+const STEP_HEIGHT = sizes.touchTarget + 2 * spacing.xs;
 
 const useStyles = createThemedStyles((colors) => ({
   step: { minHeight: STEP_HEIGHT, flexDirection: 'row', gap: spacing.md },
@@ -58,5 +56,5 @@ const useStyles = createThemedStyles((colors) => ({
     borderColor: colors.edge,
     borderRadius: radii.pill,
   },
-  content: { flex: 1, justifyContent: 'center', paddingVertical: spacing.xxs },
+  content: { flex: 1, justifyContent: 'center', paddingVertical: spacing.xs },
 }));

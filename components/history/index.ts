@@ -1,0 +1,1 @@
+export { DefectHistoryScreen } from './DefectHistoryScreen';

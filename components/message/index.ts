@@ -1,0 +1,1 @@
+export { DealerMessageScreen } from './DealerMessageScreen';

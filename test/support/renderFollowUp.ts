@@ -1,0 +1,22 @@
+import { fireEventAsync, screen } from '@testing-library/react-native';
+import { parseLocalTime } from './clock';
+import { advanceTime, renderApp } from './renderApp';
+
+const LIST_LAYOUT_MS = 100;
+
+/** Opens the route `path` of the inspection at `localTime`, and waits for its content. */
+export async function renderInspectionScreen(
+  { services, inspectionId },
+  path,
+  localTime = '2027-03-10T10:20',
+) {
+  renderApp(services, `/inspection/${inspectionId}/${path}`);
+  jest.setSystemTime(parseLocalTime(localTime));
+  await screen.findByText(/^(Test car|No decision yet)$/);
+  await advanceTime(LIST_LAYOUT_MS);
+}
+
+export async function pickDate(label, localTime) {
+  await fireEventAsync(await screen.findByLabelText(label), 'change', new Date(localTime));
+  await advanceTime(0);
+}
