@@ -5,7 +5,7 @@ import { SaveCopyHint } from '@/components/backup';
 import { Button, EmptyState, ListScreen } from '@/components/core';
 import { RefusalCard } from '@/components/handover';
 import { UnfinishedWorkBanner } from '@/components/report';
-import { estimatedRowHeights } from '@/constants/layout';
+import { damageSizes } from '@/constants/damage';
 import { goBack } from '@/hooks/navigation';
 import { isOpenDefect, type Defect } from '@/lib/defects/defect';
 import { isAccepted } from '@/lib/followUp/deadline';
@@ -94,7 +94,7 @@ export function FollowUpScreen({
       }
       items={buildListItems(defects, signedNumbers)}
       itemGap="sm"
-      estimatedItemHeight={estimatedRowHeights.defect}
+      estimatedItemHeight={damageSizes.estimatedRowHeight}
       getItemKey={({ key }) => key}
       renderItem={renderItem}
       onBack={() => goBack(getChecklistHref(id))}
