@@ -1,5 +1,6 @@
 import type { UseQueryResult } from '@tanstack/react-query';
-import { addDeferredChecks, createInspection } from '@/lib/inspections/createInspection';
+import type { DraftKey } from '@/lib/drafts/draftKey';
+import { addDeferredChecks } from '@/lib/inspections/createInspection';
 import type { DecisionInput } from '@/lib/inspections/decision';
 import {
   deleteInspection,
@@ -11,7 +12,6 @@ import {
   type InspectionSummary,
 } from '@/lib/inspections/inspectionRepository';
 import { recordDecision } from '@/lib/inspections/recordDecision';
-import type { VehicleFormValues } from '@/lib/inspections/vehicleForm';
 import { useRead } from './useRead';
 import { useWrite, type Write } from './useWrite';
 
@@ -23,14 +23,9 @@ export function useInspection(inspectionId: string): UseQueryResult<Inspection |
   return useRead(['inspection', inspectionId], (db) => findInspection(db, inspectionId));
 }
 
-export function useCreateInspection(): Write<
-  [vehicle: VehicleFormValues, templateId: string],
-  string
+export function useUpdateInspection(): Write<
+  [inspectionId: string, changes: InspectionChanges, draftKey?: DraftKey]
 > {
-  return useWrite(createInspection);
-}
-
-export function useUpdateInspection(): Write<[inspectionId: string, changes: InspectionChanges]> {
   return useWrite(updateInspection);
 }
 

@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { MAX_DISTANCE } from '@/constants/limits';
-import { parseReading, type ReadingUnit } from '@/lib/inspections/readings';
+import { parseReading, type DistanceUnit } from '@/lib/inspections/readings';
 import { useLocalizer } from './useLocalizer';
 
 interface ReadingField {
@@ -18,7 +18,7 @@ interface ReadingField {
   revealError(): void;
 }
 
-export function useReadingField(savedValue: number | null, unit: ReadingUnit): ReadingField {
+export function useReadingField(savedValue: number | null, unit: DistanceUnit | '%'): ReadingField {
   const { t, formatNumber } = useLocalizer();
   const savedText = savedValue === null ? '' : formatNumber(savedValue);
   const [text, setText] = useState(savedText);
@@ -26,7 +26,7 @@ export function useReadingField(savedValue: number | null, unit: ReadingUnit): R
   const [isErrorRevealed, setIsErrorRevealed] = useState(false);
 
   const maximum = unit === '%' ? 100 : MAX_DISTANCE;
-  const reading = parseReading(text, unit, maximum);
+  const reading = parseReading(text, unit === '%' ? 'percentage' : 'distance');
   const isValid = 'value' in reading;
   const error =
     isValid || !isErrorRevealed

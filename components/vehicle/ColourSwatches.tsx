@@ -1,3 +1,4 @@
+import { chunk } from 'es-toolkit/array/chunk';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
@@ -6,6 +7,9 @@ import { carPaints } from '@/constants/carPaint';
 import { borderWidths, radii, sizes } from '@/constants/layout';
 import { createThemedStyles } from '@/hooks/useTheme';
 import { CAR_COLOURS, type CarColour } from '@/lib/inspections/appearance';
+
+/** A narrow screen wraps the swatches as two halves, so that none stands alone. */
+const SWATCH_GROUPS = chunk(CAR_COLOURS, CAR_COLOURS.length / 2);
 
 interface ColourSwatchesProps {
   value: CarColour;
@@ -18,17 +22,21 @@ export function ColourSwatches({ value, onChange }: ColourSwatchesProps): ReactE
   return (
     <Labeled label={t('vehicle.colour')} annotation={t(`vehicle.colours.${value}`)}>
       <View role="radiogroup" aria-label={t('vehicle.colour')} style={styles.group}>
-        {CAR_COLOURS.map((colour) => (
-          <Touchable
-            key={colour}
-            role="radio"
-            aria-label={t(`vehicle.colours.${colour}`)}
-            isSelected={colour === value}
-            style={[styles.target, colour === value && styles.selected]}
-            onPress={() => onChange(colour)}
-          >
-            <View style={[styles.swatch, { backgroundColor: carPaints[colour].base }]} />
-          </Touchable>
+        {SWATCH_GROUPS.map((colours) => (
+          <View key={colours[0]} style={styles.half}>
+            {colours.map((colour) => (
+              <Touchable
+                key={colour}
+                role="radio"
+                aria-label={t(`vehicle.colours.${colour}`)}
+                isSelected={colour === value}
+                style={[styles.target, colour === value && styles.selected]}
+                onPress={() => onChange(colour)}
+              >
+                <View style={[styles.swatch, { backgroundColor: carPaints[colour].base }]} />
+              </Touchable>
+            ))}
+          </View>
         ))}
       </View>
     </Labeled>
@@ -36,7 +44,8 @@ export function ColourSwatches({ value, onChange }: ColourSwatchesProps): ReactE
 }
 
 const useStyles = createThemedStyles((colors) => ({
-  group: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'space-between' },
+  group: { flexDirection: 'row', flexWrap: 'wrap' },
+  half: { flexGrow: 1, flexDirection: 'row', justifyContent: 'space-around' },
   target: {
     width: sizes.touchTarget,
     height: sizes.touchTarget,

@@ -1,48 +1,91 @@
 import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, Screen, StepBar } from '@/components/core';
+import { Banner, Button, Screen, StepBar } from '@/components/core';
 import { goBack } from '@/hooks/navigation';
 import { useDiscardGuard } from '@/hooks/useDiscardGuard';
+import type { StoredDraft } from '@/hooks/useDraft';
 import { useHardwareBack } from '@/hooks/useHardwareBack';
-import { useCreateInspection } from '@/hooks/useInspections';
+import { usePersistentForm } from '@/hooks/usePersistentForm';
+import { useWrite } from '@/hooks/useWrite';
 import { getToday } from '@/lib/dates';
-import { getChecklistHref } from '@/lib/routes';
+import { createInspection } from '@/lib/inspections/createInspection';
+import type { Inspection } from '@/lib/inspections/inspectionRepository';
+import {
+  createNewInspectionSchema,
+  getNewInspectionDraftKey,
+  type NewInspectionValues,
+} from '@/lib/inspections/vehicleForm';
+import { getChecklistHref, ROUTES } from '@/lib/routes';
 import type { TemplateSummary } from '@/lib/templates/template';
+import { FALLBACK_CAR } from '@/store/settingsSchema';
 import { useSettingsStore } from '@/store/settingsStore';
 import { TemplateChoices } from './TemplateChoices';
-import { useVehicleForm } from './useVehicleForm';
 import { VehicleFields } from './VehicleFields';
 
-export function NewInspectionScreen({ templates }: { templates: TemplateSummary[] }): ReactElement {
-  const { t } = useTranslation();
-  const { defaultBody, defaultColour } = useSettingsStore();
-  const form = useVehicleForm({
-    vehicleLabel: '',
+const DEFAULT_TEMPLATE_ID = 'standard';
+
+interface NewInspectionScreenProps {
+  templates: TemplateSummary[];
+  /** Null unless the new car replaces a refused one. */
+  refusedInspection: Inspection | null;
+  storedDraft: StoredDraft<NewInspectionValues>;
+}
+
+function useInitialValues(refusedInspection: Inspection | null): NewInspectionValues {
+  const defaultCar = useSettingsStore((settings) => settings.defaultCar);
+  const [pickupDate] = useState(getToday);
+  const { bodyStyle, colour } = refusedInspection ?? defaultCar ?? FALLBACK_CAR;
+  return {
+    vehicleLabel: refusedInspection?.vehicleLabel ?? '',
     vin: '',
-    bodyStyle: defaultBody,
-    colour: defaultColour,
-    pickupDate: getToday(),
-    location: '',
+    bodyStyle,
+    colour,
+    pickupDate,
+    location: refusedInspection?.location ?? '',
+    templateId: refusedInspection?.templateId ?? DEFAULT_TEMPLATE_ID,
+  };
+}
+
+export function NewInspectionScreen({
+  templates,
+  refusedInspection,
+  storedDraft,
+}: NewInspectionScreenProps): ReactElement {
+  const { t } = useTranslation();
+  const form = usePersistentForm({
+    draftKey: getNewInspectionDraftKey(refusedInspection?.id),
+    storedDraft,
+    savedValues: useInitialValues(refusedInspection),
+    schema: createNewInspectionSchema(t),
   });
+  const { control, values } = form;
   const [step, setStep] = useState<'vehicle' | 'checklist'>('vehicle');
-  const [templateId, setTemplateId] = useState('standard');
-  const createInspection = useCreateInspection();
-  const disableDiscardGuard = useDiscardGuard(form.isDirty);
+  const saveInspection = useWrite(createInspection);
+  const disableDiscardGuard = useDiscardGuard(form.isDirty, form.discardDraft);
+
+  // The template of a draft or of a refused car may have been deleted or emptied since.
+  const isTemplateUsable = templates.some(
+    ({ id, itemCount }) => id === values.templateId && itemCount > 0,
+  );
+  const templateId = isTemplateUsable ? values.templateId : DEFAULT_TEMPLATE_ID;
 
   const showVehicleStep = (): void => setStep('vehicle');
   useHardwareBack(step === 'checklist' ? showVehicleStep : null);
 
-  function showChecklistStep(): void {
-    if (!form.validateValues()) return;
-    setStep('checklist');
+  async function showChecklistStep(): Promise<void> {
+    if (await form.validateValues()) setStep('checklist');
   }
 
-  async function startInspection(): Promise<void> {
-    const result = await createInspection(form.values, templateId);
-    if (!result.isSaved) return;
-    disableDiscardGuard();
-    router.replace(getChecklistHref(result.value));
+  function startInspection(): Promise<boolean> {
+    return form.submitValues(async (vehicle) => {
+      const result = await saveInspection(vehicle, templateId, refusedInspection?.id);
+      if (result.isSaved) {
+        disableDiscardGuard();
+        router.replace(getChecklistHref(result.value));
+      }
+      return result;
+    });
   }
 
   if (step === 'vehicle') {
@@ -53,9 +96,10 @@ export function NewInspectionScreen({ templates }: { templates: TemplateSummary[
         subtitle={t('newInspection.vehicleStep')}
         pinnedContent={<StepBar currentIndex={0} completion={[false, false]} />}
         footer={<Button label={t('common.next')} onPress={showChecklistStep} />}
-        onBack={() => goBack('/')}
+        onBack={() => goBack(ROUTES.home)}
       >
-        <VehicleFields form={form} />
+        {refusedInspection && <Banner type="info" message={t('newInspection.replacement')} />}
+        <VehicleFields control={control} values={values} onChange={form.updateValues} />
       </Screen>
     );
   }
@@ -68,7 +112,11 @@ export function NewInspectionScreen({ templates }: { templates: TemplateSummary[
       footer={<Button label={t('newInspection.start')} onPress={startInspection} />}
       onBack={showVehicleStep}
     >
-      <TemplateChoices templates={templates} selectedId={templateId} onSelect={setTemplateId} />
+      <TemplateChoices
+        templates={templates}
+        selectedId={templateId}
+        onSelect={(selectedId) => form.updateValues({ templateId: selectedId })}
+      />
     </Screen>
   );
 }

@@ -1,53 +1,59 @@
-import { useState, type ReactElement } from 'react';
-import { AppText, Button, Card, Field, Screen } from '@/components/core';
-import { goBack } from '@/hooks/navigation';
+import type { ReactElement } from 'react';
+import * as v from 'valibot';
+import { AppText, Button, Card, FormField, Screen } from '@/components/core';
+import type { StoredDraft } from '@/hooks/useDraft';
 import { useLocalizer } from '@/hooks/useLocalizer';
-import { useReadingField, validateReadingFields } from '@/hooks/useReadingField';
 import type { Inspection } from '@/lib/inspections/inspectionRepository';
-import { createDistance, getDefaultDistanceUnit } from '@/lib/inspections/readings';
-import { getChecklistHref } from '@/lib/routes';
-import { DistanceUnitChoice } from './DistanceUnitChoice';
-import { useSaveInspectionForm } from './useSaveInspectionForm';
+import {
+  createDistanceInput,
+  createDistanceSchema,
+  createReadingSchema,
+  formatReading,
+  getReadingsDraftKey,
+  type ReadingsFormValues,
+} from '@/lib/inspections/readingsForm';
+import { DistanceField } from './DistanceField';
+import { useInspectionForm } from './useInspectionForm';
 
-export function ReadingsScreen({ inspection }: { inspection: Inspection }): ReactElement {
-  const { t, region } = useLocalizer();
-  const savedUnit = inspection.odometer?.unit ?? getDefaultDistanceUnit(region);
-  const [unit, setUnit] = useState(savedUnit);
-  const odometer = useReadingField(inspection.odometer?.value ?? null, unit);
-  const charge = useReadingField(inspection.chargePercent, '%');
-  const isDirty = odometer.isDirty || charge.isDirty || unit !== savedUnit;
-  const saveChanges = useSaveInspectionForm(inspection.id, isDirty);
+interface ReadingsScreenProps {
+  inspection: Inspection;
+  storedDraft: StoredDraft<ReadingsFormValues>;
+}
 
-  async function handleSave(): Promise<void> {
-    if (!validateReadingFields(odometer, charge)) return;
-    await saveChanges({
-      odometer: createDistance(odometer.value, unit),
-      chargePercent: charge.value,
-    });
-  }
+export function ReadingsScreen({ inspection, storedDraft }: ReadingsScreenProps): ReactElement {
+  const localizer = useLocalizer();
+  const { t } = localizer;
+  const { control, closeScreen, saveAndClose } = useInspectionForm(inspection.id, {
+    draftKey: getReadingsDraftKey(inspection.id),
+    storedDraft,
+    savedValues: {
+      odometer: createDistanceInput(inspection.odometer, localizer),
+      chargePercent: formatReading(inspection.chargePercent, localizer),
+    },
+    schema: v.object({
+      odometer: createDistanceSchema(localizer),
+      chargePercent: createReadingSchema('percentage', localizer),
+    }),
+  });
 
   return (
     <Screen
       title={t('readings.title')}
-      footer={<Button label={t('common.save')} onPress={handleSave} />}
-      onBack={() => goBack(getChecklistHref(inspection.id))}
+      footer={<Button label={t('common.save')} onPress={saveAndClose} />}
+      onBack={closeScreen}
     >
       <AppText color="inkSoft">{t('readings.introduction')}</AppText>
       <Card>
-        <Field
-          isOptional
-          label={t('readings.odometer')}
-          placeholder={unit}
-          {...odometer.fieldProps}
-        />
-        <DistanceUnitChoice value={unit} onChange={setUnit} />
+        <DistanceField control={control} name="odometer" label={t('readings.odometer')} />
       </Card>
       <Card>
-        <Field
+        <FormField
           isOptional
+          control={control}
+          name="chargePercent"
           label={t('readings.chargeLevel')}
           placeholder="%"
-          {...charge.fieldProps}
+          inputMode="decimal"
         />
       </Card>
     </Screen>

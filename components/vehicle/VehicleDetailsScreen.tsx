@@ -1,30 +1,77 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, Screen } from '@/components/core';
-import { goBack } from '@/hooks/navigation';
+import { Button, Card, FormField, Screen } from '@/components/core';
+import { OrderLink } from '@/components/order';
+import { useConfirmVinChange } from '@/components/vin';
+import type { StoredDraft } from '@/hooks/useDraft';
 import type { Inspection } from '@/lib/inspections/inspectionRepository';
-import { convertToVehicleColumns, convertToVehicleFormValues } from '@/lib/inspections/vehicleForm';
-import { getChecklistHref } from '@/lib/routes';
-import { useSaveInspectionForm } from './useSaveInspectionForm';
-import { useVehicleForm } from './useVehicleForm';
+import {
+  convertToVehicleDetailsValues,
+  createVehicleDetailsSchema,
+  getVehicleDetailsDraftKey,
+  type VehicleDetailsValues,
+} from '@/lib/inspections/vehicleForm';
+import { useInspectionForm } from './useInspectionForm';
 import { VehicleFields } from './VehicleFields';
 
-export function VehicleDetailsScreen({ inspection }: { inspection: Inspection }): ReactElement {
+const MAX_ORDER_NUMBER_LENGTH = 40;
+const MAX_EMAIL_LENGTH = 254;
+
+interface VehicleDetailsScreenProps {
+  inspection: Inspection;
+  storedDraft: StoredDraft<VehicleDetailsValues>;
+}
+
+export function VehicleDetailsScreen({
+  inspection,
+  storedDraft,
+}: VehicleDetailsScreenProps): ReactElement {
   const { t } = useTranslation();
-  const form = useVehicleForm(convertToVehicleFormValues(inspection));
-  const saveChanges = useSaveInspectionForm(inspection.id, form.isDirty);
+  const confirmVinChange = useConfirmVinChange(inspection);
+  const form = useInspectionForm(inspection.id, {
+    draftKey: getVehicleDetailsDraftKey(inspection.id),
+    storedDraft,
+    savedValues: convertToVehicleDetailsValues(inspection),
+    schema: createVehicleDetailsSchema(t),
+  });
+  const { control, values } = form;
 
   async function handleSave(): Promise<void> {
-    if (form.validateValues()) await saveChanges(convertToVehicleColumns(form.values));
+    if ((await form.validateValues()) && (await confirmVinChange(values.vin))) {
+      await form.saveAndClose();
+    }
   }
 
   return (
     <Screen
       title={t('vehicle.title')}
       footer={<Button label={t('common.save')} onPress={handleSave} />}
-      onBack={() => goBack(getChecklistHref(inspection.id))}
+      onBack={form.closeScreen}
     >
-      <VehicleFields form={form} />
+      <OrderLink inspectionId={inspection.id} />
+      <VehicleFields control={control} values={values} onChange={form.updateValues} />
+      <Card>
+        <FormField
+          isOptional
+          control={control}
+          name="orderNumber"
+          label={t('vehicle.orderNumber')}
+          autoCapitalize="characters"
+          autoCorrect={false}
+          maxLength={MAX_ORDER_NUMBER_LENGTH}
+        />
+        <FormField
+          isOptional
+          wrapsLargeText
+          control={control}
+          name="dealerEmail"
+          label={t('vehicle.dealerEmail')}
+          autoCapitalize="none"
+          autoCorrect={false}
+          inputMode="email"
+          maxLength={MAX_EMAIL_LENGTH}
+        />
+      </Card>
     </Screen>
   );
 }

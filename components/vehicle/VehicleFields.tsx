@@ -1,48 +1,57 @@
 import type { ReactElement } from 'react';
+import type { Control, FieldPathByValue } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { Card, DateField, Field } from '@/components/core';
+import { Card, DateField, Field, FormField } from '@/components/core';
 import { VinField } from '@/components/vin';
 import { MAX_LOCATION_LENGTH, MAX_VEHICLE_LABEL_LENGTH } from '@/constants/limits';
 import { formatIsoDate, parseIsoDate } from '@/lib/dates';
+import type { VehicleFormValues } from '@/lib/inspections/vehicleForm';
 import { AppearancePicker } from './AppearancePicker';
-import type { VehicleForm } from './useVehicleForm';
 
-export function VehicleFields({ form }: { form: VehicleForm }): ReactElement {
+interface VehicleFieldsProps<Values extends VehicleFormValues, Output> {
+  control: Control<Values, unknown, Output>;
+  values: VehicleFormValues;
+  onChange(changes: Partial<VehicleFormValues>): void;
+}
+
+/** The fields that New inspection and Vehicle details share. */
+export function VehicleFields<Values extends VehicleFormValues, Output>({
+  control,
+  values,
+  onChange,
+}: VehicleFieldsProps<Values, Output>): ReactElement {
   const { t } = useTranslation();
-  const { values, isLabelMissing, labelInputRef, updateValues } = form;
 
   return (
     <>
       <Card>
-        <Field
-          ref={labelInputRef}
+        <FormField
+          control={control}
+          name={'vehicleLabel' as FieldPathByValue<Values, string>}
           label={t('vehicle.label')}
           placeholder={t('vehicle.labelPlaceholder')}
           maxLength={MAX_VEHICLE_LABEL_LENGTH}
-          error={isLabelMissing ? t('vehicle.labelRequired') : undefined}
-          value={values.vehicleLabel}
-          onChangeText={(vehicleLabel) => updateValues({ vehicleLabel })}
         />
-        <VinField isOptional value={values.vin} onChange={(vin) => updateValues({ vin })} />
+        <VinField isOptional value={values.vin} onChange={(vin) => onChange({ vin })} />
       </Card>
       <AppearancePicker
         bodyStyle={values.bodyStyle}
         colour={values.colour}
-        onChangeBodyStyle={(bodyStyle) => updateValues({ bodyStyle })}
-        onChangeColour={(colour) => updateValues({ colour })}
+        onChangeBodyStyle={(bodyStyle) => onChange({ bodyStyle })}
+        onChangeColour={(colour) => onChange({ colour })}
       />
       <Card>
         <DateField
           label={t('vehicle.pickupDate')}
           value={parseIsoDate(values.pickupDate)}
-          onChange={(date) => updateValues({ pickupDate: formatIsoDate(date) })}
+          onChange={(date) => onChange({ pickupDate: formatIsoDate(date) })}
         />
         <Field
           isOptional
           label={t('vehicle.location')}
           maxLength={MAX_LOCATION_LENGTH}
           value={values.location}
-          onChangeText={(location) => updateValues({ location })}
+          onChangeText={(location) => onChange({ location })}
         />
       </Card>
     </>

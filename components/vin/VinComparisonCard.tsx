@@ -1,9 +1,8 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet } from 'react-native';
-import { AppText, Card, ChoiceCard, Column, WrapRow, type Appearance } from '@/components/core';
-import { spacing } from '@/constants/layout';
-import { splitVinIntoGroups, VIN_COMPARISONS, type VinComparison } from '@/lib/vin/vin';
+import { AppText, Card, ChoiceCard, Column, type Appearance } from '@/components/core';
+import { VIN_COMPARISONS, type VinComparison } from '@/lib/vin/vin';
+import { VinGroups } from './VinGroups';
 
 interface VinComparisonCardProps {
   vin: string;
@@ -25,13 +24,7 @@ export function VinComparisonCard({
   return (
     <Column gap="md">
       <Card variant="hero">
-        <WrapRow testID="vin-groups" style={styles.groups}>
-          {splitVinIntoGroups(vin).map((group, index) => (
-            <AppText key={index} variant="figure" color="highlight">
-              {group}
-            </AppText>
-          ))}
-        </WrapRow>
+        <VinGroups isLarge vin={vin} />
         <AppText variant="secondary" color="inkSoft" isCentered>
           {t('vin.compareHint')}
         </AppText>
@@ -50,7 +43,3 @@ export function VinComparisonCard({
     </Column>
   );
 }
-
-const styles = StyleSheet.create({
-  groups: { justifyContent: 'center', columnGap: spacing.screen, rowGap: spacing.xs },
-});

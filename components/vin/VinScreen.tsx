@@ -1,42 +1,45 @@
-import { useState, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Keyboard } from 'react-native';
-import { AppText, Button, Card, Screen } from '@/components/core';
+import { AppText, Button, Card, Reveal, Screen } from '@/components/core';
 import { goBack } from '@/hooks/navigation';
-import { useConfirm } from '@/hooks/useConfirm';
 import { useDiscardGuard } from '@/hooks/useDiscardGuard';
+import type { StoredDraft } from '@/hooks/useDraft';
 import { useUpdateInspection } from '@/hooks/useInspections';
+import { usePersistentForm } from '@/hooks/usePersistentForm';
 import { useToast } from '@/hooks/useToast';
 import type { Inspection } from '@/lib/inspections/inspectionRepository';
 import { getChecklistHref } from '@/lib/routes';
-import { formatVinWarnings } from '@/lib/vin/vin';
+import { getVinDraftKey, vinFormSchema, type VinFormValues } from '@/lib/vin/vinForm';
+import { useConfirmVinChange } from './useConfirmVinChange';
 import { VinComparisonCard } from './VinComparisonCard';
 import { VinField } from './VinField';
 
-export function VinScreen({ inspection }: { inspection: Inspection }): ReactElement {
-  const { t } = useTranslation();
-  const requestConfirmation = useConfirm();
-  const showToast = useToast();
-  const updateInspection = useUpdateInspection();
-  const savedVin = inspection.vin ?? '';
-  const [vin, setVin] = useState(savedVin);
-  const isDirty = vin !== savedVin;
-  useDiscardGuard(isDirty);
+interface VinScreenProps {
+  inspection: Inspection;
+  storedDraft: StoredDraft<VinFormValues>;
+}
 
-  async function confirmWarnings(): Promise<boolean> {
-    const warnings = formatVinWarnings(vin, t);
-    if (warnings.length === 0) return true;
-    return requestConfirmation({
-      title: t('vin.confirm.title'),
-      message: warnings.join('\n'),
-      confirmLabel: t('vin.confirm.action'),
-    });
-  }
+export function VinScreen({ inspection, storedDraft }: VinScreenProps): ReactElement {
+  const { t } = useTranslation();
+  const showToast = useToast();
+  const confirmVinChange = useConfirmVinChange(inspection);
+  const updateInspection = useUpdateInspection();
+  const draftKey = getVinDraftKey(inspection.id);
+  const form = usePersistentForm({
+    draftKey,
+    storedDraft,
+    savedValues: { vin: inspection.vin ?? '' },
+    schema: vinFormSchema,
+  });
+  useDiscardGuard(form.isDirty, form.discardDraft);
 
   async function handleSave(): Promise<void> {
     Keyboard.dismiss();
-    if (!(await confirmWarnings())) return;
-    const { isSaved } = await updateInspection(inspection.id, { vin: vin || null });
+    if (!(await confirmVinChange(form.values.vin))) return;
+    const isSaved = await form.submitValues(({ vin }) =>
+      updateInspection(inspection.id, { vin: vin || null }, draftKey),
+    );
     if (isSaved) showToast({ type: 'success', message: t('vin.saved') });
   }
 
@@ -44,21 +47,23 @@ export function VinScreen({ inspection }: { inspection: Inspection }): ReactElem
     <Screen
       title={t('vin.title')}
       subtitle={t('vin.subtitle')}
-      footer={<Button label={t('common.save')} isDisabled={!isDirty} onPress={handleSave} />}
+      footer={<Button label={t('common.save')} isDisabled={!form.isDirty} onPress={handleSave} />}
       onBack={() => goBack(getChecklistHref(inspection.id))}
     >
       <Card>
         <AppText variant="secondary" color="inkSoft">
           {t('vin.introduction')}
         </AppText>
-        <VinField value={vin} onChange={setVin} />
+        <VinField value={form.values.vin} onChange={(vin) => form.updateValues({ vin })} />
       </Card>
-      {savedVin !== '' && !isDirty && (
-        <VinComparisonCard
-          vin={savedVin}
-          comparison={inspection.vinComparison}
-          onChange={(vinComparison) => updateInspection(inspection.id, { vinComparison })}
-        />
+      {inspection.vin !== null && !form.isDirty && (
+        <Reveal>
+          <VinComparisonCard
+            vin={inspection.vin}
+            comparison={inspection.vinComparison}
+            onChange={(vinComparison) => updateInspection(inspection.id, { vinComparison })}
+          />
+        </Reveal>
       )}
     </Screen>
   );

@@ -2,13 +2,19 @@ import { eq } from 'drizzle-orm';
 import { listChecks } from '@/lib/checks/checkRepository';
 import { insertRows } from '@/lib/database/insertRows';
 import { checks, inspections } from '@/lib/database/schema';
+import { deleteDraftRow } from '@/lib/drafts/draftRepository';
 import { createId } from '@/lib/ids';
 import type { AppStorage } from '@/lib/storage/appStorage';
 import { getBuiltInTemplate } from '@/lib/templates/builtInTemplates';
 import { countTemplateItems, type Template } from '@/lib/templates/template';
 import { findTemplate } from '@/lib/templates/templateRepository';
 import { updateInspectionRow, type Inspection } from './inspectionRepository';
-import { convertToVehicleColumns, type VehicleFormValues } from './vehicleForm';
+import { copyFromRefusedCar } from './replacement';
+import {
+  convertToVehicleColumns,
+  getNewInspectionDraftKey,
+  type VehicleFormValues,
+} from './vehicleForm';
 
 function createCheckRows(template: Template, inspectionId: string): (typeof checks.$inferInsert)[] {
   const updatedAt = Date.now();
@@ -25,11 +31,15 @@ function createCheckRows(template: Template, inspectionId: string): (typeof chec
   );
 }
 
-/** Copies the template's items, so later edits of the template do not affect the inspection. */
+/**
+ * Copies the template's items, so later edits of the template do not affect the inspection.
+ * `refusedInspectionId` is given for a car that replaces a refused one.
+ */
 export function createInspection(
   storage: AppStorage,
   vehicle: VehicleFormValues,
   templateId: string,
+  refusedInspectionId?: string,
 ): Promise<string> {
   return storage.runTransaction(async (db) => {
     const template = await findTemplate(db, templateId);
@@ -47,6 +57,8 @@ export function createInspection(
       updatedAt: createdAt,
     });
     await insertRows(db, checks, createCheckRows(template, id));
+    if (refusedInspectionId) await copyFromRefusedCar(db, refusedInspectionId, id);
+    await deleteDraftRow(db, getNewInspectionDraftKey(refusedInspectionId));
     return id;
   });
 }

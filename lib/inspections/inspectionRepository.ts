@@ -2,6 +2,8 @@ import { and, desc, eq, isNull } from 'drizzle-orm';
 import { pick } from 'es-toolkit/object/pick';
 import type { QueryBuilder } from '@/lib/database/database';
 import { checks, inspections } from '@/lib/database/schema';
+import type { DraftKey } from '@/lib/drafts/draftKey';
+import { deleteDraftRow } from '@/lib/drafts/draftRepository';
 import type { AppStorage } from '@/lib/storage/appStorage';
 import { runTransactionWithFileCleanup } from '@/lib/storage/cleanup';
 
@@ -63,11 +65,15 @@ export async function updateInspectionRow(
     .where(eq(inspections.id, inspectionId));
 }
 
-/** A changed `vin` clears `vinComparison`, which applied to the previous value. */
+/**
+ * A changed `vin` clears `vinComparison`, which applied to the previous value. `draftKey` names
+ * the draft of the form that is being saved.
+ */
 export function updateInspection(
   storage: AppStorage,
   inspectionId: string,
   changes: InspectionChanges,
+  draftKey?: DraftKey,
 ): Promise<void> {
   return storage.runTransaction(async (db) => {
     const { vin } = await getInspection(db, inspectionId);
@@ -77,6 +83,7 @@ export function updateInspection(
       inspectionId,
       isVinChanged ? { ...changes, vinComparison: null } : changes,
     );
+    if (draftKey) await deleteDraftRow(db, draftKey);
   });
 }
 

@@ -1,3 +1,4 @@
+import { MAX_DISTANCE } from '@/constants/limits';
 import { normalizeWhitespace } from '@/lib/text';
 
 export const DISTANCE_UNITS = ['km', 'mi'] as const;
@@ -8,20 +9,25 @@ export interface Distance {
   unit: DistanceUnit;
 }
 
-export type ReadingUnit = DistanceUnit | '%';
+export const QUANTITIES = {
+  distance: { units: DISTANCE_UNITS, maximum: MAX_DISTANCE },
+  percentage: { units: ['%'], maximum: 100 },
+} as const;
+export type Quantity = keyof typeof QUANTITIES;
+
 type ReadingError = 'notANumber' | 'ambiguousSeparators' | 'wrongUnit' | 'tooLarge';
 
 /** `value` is null for empty text. */
 export type ParsedReading = { value: number | null } | { error: ReadingError };
 
-const UNIT_PATTERNS: Record<ReadingUnit, RegExp> = {
+const UNIT_PATTERNS: Record<DistanceUnit | '%', RegExp> = {
   km: /^(km|kilomet(er|re)s?)$/i,
   mi: /^(mi|miles?|meilen?)$/i,
   '%': /^(%|percent|prozent)$/i,
 };
 
-const NUMBER_WITH_SUFFIX = /^(\d(?:[\d.,'’ ]*\d)?) ?([a-z%]*)\.?$/i;
-const UNGROUPED_NUMBER = /^(\d+)(?:[.,](\d{1,2}))?$/;
+const NUMBER_WITH_SUFFIX = /^([.,]?\d(?:[\d.,'’ ]*\d)?) ?([a-z%]*)[.,]?$/i;
+const UNGROUPED_NUMBER = /^\d*(?:[.,]\d{1,2})?$/;
 /** Groups of three digits with one separator, then decimals after a different separator. */
 const GROUPED_NUMBER = /^([1-9]\d{0,2}([.,'’ ])\d{3}(?:\2\d{3})*)(?:(?!\2)[.,](\d{1,2}))?$/;
 
@@ -42,17 +48,34 @@ function parseNumber(numberText: string): number | null {
   return Number(`${groupedDigits.replace(/\D/g, '')}.${decimalDigits}`);
 }
 
+/** NFKC turns full-width digits, separators and letters into their plain forms. */
+function splitReading(text: string): { numberText?: string; suffix: string } {
+  const match = NUMBER_WITH_SUFFIX.exec(normalizeWhitespace(text.normalize('NFKC')));
+  return { numberText: match?.[1], suffix: match?.[2] ?? '' };
+}
+
+/** Returns the unit that follows the number in `text`, if there is one. */
+export function findDistanceUnit(text: string): DistanceUnit | null {
+  const { suffix } = splitReading(text);
+  return DISTANCE_UNITS.find((unit) => UNIT_PATTERNS[unit].test(suffix)) ?? null;
+}
+
+export function removeUnit(text: string): string {
+  return splitReading(text).numberText ?? text;
+}
+
 /**
  * Parses a typed reading in any locale's notation. A separator before exactly three digits groups
- * thousands; one before one or two digits starts the decimals. `unit` may follow the number.
+ * thousands; one before one or two digits starts the decimals. A unit of `quantity` may follow.
  */
-export function parseReading(text: string, unit: ReadingUnit, maximum: number): ParsedReading {
-  const normalizedText = normalizeWhitespace(text);
-  if (normalizedText === '') return { value: null };
+export function parseReading(text: string, quantity: Quantity): ParsedReading {
+  if (text.trim() === '') return { value: null };
 
-  const [, numberText, suffix] = NUMBER_WITH_SUFFIX.exec(normalizedText) ?? [];
+  const { units, maximum } = QUANTITIES[quantity];
+  const { numberText, suffix } = splitReading(text);
   if (!numberText) return { error: 'notANumber' };
-  if (suffix && !UNIT_PATTERNS[unit].test(suffix)) return { error: 'wrongUnit' };
+  if (suffix && !units.some((unit) => UNIT_PATTERNS[unit].test(suffix)))
+    return { error: 'wrongUnit' };
 
   const value = parseNumber(numberText);
   if (value === null) return { error: 'ambiguousSeparators' };

@@ -8,14 +8,24 @@ export type VinComparison = (typeof VIN_COMPARISONS)[number];
 
 export type VinWarning = 'length' | 'forbiddenLetters' | 'checkDigit';
 
-/** Removes other characters before upper-casing, because upper-casing turns `ß` into `SS`. */
-function normalizeVin(text: string): string {
-  return text.replace(/[^A-Za-z0-9]/g, '').toUpperCase();
-}
+/** A pasted caption in any wording, such as "Your VIN is:" or "FIN-Nr.:". */
+const CAPTION_WITH_COLON = /^[^\d:]*(?:[vf]in|number|nummer|nr)[^\d:]*:/i;
 
-/** Normalizes field input. A pasted caption such as `VIN:` is not part of the number. */
+/**
+ * The usual captions once they are normalized. The field drops spaces and punctuation key by key,
+ * so a typed caption arrives in this form.
+ */
+const NORMALIZED_CAPTIONS =
+  /^(?:[VF]IN|FAHRGESTELL(?:NUMMER|NR)|VEHICLEIDENTIFICATION|CHASSIS|NUMBER|NUMMER)+(?=.)/;
+
+/** Returns the capital letters and digits of `text`, without a caption before the number. */
 export function parseVinInput(text: string): string {
-  return normalizeVin(text.replace(/^\s*[VF]IN\s*[:#\s]\s*(?=\w)/i, ''));
+  // Other characters go before upper-casing, which would turn `ß` into `SS`.
+  const characters = text
+    .normalize('NFKC')
+    .replace(CAPTION_WITH_COLON, '')
+    .replace(/[^A-Za-z0-9]/g, '');
+  return characters.toUpperCase().replace(NORMALIZED_CAPTIONS, '');
 }
 
 /** `vin` must be normalized. An empty VIN has no warnings, because the field is optional. */

@@ -1,8 +1,8 @@
 import * as fc from 'fast-check';
 import { createLocalizer } from '@/lib/i18n/localizer';
-import { getDefaultDistanceUnit, parseReading } from '@/lib/inspections/readings';
+import { findDistanceUnit, getDefaultDistanceUnit, parseReading } from '@/lib/inspections/readings';
 
-const parseKilometres = (text) => parseReading(text, 'km', 999_999);
+const parseKilometres = (text) => parseReading(text, 'distance');
 
 test.each([
   ['1234', 1234],
@@ -17,6 +17,11 @@ test.each([
   ['1,234.5', 1234.5],
   [' 8 KM ', 8],
   ['8km', 8],
+  ['12 mi', 12],
+  ['.5', 0.5],
+  [',8', 0.8],
+  ['12,', 12],
+  ['１２．５', 12.5],
   ['0', 0],
   ['  ', null],
 ])('parseReading reads %j as %p', (text, value) => {
@@ -32,14 +37,23 @@ test.each([
   ['0.123', 'ambiguousSeparators'],
   ['1234.567', 'ambiguousSeparators'],
   ['1.234.5', 'ambiguousSeparators'],
-  ['12 mi', 'wrongUnit'],
+  ['12 m', 'wrongUnit'],
   ['1,000,000', 'tooLarge'],
 ])('parseReading rejects %j as %s', (text, error) => {
   expect(parseKilometres(text)).toEqual({ error });
 });
 
+test.each([
+  ['12 km', 'km'],
+  ['１２ｋｍ', 'km'],
+  ['12 Meilen', 'mi'],
+  ['12', null],
+])('findDistanceUnit finds in %j the unit %s', (text, expectedUnit) => {
+  expect(findDistanceUnit(text)).toBe(expectedUnit);
+});
+
 test('parseReading accepts a percent sign after a charge level', () => {
-  expect(parseReading('78 %', '%', 100)).toEqual({ value: 78 });
+  expect(parseReading('78 %', 'percentage')).toEqual({ value: 78 });
 });
 
 test.each([

@@ -7,14 +7,29 @@ import {
 } from '@/lib/vin/vin';
 
 describe('parseVinInput', () => {
-  test.each([
+  const SPELLINGS = [
     ' 1hgcm8-2633 a004352 ',
     '1HGCM82633A004352\r\n',
     '1HG.CM8.263.3A0.043.52',
+    '１ＨＧＣＭ８２６３３Ａ００４３５２',
     'VIN: 1HGCM82633A004352',
     'fin 1hgcm82633a004352',
-  ])('cleans %j', (text) => {
+    'VIN #: 1HGCM82633A004352',
+    'FIN/VIN: 1HGCM82633A004352',
+    'FIN-Nr.: 1HGCM82633A004352',
+    'Fahrgestellnummer: 1HGCM82633A004352',
+    'Fahrgestellnummer 1HGCM82633A004352',
+    'Vehicle Identification Number: 1HGCM82633A004352',
+    'Vehicle Identification Number (VIN)\n1HGCM82633A004352',
+  ];
+
+  test.each(SPELLINGS)('cleans %j when it is pasted', (text) => {
     expect(parseVinInput(text)).toBe('1HGCM82633A004352');
+  });
+
+  test.each(SPELLINGS)('cleans %j when it is typed key by key', (text) => {
+    const fieldValue = [...text].reduce((value, key) => parseVinInput(value + key), '');
+    expect(fieldValue).toBe('1HGCM82633A004352');
   });
 
   test('drops ß instead of expanding it to SS', () => {

@@ -19,9 +19,15 @@ defineTour('A new inspection', async ({ page, texts, openHome, pressButton, insp
 });
 
 defineTour('The vehicle', async ({ page, texts, openInspection, pressButton, inspectState }) => {
-  const { common, readings, vehicle, vin } = texts;
+  const { common, order, readings, vehicle, vin } = texts;
   await openInspection();
   await pressButton(vehicle.title);
+  await inspectState(vehicle.title);
+  await pressButton(matchPrefix(order.title));
+  await inspectState(order.title);
+  await getField(page, order.fieldLabel).fill('Winterräder\nFußmatten');
+  await inspectState(getText(page, 'Fußmatten'));
+  await pressButton(common.save);
   await inspectState(vehicle.title);
   await goBack(page);
 

@@ -1,0 +1,3 @@
+export { OrderLink } from './OrderLink';
+export { OrderScreen } from './OrderScreen';
+export { useOrderChecks } from './useOrderChecks';
