@@ -7,3 +7,4 @@ export { useDefectsPdf } from './useDefectsPdf';
 export { usePrintActions } from './usePrintActions';
 export { useDealerSignedDefectNumbers, useReportContent, useSignedCopies } from './useReport';
 export { useSharePdf } from './useSharePdf';
+export { requestShare } from './useShareWhenPrinted';

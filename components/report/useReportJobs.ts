@@ -1,5 +1,4 @@
-import { useIsFocused } from 'expo-router';
-import { useEffect, useEffectEvent, useState } from 'react';
+import { useState } from 'react';
 import type { FilePath } from '@/lib/device/fileStore';
 import type { PrintedReport } from '@/lib/report/printJob';
 import type { ReportSwitches } from '@/lib/report/report';
@@ -7,7 +6,7 @@ import { calculateContentChecksum, type ReportContent } from '@/lib/report/repor
 import { resetPrintJob, usePrintJobStore, type PrintJobState } from '@/store/printJobStore';
 import { usePrintActions, useScreenPrintJob } from './usePrintActions';
 import type { ListedCopy } from './useReport';
-import { useSharePdf } from './useSharePdf';
+import { requestShare, useShareWhenPrinted } from './useShareWhenPrinted';
 
 const DEFAULT_SWITCHES: ReportSwitches = { includePhotos: true, isDefectsOnly: false };
 
@@ -38,28 +37,6 @@ function isCopyCurrent(
   return includePhotos === summary.includePhotos && isDefectsOnly === summary.isDefectsOnly;
 }
 
-/** Opens the share sheet when one of the jobs succeeds while the screen has the focus. */
-function useShareOnSuccess(jobKeys: string[]): void {
-  const isFocused = useIsFocused();
-  const sharePdf = useSharePdf();
-
-  const handleJobChange = useEffectEvent((jobKey: string, job: PrintJobState | undefined) => {
-    if (!isFocused || !jobKeys.includes(jobKey) || job?.status !== 'done') return;
-    // Several files are listed instead: sharing the first would pass it off as the whole report.
-    if (job.result.paths.length === 1) job.result.paths.forEach(sharePdf);
-  });
-
-  useEffect(
-    () =>
-      usePrintJobStore.subscribe((jobs, previousJobs) => {
-        for (const [jobKey, job] of Object.entries(jobs)) {
-          if (job !== previousJobs[jobKey]) handleJobChange(jobKey, job);
-        }
-      }),
-    [],
-  );
-}
-
 export function useReportJobs(content: ReportContent, signedCopies: ListedCopy[]): ReportJobs {
   const { inspection, signingTimes } = content;
   const { printReport, printCopy } = usePrintActions(inspection.id);
@@ -78,7 +55,7 @@ export function useReportJobs(content: ReportContent, signedCopies: ListedCopy[]
   const pendingCopyId = reportJob ? undefined : copyIdWithJob;
   const shownJobKey = pendingCopyId ?? reportJobKey;
   const shownJob = usePrintJobStore((jobs) => jobs[shownJobKey]);
-  useShareOnSuccess([reportJobKey, ...signedCopies.map(({ id }) => id)]);
+  useShareWhenPrinted();
 
   const [newestCopy] = signedCopies;
   const updateSwitches = (changes: Partial<ReportSwitches>): void =>
@@ -98,10 +75,12 @@ export function useReportJobs(content: ReportContent, signedCopies: ListedCopy[]
       const jobSwitches = { ...switches, ...changes };
       if (changes) updateSwitches(changes);
       void printReport(getJobKey(jobSwitches), jobSwitches);
+      requestShare(getJobKey(jobSwitches));
     },
     startCopy(signedCopyId) {
       resetPrintJob(reportJobKey);
       void printCopy(signedCopyId);
+      requestShare(signedCopyId);
     },
     cancelShownJob: () => resetPrintJob(shownJobKey),
   };

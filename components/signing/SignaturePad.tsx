@@ -5,6 +5,8 @@ import { Gesture, GestureDetector } from 'react-native-gesture-handler';
 import { Path, Svg } from 'react-native-svg';
 import { AppText, Button, InlineMessage } from '@/components/core';
 import { borderWidths, radii, sizes, spacing } from '@/constants/layout';
+import { textStyles } from '@/constants/typography';
+import { useServices } from '@/hooks/useServices';
 import { createThemedStyles, useColors } from '@/hooks/useTheme';
 import type { Point } from '@/lib/carMap/pathGeometry';
 import {
@@ -51,12 +53,7 @@ export function SignaturePad({
             {t('signing.padHint')}
           </AppText>
         )}
-        {isTyped && (
-          // Like a drawing, it keeps its size. The name field shows it at the user's font scale.
-          <AppText allowFontScaling={false} variant="bodyStrong" color="link" isCentered>
-            {name}
-          </AppText>
-        )}
+        {isTyped && <TypedSignature name={name} />}
       </View>
       <DrawingArea label={label} strokes={strokes} onStroke={onStroke} />
       {isEmpty && (
@@ -70,6 +67,18 @@ export function SignaturePad({
         </View>
       )}
     </View>
+  );
+}
+
+/** Like a drawing, it keeps its size in the pad. The name field shows it at the user's font scale. */
+function TypedSignature({ name }: { name: string }): ReactElement {
+  const fontScale = useServices().getFontScale();
+  const { fontSize, lineHeight } = textStyles.bodyStrong;
+  const unscaledStyle = { fontSize: fontSize / fontScale, lineHeight: lineHeight / fontScale };
+  return (
+    <AppText variant="bodyStrong" color="link" isCentered style={unscaledStyle}>
+      {name}
+    </AppText>
   );
 }
 

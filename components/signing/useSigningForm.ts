@@ -1,7 +1,7 @@
 import { valibotResolver } from '@hookform/resolvers/valibot';
 import { useState } from 'react';
 import { useForm, useFormState, type Control } from 'react-hook-form';
-import { usePrintActions } from '@/components/report';
+import { requestShare, usePrintActions } from '@/components/report';
 import { goBack } from '@/hooks/navigation';
 import { useDiscardGuard } from '@/hooks/useDiscardGuard';
 import { useLocalizer } from '@/hooks/useLocalizer';
@@ -49,6 +49,7 @@ export function useSigningForm(liveContent: ReportContent, switches: ReportSwitc
       dealer: EMPTY_SIGNATURE,
       dealerResponse: 'signs',
     },
+    criteriaMode: 'all',
     resolver: valibotResolver(createSigningSchema(step === 'dealer' ? 'dealer' : 'buyer', t)),
   });
   const disableDiscardGuard = useDiscardGuard(useFormState({ control }).isDirty);
@@ -80,6 +81,7 @@ export function useSigningForm(liveContent: ReportContent, switches: ReportSwitc
     disableDiscardGuard();
     leaveScreen();
     void printCopy(result.value);
+    requestShare(result.value);
   }
 
   return {

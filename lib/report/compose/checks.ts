@@ -1,7 +1,7 @@
 import { compact } from 'es-toolkit/array/compact';
 import { uniq } from 'es-toolkit/array/uniq';
 import type { TFunction } from 'i18next';
-import { uniqBy } from 'es-toolkit/array/uniqBy';
+import { groupChecksBySection } from '@/lib/checks/sections';
 import {
   CHECK_STATES,
   countChecks,
@@ -17,15 +17,6 @@ import { isolateDirection } from '@/lib/text';
 import type { Report, ReportCheck, ReportSummary } from '../report';
 import type { ReportedCheck, ReportedInspection, ReportSource } from '../reportContent';
 import { composePhotos, formatStateChange } from './defects';
-
-function groupChecksBySection(
-  checks: ReportedCheck[],
-): { title: ReportedCheck['sectionTitle']; checks: ReportedCheck[] }[] {
-  return uniqBy(checks, (check) => check.sectionIndex).map(({ sectionIndex, sectionTitle }) => ({
-    title: sectionTitle,
-    checks: checks.filter((check) => check.sectionIndex === sectionIndex),
-  }));
-}
 
 /** Returns a line such as "48 checks: 15 Pass, 0 Fail, 0 N/A, 33 Not checked". */
 export function formatCheckTally(checks: ReportedCheck[], t: TFunction): string {

@@ -1,7 +1,7 @@
 import { copyStringIntoBuffer, PDFRawStream, PDFStream, type PDFDocument } from '@cantoo/pdf-lib';
 
 /** pdf-lib waits for a timer after this many objects, when it parses and when it writes. */
-export const OBJECTS_PER_TICK = 100;
+export const OBJECTS_PER_TICK = 50;
 
 /** pdf-lib writes a stream byte by byte, which takes Hermes a third of a second for 120 photos. */
 class BulkCopiedStream extends PDFStream {
