@@ -1,4 +1,4 @@
-import { useState } from 'react';
+import { useMemo, useState } from 'react';
 import type { FilePath } from '@/lib/device/fileStore';
 import type { PrintedReport } from '@/lib/report/printJob';
 import type { ReportSwitches } from '@/lib/report/report';
@@ -42,7 +42,7 @@ export function useReportJobs(content: ReportContent, signedCopies: ListedCopy[]
   const { printReport, printCopy } = usePrintActions(inspection.id);
   const [chosenSwitches, setChosenSwitches] = useState<ReportSwitches | null>(null);
   const switches = chosenSwitches ?? DEFAULT_SWITCHES;
-  const contentChecksum = calculateContentChecksum(content);
+  const contentChecksum = useMemo(() => calculateContentChecksum(content), [content]);
 
   // The key holds all that the PDF depends on, so a change of any of it discards the job.
   const getJobKey = (jobSwitches: ReportSwitches): string =>

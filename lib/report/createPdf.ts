@@ -6,7 +6,7 @@ import { tryDeletePaths } from '@/lib/storage/cleanup';
 import { createUniqueExportPath, PRINTER_CACHE_DIRECTORY } from '@/lib/storage/paths';
 import { composeReport } from './compose/composeReport';
 import { loadRenderer } from './loadRenderer';
-import type { PrintedReport, PrintJob } from './printJob';
+import { createThreadYielder, type PrintedReport, type PrintJob } from './printJob';
 import type { Report, ReportOptions } from './report';
 import { findReportContent } from './reportContent';
 import { getSignedCopy, storeSignedCopyFiles } from './signedCopyRepository';
@@ -21,8 +21,10 @@ async function printReport(
   outputDirectory: FilePath,
   job: PrintJob,
 ): Promise<PrintedReport> {
+  const yieldThread = createThreadYielder(job);
   try {
     const { renderReport } = await loadRenderer();
+    await yieldThread();
     return await renderReport(files, report, outputDirectory, job);
   } catch (error) {
     // Android creates its file before rendering, so a failed print leaves one in the cache.
@@ -39,12 +41,15 @@ export function createPdf(
   job: PrintJob,
 ): Promise<PrintedReport> {
   return jobMutex.runExclusive(async () => {
+    const yieldThread = createThreadYielder(job);
     const content = await storage.runTransaction(async (db) => {
       await reserveDefectNumbers(db, inspectionId);
       return findReportContent(db, inspectionId);
     });
     if (!content) throw new Error(`No inspection with id ${inspectionId}`);
+    await yieldThread();
     const report = composeReport(content, options);
+    await yieldThread();
     return printReport(storage, report, createUniqueExportPath(inspectionId), job);
   });
 }

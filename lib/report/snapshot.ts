@@ -2,7 +2,7 @@ import * as v from 'valibot';
 import { format1SnapshotSchema, upgradeFormat1Snapshot } from './format1Snapshot';
 import { REPORT_FORMAT, reportSchema, type Report } from './report';
 
-export const storedSnapshotSchema = v.union([reportSchema, format1SnapshotSchema]);
+const storedSnapshotSchema = v.union([reportSchema, format1SnapshotSchema]);
 
 /** Throws if `storedSnapshot` is in no known format. */
 export function parseSnapshot(storedSnapshot: unknown): Report {

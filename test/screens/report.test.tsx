@@ -1,7 +1,7 @@
 import { act, screen, waitFor, within } from '@testing-library/react-native';
 import { useKeyboardState } from 'react-native-keyboard-controller';
 import { setCheckStatus } from '@/lib/checks/checkRepository';
-import { getDecisionDraftKey } from '@/lib/drafts/draftKey';
+import { getDamageDraftKey, getDecisionDraftKey } from '@/lib/drafts/draftKey';
 import { saveDraft } from '@/lib/drafts/draftRepository';
 import { getInspectionHref } from '@/lib/routes';
 import { saveSettings } from '@/store/settingsStore';
@@ -19,6 +19,7 @@ import {
 import {
   getCheckOwner,
   getDraftOwner,
+  ROOF_DAMAGE,
   seedDamageEntry,
   seedImageBatch,
   seedInspection,
@@ -153,6 +154,17 @@ describe('signing', () => {
     await pressControl('Create signed copy');
     await waitFor(() => expect(extractText(getLastHtml(context))).toContain('1 open defect '));
     await advanceTime(PRINT_DURATION_MS);
+  });
+
+  test('clears a signature if the report changes after it was given', async () => {
+    await seedPhotos(context, getDraftOwner(context));
+    await saveDraft(context.storage, getDamageDraftKey(context.inspectionId, null), ROOF_DAMAGE);
+    renderSigning();
+    await enterBuyerSignature();
+    for (const name of ['Back', 'Finish the entry', 'Save']) await pressControl(name);
+    await screen.findByText('2 open defects');
+    await pressControl('Next');
+    expect(queryButton('Clear')).toBeDisabled();
   });
 
   test('applies both switches', async () => {

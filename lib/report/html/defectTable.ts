@@ -1,6 +1,6 @@
 import { compact } from 'es-toolkit/array/compact';
 import { printSizes } from '@/constants/print';
-import { SEVERITIES } from '@/lib/defects/classification';
+import { sortDefectsBySeverity } from '@/lib/defects/defect';
 import { formatNoteExcerpt } from '@/lib/defects/defectText';
 import type { Localizer } from '@/lib/i18n/localizer';
 import { isolateDirection } from '@/lib/text';
@@ -34,11 +34,7 @@ interface TableRow {
 
 /** The open defects come first, the worst on top. */
 function listRows({ defects }: Report, { t }: Localizer): TableRow[] {
-  const openDefects = [null, ...SEVERITIES]
-    .reverse()
-    .flatMap((severity) =>
-      defects.filter((defect) => defect.state === 'open' && defect.severity === severity),
-    );
+  const openDefects = sortDefectsBySeverity(defects.filter(({ state }) => state === 'open'));
   const otherDefects = defects.filter(({ state }) => state !== 'open');
   return [...openDefects, ...otherDefects].map((defect) => ({
     defect,
