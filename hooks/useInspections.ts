@@ -1,7 +1,6 @@
 import type { UseQueryResult } from '@tanstack/react-query';
 import type { DraftKey } from '@/lib/drafts/draftKey';
 import { addDeferredChecks } from '@/lib/inspections/createInspection';
-import type { DecisionInput } from '@/lib/inspections/decision';
 import {
   deleteInspection,
   findInspection,
@@ -11,7 +10,6 @@ import {
   type InspectionChanges,
   type InspectionSummary,
 } from '@/lib/inspections/inspectionRepository';
-import { recordDecision } from '@/lib/inspections/recordDecision';
 import { useRead } from './useRead';
 import { useWrite, type Write } from './useWrite';
 
@@ -35,8 +33,4 @@ export function useDeleteInspection(): Write<[inspectionId: string]> {
 
 export function useAddDeferredChecks(): Write<[inspectionId: string]> {
   return useWrite(addDeferredChecks);
-}
-
-export function useRecordDecision(): Write<[inspectionId: string, input: DecisionInput]> {
-  return useWrite(recordDecision);
 }

@@ -1,50 +1,68 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { Banner, Card, ChoiceCard, Column, Field, Reveal, Section } from '@/components/core';
-import { MAX_NOTE_LENGTH } from '@/constants/limits';
-import { DECISIONS, requiresDecisionText, type DecisionInput } from '@/lib/inspections/decision';
+import { Banner, ChoiceCard, Column, Reveal, Section } from '@/components/core';
+import { useLocalizer } from '@/hooks/useLocalizer';
+import type { Defect } from '@/lib/defects/defect';
+import { DECISIONS, requiresDecisionText } from '@/lib/inspections/decision';
+import type { DecisionFormValues } from '@/lib/inspections/decisionForm';
+import type { Inspection } from '@/lib/inspections/inspectionRepository';
+import { buildSuggestedText } from '@/lib/inspections/suggestedText';
+import { AcceptanceFields } from './AcceptanceFields';
 import { DECISION_APPEARANCES } from './decisionAppearance';
+import { DecisionTextField } from './DecisionTextField';
 
 interface DecisionFieldsProps {
-  values: DecisionInput;
-  openDefectCount: number;
-  onChange(changes: Partial<DecisionInput>): void;
+  inspection: Inspection;
+  openDefects: Defect[];
+  values: DecisionFormValues;
+  onChange(changes: Partial<DecisionFormValues>): void;
 }
 
 export function DecisionFields({
+  inspection,
+  openDefects,
   values,
-  openDefectCount,
   onChange,
 }: DecisionFieldsProps): ReactElement {
-  const { t } = useTranslation();
+  const localizer = useLocalizer();
+  const { t } = localizer;
+  const { decision, texts } = values;
+  const hasVinMismatch = inspection.vinComparison === 'mismatch';
+
   return (
     <Section title={t('decision.yourDecision')}>
       <Column role="radiogroup" aria-label={t('decision.yourDecision')}>
-        {DECISIONS.map((decision) => (
+        {DECISIONS.map((option) => (
           <ChoiceCard
-            key={decision}
-            {...DECISION_APPEARANCES[decision]}
-            title={t(`decision.options.${decision}`)}
-            isSelected={decision === values.decision}
-            onPress={() => onChange({ decision })}
+            key={option}
+            {...DECISION_APPEARANCES[option]}
+            title={t(`decision.options.${option}`)}
+            isSelected={option === decision}
+            onPress={() => onChange({ decision: option })}
           />
         ))}
       </Column>
-      {values.decision === 'accept' && openDefectCount > 0 && (
-        <Banner type="warning" message={t('decision.acceptWarning', { count: openDefectCount })} />
+      {decision === 'accept' && openDefects.length > 0 && (
+        <Banner
+          type="warning"
+          message={t('decision.acceptWarning', { count: openDefects.length })}
+        />
       )}
-      {requiresDecisionText(values.decision) && (
-        <Reveal key={values.decision}>
-          <Card>
-            <Field
-              multiline
-              label={t(`decision.textLabels.${values.decision}`)}
-              maxLength={MAX_NOTE_LENGTH}
-              value={values.text}
-              onChangeText={(text) => onChange({ text })}
-            />
-          </Card>
+      {requiresDecisionText(decision) && (
+        <Reveal key={decision}>
+          <DecisionTextField
+            label={t(`decision.textLabels.${decision}`)}
+            value={texts[decision]}
+            suggestedText={buildSuggestedText({ decision, openDefects, hasVinMismatch }, localizer)}
+            onChange={(text) => onChange({ texts: { ...texts, [decision]: text } })}
+          />
         </Reveal>
+      )}
+      {decision !== null && decision !== 'refuse' && (
+        <AcceptanceFields
+          inspection={inspection}
+          isHandoverNow={values.isHandoverNow}
+          onChangeIsHandoverNow={(isHandoverNow) => onChange({ isHandoverNow })}
+        />
       )}
     </Section>
   );

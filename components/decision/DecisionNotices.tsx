@@ -1,15 +1,21 @@
 import type { ReactElement } from 'react';
 import { AppText, Banner, InlineMessage, WrapRow } from '@/components/core';
 import { DamageDraftBanners } from '@/components/damage';
-import { useCheckCounts } from '@/hooks/useChecklist';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import type { Inspection } from '@/lib/inspections/inspectionRepository';
 import { DecisionBadge } from './DecisionBadge';
 
+interface DecisionNoticesProps {
+  inspection: Inspection;
+  openCheckCount: number;
+}
+
 /** What the buyer should know before deciding, apart from the defects. */
-export function DecisionNotices({ inspection }: { inspection: Inspection }): ReactElement {
+export function DecisionNotices({
+  inspection,
+  openCheckCount,
+}: DecisionNoticesProps): ReactElement {
   const { t, formatDateTime } = useLocalizer();
-  const openCheckCount = useCheckCounts(inspection.id).data?.open ?? 0;
 
   return (
     <>

@@ -1,106 +1,124 @@
-import { router } from 'expo-router';
-import type { ReactElement } from 'react';
+import type { LegendListRef } from '@legendapp/list/react-native';
+import { useRef, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { AppText, Button, Screen } from '@/components/core';
+import { Button, ListScreen } from '@/components/core';
+import { estimatedRowHeights } from '@/constants/layout';
 import { goBack } from '@/hooks/navigation';
-import { useConfirm } from '@/hooks/useConfirm';
-import { useDiscardGuard } from '@/hooks/useDiscardGuard';
-import { useDraftForm, type StoredDraft } from '@/hooks/useDraft';
-import { useRecordDecision } from '@/hooks/useInspections';
+import { useToday } from '@/hooks/useClock';
+import type { StoredDraft } from '@/hooks/useDraft';
+import type { CheckCounts } from '@/lib/checks/status';
 import { isOpenDefect, type Defect } from '@/lib/defects/defect';
-import { getDecisionDraftKey } from '@/lib/drafts/draftKey';
-import {
-  isDecisionComplete,
-  requiresDecisionText,
-  type DecisionInput,
-} from '@/lib/inspections/decision';
+import { getHandoverDay } from '@/lib/followUp/handoverTime';
+import { requiresDecisionText } from '@/lib/inspections/decision';
+import type { DecisionFormValues } from '@/lib/inspections/decisionForm';
 import type { Inspection } from '@/lib/inspections/inspectionRepository';
 import { getChecklistHref } from '@/lib/routes';
+import { AnswerRow } from './AnswerRow';
 import { DecisionFields } from './DecisionFields';
 import { DecisionNotices } from './DecisionNotices';
-import { OpenDefectList } from './OpenDefectList';
+import { DefectListHeading } from './DefectListHeading';
+import { DueDateDialog } from './DueDateDialog';
+import { getSelectedOption, useDealerAnswers } from './useDealerAnswers';
+import { useDecisionForm } from './useDecisionForm';
 
 interface DecisionScreenProps {
   inspection: Inspection;
   defects: Defect[];
-  storedDraft: StoredDraft<DecisionInput>;
+  checkCounts: CheckCounts;
+  storedDraft: StoredDraft<DecisionFormValues>;
 }
+
+/** A repair on the spot stays listed, so that it can be undone here. */
+const isListed = (defect: Defect): boolean =>
+  defect.state !== 'fixed' || getSelectedOption(defect) === 'fixedOnTheSpot';
 
 export function DecisionScreen({
   inspection,
   defects,
+  checkCounts,
   storedDraft,
 }: DecisionScreenProps): ReactElement {
   const { t } = useTranslation();
-  const requestConfirmation = useConfirm();
-  const recordDecision = useRecordDecision();
-  const savedValues = { decision: inspection.decision, text: inspection.decisionText ?? '' };
-  const draft = useDraftForm(getDecisionDraftKey(inspection.id), savedValues, storedDraft);
-  const { values } = draft;
+  const today = useToday();
+  const listRef = useRef<LegendListRef>(null);
+  const [dueDateDefect, setDueDateDefect] = useState<Defect | null>(null);
+  const { form, isComplete, confirmDecision } = useDecisionForm(inspection, storedDraft);
+  const { decision } = form.values;
   const openDefects = defects.filter(isOpenDefect);
-  const isComplete = isDecisionComplete(values);
-  // Leaving normally keeps the draft, so it needs no question.
-  const disableDiscardGuard = useDiscardGuard(draft.hasAutosaveFailed);
+  const answers = useDealerAnswers(inspection.id, openDefects);
+  const isAtTheCar = !inspection.handover || getHandoverDay(inspection.handover) >= today;
 
-  async function confirmOverwrite(): Promise<boolean> {
-    if (!inspection.decision) return true;
-    return requestConfirmation({
-      title: t('decision.overwrite.title'),
-      message: t('decision.overwrite.message', {
-        outcome: t(`decision.outcomes.${inspection.decision}`),
-      }),
-      confirmLabel: t('decision.overwrite.action'),
-    });
-  }
-
-  async function handleConfirm(): Promise<void> {
-    // An unchanged decision keeps its time.
-    if (draft.isDirty) {
-      if (!(await confirmOverwrite())) return;
-      if (!(await draft.submitDraft(() => recordDecision(inspection.id, values)))) return;
-    }
-    disableDiscardGuard();
-    router.replace(`/inspection/${inspection.id}/report`);
-  }
+  const renderRow = (defect: Defect): ReactElement => (
+    <AnswerRow
+      defect={defect}
+      isAtTheCar={isAtTheCar}
+      offersSameAnswer={defect.id === answers.sourceDefectId}
+      onSelect={answers.selectOption}
+      onEditDueDate={setDueDateDefect}
+      onAnswerRest={answers.answerRemainingDefects}
+    />
+  );
 
   return (
-    <Screen
-      title={t('decision.title')}
-      subtitle={inspection.vehicleLabel}
-      footer={
-        <>
-          {!isComplete && (
-            <AppText variant="caption" color="inkSoft" isCentered>
-              {t(
-                `decision.hints.${requiresDecisionText(values.decision) ? values.decision : 'choose'}`,
-              )}
-            </AppText>
-          )}
-          <Button
-            label={t('decision.confirm')}
-            haptic="heavy"
-            isDisabled={!isComplete}
-            onPress={handleConfirm}
-          />
-        </>
-      }
-      onBack={() => goBack(getChecklistHref(inspection.id))}
-    >
-      <DecisionNotices inspection={inspection} />
-      <OpenDefectList defects={openDefects} />
-      <DecisionFields
-        values={values}
-        openDefectCount={openDefects.length}
-        onChange={draft.updateValues}
+    <>
+      <ListScreen
+        hasFields
+        title={t('decision.title')}
+        subtitle={inspection.vehicleLabel}
+        listRef={listRef}
+        listHeader={
+          <>
+            <DecisionNotices inspection={inspection} openCheckCount={checkCounts.open} />
+            <DecisionFields
+              inspection={inspection}
+              openDefects={openDefects}
+              values={form.values}
+              onChange={form.updateValues}
+            />
+            {form.isDirty && (
+              <Button
+                label={t('decision.discardDraft')}
+                icon="undo"
+                variant="text"
+                onPress={form.discardDraft}
+              />
+            )}
+            <DefectListHeading openDefectCount={openDefects.length} checkCounts={checkCounts} />
+          </>
+        }
+        items={defects.filter(isListed)}
+        estimatedItemHeight={estimatedRowHeights.check}
+        extraData={renderRow}
+        getItemKey={({ id }) => id}
+        renderItem={renderRow}
+        footer={
+          <>
+            {!isComplete && (
+              <Button
+                label={t(`decision.hints.${requiresDecisionText(decision) ? decision : 'choose'}`)}
+                icon="arrow-upward"
+                variant="text"
+                onPress={() => void listRef.current?.scrollToOffset({ offset: 0 })}
+              />
+            )}
+            <Button
+              label={t('decision.confirm')}
+              haptic="heavy"
+              isDisabled={!isComplete}
+              onPress={confirmDecision}
+            />
+          </>
+        }
+        onBack={() => goBack(getChecklistHref(inspection.id))}
       />
-      {draft.isDirty && (
-        <Button
-          label={t('decision.discardDraft')}
-          icon="undo"
-          variant="text"
-          onPress={draft.discardDraft}
+      {dueDateDefect && (
+        <DueDateDialog
+          defect={dueDateDefect}
+          openDefects={openDefects}
+          pickupDate={inspection.pickupDate}
+          onClose={() => setDueDateDefect(null)}
         />
       )}
-    </Screen>
+    </>
   );
 }

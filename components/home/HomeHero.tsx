@@ -6,30 +6,34 @@ import { CarDrawing } from '@/components/car';
 import { Button, Column } from '@/components/core';
 import { spacing } from '@/constants/layout';
 import { formatCarAppearance } from '@/lib/inspections/appearance';
+import { ROUTES } from '@/lib/routes';
+import { FALLBACK_CAR } from '@/store/settingsSchema';
 import { useSettingsStore } from '@/store/settingsStore';
 
-export function HomeHero(): ReactElement {
+/** Draws `newestCar` until the user picks a default car in Settings. */
+export function HomeHero({ newestCar }: { newestCar?: typeof FALLBACK_CAR }): ReactElement {
   const { t } = useTranslation();
-  const { defaultBody, defaultColour } = useSettingsStore();
+  const defaultCar = useSettingsStore((settings) => settings.defaultCar);
+  const { bodyStyle, colour } = defaultCar ?? newestCar ?? FALLBACK_CAR;
 
   return (
     <Column gap="xl" style={styles.hero}>
       <CarDrawing
-        bodyStyle={defaultBody}
-        colour={defaultColour}
-        accessibilityLabel={formatCarAppearance(defaultBody, defaultColour, t)}
+        bodyStyle={bodyStyle}
+        colour={colour}
+        accessibilityLabel={formatCarAppearance(bodyStyle, colour, t)}
       />
       <Column gap="md">
         <Button
           label={t('newInspection.title')}
           icon="add"
-          onPress={() => router.navigate('/inspection/new')}
+          onPress={() => router.navigate(ROUTES.newInspection)}
         />
         <Button
           label={t('preparation.title')}
           icon="checklist"
           variant="secondary"
-          onPress={() => router.navigate('/preparation')}
+          onPress={() => router.navigate(ROUTES.preparation)}
         />
       </Column>
     </Column>

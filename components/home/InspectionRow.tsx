@@ -3,23 +3,23 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { AppText, Card, IconButton, SwipeToDelete, Touchable, WrapRow } from '@/components/core';
 import { DecisionBadge } from '@/components/decision';
-import { DeadlineLink } from '@/components/followup';
 import { sizes, spacing } from '@/constants/layout';
+import { usePrefetchChecklist } from '@/hooks/useChecklist';
 import { useConfirmDeletion } from '@/hooks/useConfirm';
 import { useDeleteInspection } from '@/hooks/useInspections';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import { getProgressPercent } from '@/lib/checks/status';
-import { getDeadline } from '@/lib/followUp/deadline';
 import type { InspectionSummary } from '@/lib/inspections/inspectionRepository';
 import { getChecklistHref } from '@/lib/routes';
+import { NextStepLink } from './NextStepLink';
 
 export function InspectionRow({ summary }: { summary: InspectionSummary }): ReactElement {
   const { inspection, checkCounts } = summary;
   const { t, formatDate } = useLocalizer();
   const confirmDeletion = useConfirmDeletion();
   const deleteInspection = useDeleteInspection();
+  const prefetchChecklist = usePrefetchChecklist();
   const label = inspection.vehicleLabel;
-  const deadline = getDeadline(inspection);
 
   async function handleDelete(): Promise<void> {
     if (await confirmDeletion(t('home.delete.title'), t('home.delete.message', { label }))) {
@@ -32,6 +32,7 @@ export function InspectionRow({ summary }: { summary: InspectionSummary }): Reac
       <Card variant="flush" testID="inspection-row">
         <Touchable
           style={styles.content}
+          onPressIn={() => prefetchChecklist(inspection.id)}
           onPress={() => router.navigate(getChecklistHref(inspection.id))}
         >
           <AppText variant="cardTitle" style={styles.label}>
@@ -39,6 +40,7 @@ export function InspectionRow({ summary }: { summary: InspectionSummary }): Reac
           </AppText>
           <AppText variant="secondary" color="inkSoft">
             {formatDate(inspection.pickupDate)}
+            {inspection.restoredAt !== null && ` · ${t('backup.restoredCopy')}`}
           </AppText>
           <WrapRow style={styles.status}>
             <DecisionBadge decision={inspection.decision} />
@@ -47,7 +49,7 @@ export function InspectionRow({ summary }: { summary: InspectionSummary }): Reac
             </AppText>
           </WrapRow>
         </Touchable>
-        {deadline !== null && <DeadlineLink inspectionId={inspection.id} deadline={deadline} />}
+        <NextStepLink summary={summary} />
         <View style={styles.deleteButton}>
           <IconButton
             icon="delete-outline"

@@ -2,14 +2,27 @@ import type { ReactElement } from 'react';
 import { Button, CheckboxRow, ListGroup, ProgressBar, Screen, Section } from '@/components/core';
 import { goBack } from '@/hooks/navigation';
 import { useLocalizer } from '@/hooks/useLocalizer';
+import { useToast } from '@/hooks/useToast';
 import { PREPARATION_GROUPS, PREPARATION_ITEMS } from '@/lib/preparation/preparationList';
-import { useClearTicks, useSetItemTicked } from './usePreparation';
+import { ROUTES } from '@/lib/routes';
+import { useReplaceTicks, useSetItemTicked } from './usePreparation';
 
 export function PreparationScreen({ tickedKeys }: { tickedKeys: string[] }): ReactElement {
   const { t, language } = useLocalizer();
   const setItemTicked = useSetItemTicked();
-  const clearTicks = useClearTicks();
+  const showToast = useToast();
+  const replaceTicks = useReplaceTicks();
   const total = PREPARATION_ITEMS.length;
+
+  async function resetTicks(): Promise<void> {
+    const { isSaved } = await replaceTicks([]);
+    if (!isSaved) return;
+    showToast({
+      type: 'success',
+      message: t('preparation.wasReset'),
+      action: { label: t('common.undo'), onPress: () => replaceTicks(tickedKeys) },
+    });
+  }
 
   return (
     <Screen
@@ -18,7 +31,7 @@ export function PreparationScreen({ tickedKeys }: { tickedKeys: string[] }): Rea
       pinnedContent={
         <ProgressBar label={t('common.progress')} percent={(tickedKeys.length * 100) / total} />
       }
-      onBack={() => goBack('/')}
+      onBack={() => goBack(ROUTES.home)}
     >
       {PREPARATION_GROUPS.map((group) => (
         <Section key={group} title={t(`preparation.groups.${group}`)}>
@@ -40,7 +53,7 @@ export function PreparationScreen({ tickedKeys }: { tickedKeys: string[] }): Rea
         icon="restart-alt"
         variant="secondary"
         isDisabled={tickedKeys.length === 0}
-        onPress={clearTicks}
+        onPress={resetTicks}
       />
     </Screen>
   );

@@ -3,7 +3,7 @@ import { union } from 'es-toolkit/array/union';
 import { without } from 'es-toolkit/array/without';
 import { useRead } from '@/hooks/useRead';
 import { useOptimisticWrite, useWrite, type Write } from '@/hooks/useWrite';
-import { clearTicks, listTickedItemKeys, setItemTicked } from '@/lib/preparation/preparationList';
+import { listTickedItemKeys, replaceTicks, setItemTicked } from '@/lib/preparation/preparationList';
 
 export function useTickedItemKeys(): UseQueryResult<string[]> {
   return useRead(['preparationTicks'], listTickedItemKeys);
@@ -18,6 +18,6 @@ export function useSetItemTicked(): Write<[itemKey: string, isTicked: boolean]> 
     });
 }
 
-export function useClearTicks(): Write<[]> {
-  return useWrite(clearTicks);
+export function useReplaceTicks(): Write<[itemKeys: string[]]> {
+  return useWrite(replaceTicks);
 }

@@ -121,6 +121,9 @@ export const defects = sqliteTable(
   ],
 );
 
+/** The condition for a defect that is not withdrawn. */
+export const isListedDefect = sql`${defects.history} ->> '$[#-1].type' <> 'withdrawn'`;
+
 /** Custom templates only. The built-in ones are bundled JSON. */
 export const templates = sqliteTable('templates', {
   id: text().primaryKey(),

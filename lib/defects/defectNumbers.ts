@@ -1,10 +1,9 @@
-import { and, eq, inArray, lt, sql } from 'drizzle-orm';
+import { and, eq, inArray, lt } from 'drizzle-orm';
 import type { QueryBuilder } from '@/lib/database/database';
-import { defects, inspections } from '@/lib/database/schema';
+import { defects, inspections, isListedDefect } from '@/lib/database/schema';
 import { getInspection } from '@/lib/inspections/inspectionRepository';
 
-/** The SQL condition for a defect that is not withdrawn. */
-export const isListedDefect = sql`${defects.history} ->> '$[#-1].type' <> 'withdrawn'`;
+export { isListedDefect };
 
 async function listUsedNumbers(db: QueryBuilder, inspectionId: string): Promise<number[]> {
   const rows = await db

@@ -5,6 +5,8 @@ export interface DecisionInput {
   decision: Decision | null;
   /** The conditions, or the reason for refusing. */
   text: string;
+  /** True if the user chose the time of this decision over an estimated handover. */
+  isHandoverNow?: boolean;
 }
 
 export function requiresDecisionText(

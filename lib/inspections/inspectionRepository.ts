@@ -1,7 +1,8 @@
-import { and, desc, eq, isNull } from 'drizzle-orm';
+import { and, desc, eq, isNull, sql } from 'drizzle-orm';
 import { pick } from 'es-toolkit/object/pick';
 import type { QueryBuilder } from '@/lib/database/database';
-import { checks, inspections } from '@/lib/database/schema';
+import { checks, defects, inspections, isListedDefect } from '@/lib/database/schema';
+import type { Defect } from '@/lib/defects/defect';
 import type { DraftKey } from '@/lib/drafts/draftKey';
 import { deleteDraftRow } from '@/lib/drafts/draftRepository';
 import type { AppStorage } from '@/lib/storage/appStorage';
@@ -17,18 +18,34 @@ const SUMMARY_COLUMNS = [
   'decision',
   'handover',
   'reportingWindow',
+  'distanceLimit',
+  'odometer',
+  'bodyStyle',
+  'colour',
+  'restoredAt',
 ] as const;
 
 export interface InspectionSummary {
   inspection: Pick<Inspection, (typeof SUMMARY_COLUMNS)[number]>;
   checkCounts: { open: number; total: number };
+  defects: Pick<Defect, 'history' | 'repairDueOn'>[];
 }
 
 /** Returns the newest inspection first, from a single statement. */
 export function listInspectionSummaries(db: QueryBuilder): Promise<InspectionSummary[]> {
   const belongsToInspection = eq(checks.inspectionId, inspections.id);
+  const defectSummaries = db
+    .select({
+      json: sql`json_group_array(json_object(
+        'history', json(${defects.history}),
+        'repairDueOn', iif(${defects.dealerAnswer} = 'willFix', ${defects.repairDueOn}, null)
+      ))`,
+    })
+    .from(defects)
+    .where(and(eq(defects.inspectionId, inspections.id), isListedDefect));
   return db
     .select({
+      defects: sql`${defectSummaries}`.mapWith(JSON.parse),
       inspection: pick(inspections, SUMMARY_COLUMNS),
       checkCounts: {
         open: db.$count(checks, and(belongsToInspection, isNull(checks.status))),

@@ -23,14 +23,13 @@ async function listResultTimes(db: QueryBuilder, inspectionId: string): Promise<
   return [...checkRows, ...entryRows].flatMap(({ time }) => time ?? []);
 }
 
-async function getDefaultHandover(
+export async function findHandoverEstimate(
   db: QueryBuilder,
   { id, decision, decidedAt }: Inspection,
   acceptedAt: Timestamp,
-): Promise<Handover> {
+): Promise<Handover | null> {
   const refusedAt = decision === 'refuse' ? decidedAt : null;
-  const estimate = estimateHandover(await listResultTimes(db, id), refusedAt, acceptedAt);
-  return estimate ?? createHandover(acceptedAt);
+  return estimateHandover(await listResultTimes(db, id), refusedAt, acceptedAt);
 }
 
 /**
@@ -47,6 +46,9 @@ export function recordDecision(
     if (!isDecisionComplete(input)) throw new Error(`Incomplete input for decision ${decision}`);
     const inspection = await getInspection(db, inspectionId);
     const decidedAt = Date.now();
+    const estimate = input.isHandoverNow
+      ? null
+      : await findHandoverEstimate(db, inspection, decidedAt);
     await updateInspectionRow(db, inspectionId, {
       decision,
       decisionText: requiresDecisionText(decision) ? input.text.trim() : null,
@@ -54,7 +56,7 @@ export function recordDecision(
       handover:
         decision === 'refuse'
           ? null
-          : (inspection.handover ?? (await getDefaultHandover(db, inspection, decidedAt))),
+          : (inspection.handover ?? estimate ?? createHandover(decidedAt)),
     });
     await markDefectsAsNamed(db, inspectionId);
     await deleteDraftRow(db, getDecisionDraftKey(inspectionId));

@@ -1,6 +1,7 @@
 import { eq } from 'drizzle-orm';
 import preparation from '@/assets/checklists/preparation.json';
 import type { QueryBuilder } from '@/lib/database/database';
+import { insertRows } from '@/lib/database/insertRows';
 import { preparationTicks } from '@/lib/database/schema';
 import type { AppStorage } from '@/lib/storage/appStorage';
 
@@ -24,6 +25,13 @@ export async function setItemTicked(
   );
 }
 
-export async function clearTicks(storage: AppStorage): Promise<void> {
-  await storage.runTransaction((db) => db.delete(preparationTicks));
+export function replaceTicks(storage: AppStorage, itemKeys: string[]): Promise<void> {
+  return storage.runTransaction(async (db) => {
+    await db.delete(preparationTicks);
+    await insertRows(
+      db,
+      preparationTicks,
+      itemKeys.map((itemKey) => ({ itemKey })),
+    );
+  });
 }

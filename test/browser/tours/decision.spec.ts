@@ -17,7 +17,10 @@ defineTour(
     await openInspection('failed=2&decision=accept');
     await pressButton(decision.title);
     await getRadio(page, defects.dealerAnswers.willFix).first().click();
-    await inspectState(getButton(page, decision.addDueDate));
+    await inspectState(getButton(page, decision.sameAnswer));
+    await pressButton(decision.dueDate.add);
+    await inspectState(decision.dueDate.title);
+    await pressButton(texts.common.save);
 
     await getRadio(page, decision.options.refuse).click();
     await getField(page, decision.textLabels.refuse).fill('Lackschäden');

@@ -1,4 +1,5 @@
 import * as checks from '@/lib/checks/checkRepository';
+import { updateAnswers } from '@/lib/defects/dealerAnswers';
 import { updateDefect } from '@/lib/defects/defectRepository';
 import { recordDefectAction } from '@/lib/defects/historyRepository';
 import { describeAtomicOperations } from '../../support/faultInjection';
@@ -11,6 +12,10 @@ describeAtomicOperations({
   'setCheckStatus from Fail': {
     prepare: failOpenCheck,
     run: ({ storage, openCheckId }) => checks.setCheckStatus(storage, openCheckId, 'pass'),
+  },
+  updateAnswers: {
+    run: ({ storage, entryId, checkDefect }) =>
+      updateAnswers(storage, [entryId, checkDefect.id], { dealerAnswer: 'disputed' }),
   },
   updateDefect: { run: ({ storage, entryId }) => updateDefect(storage, entryId, { kind: 'dent' }) },
   'recordDefectAction for a check': {

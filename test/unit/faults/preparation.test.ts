@@ -1,7 +1,7 @@
-import { clearTicks, PREPARATION_ITEMS, setItemTicked } from '@/lib/preparation/preparationList';
+import { PREPARATION_ITEMS, replaceTicks, setItemTicked } from '@/lib/preparation/preparationList';
 import { describeAtomicOperations } from '../../support/faultInjection';
 
 describeAtomicOperations({
   setItemTicked: { run: ({ storage }) => setItemTicked(storage, PREPARATION_ITEMS[1].key, true) },
-  clearTicks: { run: ({ storage }) => clearTicks(storage) },
+  replaceTicks: { run: ({ storage }) => replaceTicks(storage, [PREPARATION_ITEMS[1].key]) },
 });

@@ -1,0 +1,74 @@
+import type { ReactElement } from 'react';
+import { Banner, Button, ChoiceCard, Column, Reveal, Section } from '@/components/core';
+import { useCurrentMinute } from '@/hooks/useClock';
+import { useUpdateInspection } from '@/hooks/useInspections';
+import { useLocalizer } from '@/hooks/useLocalizer';
+import { useRead } from '@/hooks/useRead';
+import { formatIsoDate } from '@/lib/dates';
+import { createHandover } from '@/lib/inspections/handover';
+import type { Inspection } from '@/lib/inspections/inspectionRepository';
+import { findHandoverEstimate } from '@/lib/inspections/recordDecision';
+import { ReportingTermsCard } from './ReportingTermsCard';
+
+interface AcceptanceFieldsProps {
+  inspection: Inspection;
+  isHandoverNow: boolean;
+  onChangeIsHandoverNow(isHandoverNow: boolean): void;
+}
+
+/** What follows from accepting the car: the handover, and the dealer's terms for reporting. */
+export function AcceptanceFields({
+  inspection,
+  isHandoverNow,
+  onChangeIsHandoverNow,
+}: AcceptanceFieldsProps): ReactElement {
+  const { t, formatDate, formatDateTime } = useLocalizer();
+  const updateInspection = useUpdateInspection();
+  const now = useCurrentMinute();
+  const { data: estimate } = useRead(['handoverEstimate', inspection.id], (db) =>
+    findHandoverEstimate(db, inspection, Date.now()),
+  );
+  if (inspection.handover || estimate === undefined)
+    return <ReportingTermsCard inspection={inspection} />;
+
+  const handover = estimate && !isHandoverNow ? estimate : createHandover(now);
+  const handoverDay = formatIsoDate(handover.at);
+
+  return (
+    <>
+      {estimate && (
+        <Reveal>
+          <Section title={t('decision.handover.title')}>
+            <Column role="radiogroup" aria-label={t('decision.handover.title')}>
+              <ChoiceCard
+                title={formatDateTime(estimate.at)}
+                subtitle={t('decision.handover.estimate')}
+                isSelected={!isHandoverNow}
+                onPress={() => onChangeIsHandoverNow(false)}
+              />
+              <ChoiceCard
+                title={formatDateTime(now)}
+                subtitle={t('decision.handover.now')}
+                isSelected={isHandoverNow}
+                onPress={() => onChangeIsHandoverNow(true)}
+              />
+            </Column>
+          </Section>
+        </Reveal>
+      )}
+      {handoverDay !== inspection.pickupDate && (
+        <Banner
+          type="info"
+          message={t('decision.pickupDate.message', { date: formatDate(inspection.pickupDate) })}
+        >
+          <Button
+            label={t('decision.pickupDate.action', { date: formatDate(handoverDay) })}
+            variant="secondary"
+            onPress={() => updateInspection(inspection.id, { pickupDate: handoverDay })}
+          />
+        </Banner>
+      )}
+      <ReportingTermsCard inspection={inspection} handover={handover} />
+    </>
+  );
+}

@@ -1,0 +1,74 @@
+import { useState } from 'react';
+import { useTranslation } from 'react-i18next';
+import { useDefects, useRecordDefectAction, useUpdateDefect } from '@/hooks/useDefects';
+import { useToast } from '@/hooks/useToast';
+import { useWrite } from '@/hooks/useWrite';
+import { getToday } from '@/lib/dates';
+import type { DealerAnswer } from '@/lib/defects/classification';
+import { findSharedDueDate, updateAnswers, type AnswerChanges } from '@/lib/defects/dealerAnswers';
+import type { Defect } from '@/lib/defects/defect';
+
+/** What the dealer said about a defect, or did. */
+export type AnswerOption = DealerAnswer | 'fixedOnTheSpot';
+
+interface DealerAnswers {
+  /** The defect whose row offers "Same answer for the rest". */
+  sourceDefectId: string | undefined;
+  selectOption(defect: Defect, option: AnswerOption | null): Promise<void>;
+  answerRemainingDefects(source: Defect): Promise<void>;
+}
+
+export function getSelectedOption({ history, dealerAnswer }: Defect): AnswerOption | null {
+  return history.at(-1)?.isOnTheSpot ? 'fixedOnTheSpot' : dealerAnswer;
+}
+
+export function useDealerAnswers(inspectionId: string, openDefects: Defect[]): DealerAnswers {
+  const { t } = useTranslation();
+  const showToast = useToast();
+  const { refetch: reloadDefects } = useDefects(inspectionId);
+  const updateDefect = useUpdateDefect(inspectionId);
+  const recordAction = useRecordDefectAction();
+  const saveAnswers = useWrite(updateAnswers);
+  const [lastAnsweredId, setLastAnsweredId] = useState<string>();
+
+  const unansweredIds = openDefects.filter(({ dealerAnswer }) => !dealerAnswer).map(({ id }) => id);
+  const answeredDefects = openDefects.filter(({ dealerAnswer }) => dealerAnswer);
+  const sourceDefect =
+    answeredDefects.find(({ id }) => id === lastAnsweredId) ?? answeredDefects.at(-1);
+
+  async function saveAnswer(defectId: string, dealerAnswer: DealerAnswer | null): Promise<void> {
+    const sharedDate = dealerAnswer === 'willFix' && findSharedDueDate(openDefects, getToday());
+    setLastAnsweredId(defectId);
+    await updateDefect(defectId, { dealerAnswer, ...(sharedDate && { repairDueOn: sharedDate }) });
+    // The row may still hold the date of an earlier promise, which the cache does not.
+    if (sharedDate === null) await reloadDefects();
+  }
+
+  async function selectOption(defect: Defect, option: AnswerOption | null): Promise<void> {
+    if (option === 'fixedOnTheSpot') {
+      await recordAction([defect.id], { type: 'fix', isOnTheSpot: true });
+    } else if (getSelectedOption(defect) === 'fixedOnTheSpot') {
+      const { isSaved } = await recordAction([defect.id], { type: 'undo' });
+      if (isSaved && option) await saveAnswer(defect.id, option);
+    } else {
+      await saveAnswer(defect.id, option);
+    }
+  }
+
+  async function answerRemainingDefects({ dealerAnswer, repairDueOn }: Defect): Promise<void> {
+    const { isSaved } = await saveAnswers(unansweredIds, { dealerAnswer, repairDueOn });
+    if (!isSaved) return;
+    const noAnswer: AnswerChanges = { dealerAnswer: null, repairDueOn: null };
+    showToast({
+      type: 'success',
+      message: t('decision.answeredRest', { count: unansweredIds.length }),
+      action: { label: t('common.undo'), onPress: () => saveAnswers(unansweredIds, noAnswer) },
+    });
+  }
+
+  return {
+    sourceDefectId: unansweredIds.length > 0 ? sourceDefect?.id : undefined,
+    selectOption,
+    answerRemainingDefects,
+  };
+}
