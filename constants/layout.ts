@@ -58,6 +58,5 @@ export const NARROW_LAYOUT_BREAKPOINT = 360;
 export const estimatedRowHeights = {
   inspection: 124,
   check: 150,
-  defectWithTimeline: 380,
   templateItem: 86,
 } as const;

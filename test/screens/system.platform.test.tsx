@@ -69,13 +69,13 @@ describe('two confirmations', () => {
 describe('a prompt', () => {
   beforeEach(async () => {
     openChecklist();
-    await screen.findByText('Add a check');
+    await screen.findByLabelText('Add a check');
     await advanceTime(100);
   });
 
   test('focuses its field only once the Modal is shown', async () => {
     const focusInput = TextInput.prototype.focus.mockClear();
-    fireEvent.press(screen.getByText('Add a check'));
+    fireEvent.press(screen.getByLabelText('Add a check'));
     expect(focusInput).not.toHaveBeenCalled();
     await advanceTime(0);
     expect(focusInput).toHaveBeenCalledTimes(1);
