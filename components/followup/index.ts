@@ -1,3 +1,2 @@
-export { DeadlineLink } from './DeadlineLink';
 export { FollowUpScreen } from './FollowUpScreen';
 export { UndecidedScreen } from './UndecidedScreen';

@@ -1,39 +1,64 @@
-import { useState, type ReactElement } from 'react';
-import { Button, ButtonRow, Dialog, Field } from '@/components/core';
-import { DistanceUnitChoice } from '@/components/vehicle';
+import type { ReactElement } from 'react';
+import * as v from 'valibot';
+import { Button, ButtonRow, Dialog } from '@/components/core';
+import { DistanceField } from '@/components/vehicle';
+import { useStoredDraft, type StoredDraft } from '@/hooks/useDraft';
 import { useUpdateInspection } from '@/hooks/useInspections';
 import { useLocalizer } from '@/hooks/useLocalizer';
-import { useReadingField, validateReadingFields } from '@/hooks/useReadingField';
+import { usePersistentForm } from '@/hooks/usePersistentForm';
+import {
+  distanceLimitDraftSchema,
+  getDistanceLimitDraftKey,
+  type DistanceLimitFormValues,
+} from '@/lib/followUp/distanceLimit';
 import type { Inspection } from '@/lib/inspections/inspectionRepository';
-import { createDistance, getDefaultDistanceUnit } from '@/lib/inspections/readings';
+import { createDistanceInput, createDistanceSchema } from '@/lib/inspections/readingsForm';
 
 interface DistanceLimitDialogProps {
   inspection: Inspection;
   onClose(): void;
 }
 
-export function DistanceLimitDialog({
-  inspection,
+interface DistanceLimitFormProps extends DistanceLimitDialogProps {
+  storedDraft: StoredDraft<DistanceLimitFormValues>;
+}
+
+function DistanceLimitForm({
+  inspection: { id, distanceLimit, odometer },
+  storedDraft,
   onClose,
-}: DistanceLimitDialogProps): ReactElement {
-  const { t, region } = useLocalizer();
+}: DistanceLimitFormProps): ReactElement {
+  const localizer = useLocalizer();
+  const { t } = localizer;
   const updateInspection = useUpdateInspection();
-  const { distanceLimit, odometer } = inspection;
-  const savedUnit = distanceLimit?.unit ?? odometer?.unit ?? getDefaultDistanceUnit(region);
-  const [limitUnit, setLimitUnit] = useState(savedUnit);
-  // Changing the limit's unit must not relabel a reading that is already saved.
-  const readingUnit = odometer?.unit ?? limitUnit;
-  const limit = useReadingField(distanceLimit?.value ?? null, limitUnit);
-  const reading = useReadingField(odometer?.value ?? null, readingUnit);
-  const isDirty = limit.isDirty || reading.isDirty || limitUnit !== savedUnit;
+  const draftKey = getDistanceLimitDraftKey(id);
+  // An empty field starts with the unit of the other one.
+  const emptyInput = { ...createDistanceInput(distanceLimit ?? odometer, localizer), text: '' };
+  const distanceSchema = createDistanceSchema(localizer);
+  const form = usePersistentForm({
+    draftKey,
+    storedDraft,
+    savedValues: {
+      limit: distanceLimit ? createDistanceInput(distanceLimit, localizer) : emptyInput,
+      reading: emptyInput,
+    },
+    // A stored reading has no field here, and a draft from before it was stored must not replace it.
+    schema: v.object({
+      limit: distanceSchema,
+      reading: odometer ? v.fallback(distanceSchema, null) : distanceSchema,
+    }),
+  });
 
   async function handleSave(): Promise<void> {
-    if (!validateReadingFields(limit, reading)) return;
-    const { isSaved } = await updateInspection(inspection.id, {
-      distanceLimit: createDistance(limit.value, limitUnit),
-      odometer: createDistance(reading.value, readingUnit),
-    });
+    const isSaved = await form.submitValues(({ limit, reading }) =>
+      updateInspection(id, { distanceLimit: limit, odometer: odometer ?? reading }, draftKey),
+    );
     if (isSaved) onClose();
+  }
+
+  async function handleCancel(): Promise<void> {
+    if (form.isDirty) await form.discardDraft();
+    onClose();
   }
 
   return (
@@ -41,23 +66,31 @@ export function DistanceLimitDialog({
       title={t('handover.limit.title')}
       message={t('handover.limit.message')}
       // Only Cancel discards typed text. Android's back button saves it.
-      onDismiss={isDirty ? handleSave : onClose}
+      onDismiss={form.isDirty ? handleSave : onClose}
     >
-      <Field
-        isOptional
-        autoFocus={!distanceLimit}
-        label={t('handover.limit.distance', { unit: limitUnit })}
-        {...limit.fieldProps}
+      <DistanceField
+        control={form.control}
+        name="limit"
+        label={t('handover.limit.distance', { unit: form.values.limit.unit })}
       />
-      <DistanceUnitChoice value={limitUnit} onChange={setLimitUnit} />
-      <Field
-        label={t('handover.limit.pickupReading', { unit: readingUnit })}
-        {...reading.fieldProps}
-      />
+      {!odometer && (
+        <DistanceField
+          control={form.control}
+          name="reading"
+          label={t('handover.limit.pickupReading', { unit: form.values.reading.unit })}
+        />
+      )}
       <ButtonRow>
-        <Button label={t('common.cancel')} variant="secondary" onPress={onClose} />
+        <Button label={t('common.cancel')} variant="secondary" onPress={handleCancel} />
         <Button label={t('common.save')} onPress={handleSave} />
       </ButtonRow>
     </Dialog>
   );
+}
+
+/** Also asks for the odometer reading at pickup if that is missing. */
+export function DistanceLimitDialog(props: DistanceLimitDialogProps): ReactElement | null {
+  const draftKey = getDistanceLimitDraftKey(props.inspection.id);
+  const { data: storedDraft } = useStoredDraft(draftKey, distanceLimitDraftSchema);
+  return storedDraft ? <DistanceLimitForm {...props} storedDraft={storedDraft} /> : null;
 }

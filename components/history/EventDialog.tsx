@@ -55,7 +55,7 @@ export function EventDialog({
   }
 
   async function handleCancel(): Promise<void> {
-    await form.discardDraft();
+    if (form.isDirty) await form.discardDraft();
     onClose();
   }
 
@@ -63,7 +63,7 @@ export function EventDialog({
     <Dialog
       title={formatEventTitle(event, t)}
       // Only Cancel discards typed text. Android's back button saves it.
-      onDismiss={form.isDirty ? handleSave : handleCancel}
+      onDismiss={form.isDirty ? handleSave : onClose}
     >
       {event.type !== 'recorded' &&
         (date === null ? (

@@ -1,4 +1,16 @@
+import * as v from 'valibot';
+import { createDraftKey, type DraftKey } from '@/lib/drafts/draftKey';
 import type { Distance, DistanceUnit } from '@/lib/inspections/readings';
+import { distanceInputSchema } from '@/lib/inspections/readingsForm';
+
+export const getDistanceLimitDraftKey = (inspectionId: string): DraftKey =>
+  createDraftKey('distanceLimit', inspectionId);
+
+export const distanceLimitDraftSchema = v.object({
+  limit: distanceInputSchema,
+  reading: distanceInputSchema,
+});
+export type DistanceLimitFormValues = v.InferOutput<typeof distanceLimitDraftSchema>;
 
 const METRES_PER_UNIT: Record<DistanceUnit, number> = { km: 1000, mi: 1609.344 };
 

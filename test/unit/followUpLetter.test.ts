@@ -68,7 +68,7 @@ describe('the letter', () => {
         'Hiermit melde ich Ihnen folgende Mängel:',
         'Mangel 1 – Dach · Delle',
         'Mangel 2 – Dach · Kratzer',
-        'Bitte beheben Sie diese Mängel und bestätigen Sie mir bis zum 17. Apr. 2027 schriftlich, dass Sie dies tun werden.',
+        'Ich bitte Sie, diese Mängel zu beheben und mir dies bis zum 17. Apr. 2027 schriftlich zuzusagen.',
         'Mit freundlichen Grüßen\nTest Buyer',
       ].join('\n\n'),
     });
