@@ -34,18 +34,15 @@ const ACTION_APPEARANCES: Record<RestoreAction, Appearance> = {
 function formatInspectionDetails(record: InspectionRecord, { t, formatDate }: Localizer): string {
   const { inspection, defects, photos, signedCopies } = record;
   const openCount = defects.filter(({ history }) => getDefectState(history) === 'open').length;
-  return (
-    compact([
-      formatDate(inspection.pickupDate),
-      openCount > 0 && t('backup.restore.defectCount', { count: openCount }),
-      photos.length > 0 && t('photos.count', { count: photos.length }),
-      signedCopies.length > 0 &&
-        t('backup.restore.signedCopyCount', { count: signedCopies.length }),
-    ])
-      // No-break spaces keep each number on the line of its noun.
-      .map((detail) => detail.replace(' ', '\u00a0'))
-      .join(' · ')
-  );
+  const counts = compact([
+    openCount > 0 && t('backup.restore.defectCount', { count: openCount }),
+    photos.length > 0 && t('photos.count', { count: photos.length }),
+  ]);
+  const facts = compact([
+    formatDate(inspection.pickupDate),
+    signedCopies.length > 0 && t('backup.restore.signedCopyCount', { count: signedCopies.length }),
+  ]);
+  return compact([facts.join(' · '), counts.join(' · ')]).join('\n');
 }
 
 interface RecordRowProps {

@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { AppText, Banner, Button } from '@/components/core';
+import { Banner, Button } from '@/components/core';
 import { goHome } from '@/hooks/navigation';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import { sumByteSizes } from '@/lib/backup/backupArchive';
@@ -53,7 +53,7 @@ export function RestorePreviewScreen({
     );
   }
 
-  function renderMessage(): ReactElement | null {
+  function renderMessage(): ReactElement {
     if (state.status === 'failed') return <RestoreProblemBanner problem={state.problem} />;
     if (!hasAdditions(plan)) return <Banner type="info" message={t('backup.restore.nothingNew')} />;
     if (result) {
@@ -65,7 +65,7 @@ export function RestorePreviewScreen({
         />
       );
     }
-    if (!preview.isSpaceLow) return null;
+    if (!preview.isSpaceLow) return <Banner type="info" message={t('backup.restore.assurance')} />;
     const megabytes = formatMegabytes(preview.neededByteCount, localizer);
     return <Banner type="warning" message={t('backup.restore.lowSpace', { megabytes })} />;
   }
@@ -88,11 +88,6 @@ export function RestorePreviewScreen({
         stage={result ? 'done' : 'planned'}
         hasSettings={manifest.device !== null}
       />
-      {!result && hasAdditions(plan) && (
-        <AppText variant="secondary" color="inkSoft" isCentered>
-          {t('backup.restore.assurance')}
-        </AppText>
-      )}
       {!result && state.status !== 'running' && (
         <Button label={t('backup.restore.chooseAnother')} variant="text" onPress={pickBackup} />
       )}

@@ -45,7 +45,7 @@ export function RestoreScreen(): ReactElement {
     <RestoreFrame>
       <EmptyState
         icon="settings-backup-restore"
-        title={t('backup.restore.description')}
+        title={t('backup.restore.prompt')}
         message={t('backup.restore.chooseFileHint')}
       >
         <Button label={t('backup.restore.chooseFile')} icon="folder-open" onPress={pickBackup} />

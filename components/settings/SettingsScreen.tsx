@@ -3,6 +3,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { BackupSection } from '@/components/backup';
 import {
+  AppText,
   Card,
   LinkRow,
   ListGroup,
@@ -60,6 +61,11 @@ export function SettingsScreen(): ReactElement {
           onChangeBodyStyle={(bodyStyle) => saveSettings({ defaultCar: { ...car, bodyStyle } })}
           onChangeColour={(colour) => saveSettings({ defaultCar: { ...car, colour } })}
         />
+        {settings.defaultCar === null && (
+          <AppText variant="secondary" color="inkSoft">
+            {t('settings.defaultCarHint')}
+          </AppText>
+        )}
       </Section>
       <Section title={t('settings.about')}>
         <ListGroup>

@@ -62,7 +62,7 @@ export async function extractFile(
     try {
       await readZipEntry(files, archive.path, entry, async (chunk) => {
         await writer.writeChunk(chunk);
-        await job.yieldIfDue();
+        await job.yieldThread();
       });
     } catch (error) {
       // After a ZipError the output is incomplete, so it fails the comparison below.

@@ -39,7 +39,7 @@ async function hasEqualFiles(
     ...record.signedFiles.map((file) => ({ path: getPdfPath(file), md5: file.md5 })),
   ];
   for (const { path, md5 } of expectedFiles) {
-    await job.yieldIfDue();
+    await job.yieldThread();
     if ((await files.getMd5(path)) !== md5) return false;
   }
   return true;

@@ -63,13 +63,17 @@ interface BackupContent extends Pick<Manifest, 'templates' | 'device'> {
 async function listByteSizes(
   files: FileStore,
   inspectionRows: InspectionRows[],
+  job: ZipJob,
 ): Promise<number[]> {
   const paths = inspectionRows.flatMap((rows) => [
     ...listStoredPhotos(rows).flatMap(({ fileName }) => listPhotoPaths(fileName)),
     ...listStoredPdfs(rows).map(getPdfPath),
   ]);
   const byteSizes: number[] = [];
-  for (const path of paths) byteSizes.push((await files.getByteSize(path)) ?? 0);
+  for (const path of paths) {
+    await job.yieldThread();
+    byteSizes.push((await files.getByteSize(path)) ?? 0);
+  }
   return byteSizes;
 }
 
@@ -101,11 +105,11 @@ async function writeBackup(
   { localizer, ...jobOptions }: ZipExportOptions,
 ): Promise<BackupExport> {
   const { files } = storage;
-  const byteSizes = await listByteSizes(files, inspectionRows);
+  const job = createZipJob(jobOptions, sumBy(inspectionRows, countFileSteps));
+  const byteSizes = await listByteSizes(files, inspectionRows, job);
   assertWithinZipLimits(byteSizes);
 
   const checksumsByFileName = await storage.runRead(readPhotoChecksums);
-  const job = createZipJob(jobOptions, sumBy(inspectionRows, countFileSteps));
   const allocateName = createNameAllocator();
   const manifest: Manifest = {
     ...MANIFEST_HEADER,

@@ -1,5 +1,6 @@
 import type { TFunction } from 'i18next';
 import type { Localizer } from '@/lib/i18n/localizer';
+import { formatFileNameSegment } from '@/lib/report/fileName';
 import type { PhotoSubject } from './fileSubject';
 
 /** Keeps an unpacked path below the 260 characters that Windows allows. */
@@ -26,7 +27,7 @@ export function formatPhotoStem(subject: PhotoSubject, { t, language }: Localize
     case 'defectPhoto':
       return formatDefectPhotoStem(subject.defectNumber, subject.photoNumber, t);
     case 'checkPhoto': {
-      const check = subject.checkText[language].replace(/\W+/g, '-').slice(0, MAX_CHECK_TEXT_BYTES);
+      const check = formatFileNameSegment(subject.checkText[language], MAX_CHECK_TEXT_BYTES);
       return t('backup.fileNames.checkPhoto', { check, photoNumber });
     }
     default:

@@ -63,7 +63,7 @@ async function executePlan(
       result.inspections.push({ record, action: isDuplicate ? 'skip' : planned.action });
       result.damagedFiles.push(...damagedFiles);
     }
-    await job.yieldIfDue();
+    await job.yieldThread();
     await storage.runTransaction((db) => insertRecords(db, result, archive.manifest.createdAt));
     return result;
   } catch (error) {

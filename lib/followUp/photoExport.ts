@@ -58,20 +58,20 @@ export async function exportPhotoArchive(
 }
 
 /**
- * Returns the path of a copy of the best intact size of `photo`, with a readable name. If the copy
- * fails, as on a full disk, returns the path of the stored file.
+ * Returns the path of a copy of the best intact size of `photo` with a readable name, or null if no
+ * size is intact. If the copy fails, as on a full disk, returns the path of the stored file.
  */
 export async function exportPhoto(
   storage: AppStorage,
   photo: Photo,
   t: TFunction,
-): Promise<FilePath> {
+): Promise<FilePath | null> {
   const { files } = storage;
   const directory = createUniqueExportPath(photo.inspectionId);
   let storedPath = getPhotoPath(photo.fileName, 'full');
   try {
     const file = await findIntactPhotoFile(files, photo, PHOTO_VARIANTS);
-    if (!file) return storedPath;
+    if (!file) return null;
     storedPath = file.path;
 
     const { inspection, defectPhotos } = await readExportContent(storage, photo.inspectionId, t);

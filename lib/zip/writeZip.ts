@@ -64,7 +64,7 @@ async function streamZip(
       if (output instanceof Error) throw output;
       if (output.length > 0) await writer.writeChunk(output);
     }
-    await job.yieldIfDue();
+    await job.yieldThread();
   }
 
   await addEntries(async (name, { byteSize, crc32, readRange }, modifiedAt) => {

@@ -1,8 +1,5 @@
 import { AbortError } from 'es-toolkit/error/AbortError';
-import { delay } from 'es-toolkit/promise/delay';
-
-/** A timer can take a whole frame on a phone, so yielding after every small file would be slow. */
-const TIME_SLICE_MS = 25;
+import { createThreadYielder } from '@/lib/threadYielder';
 
 export interface ZipJobOptions {
   signal?: AbortSignal;
@@ -10,33 +7,27 @@ export interface ZipJobOptions {
 }
 
 export interface ZipJob {
-  /**
-   * Rejects if the job is aborted. File calls are synchronous on a phone, so the screen renders
-   * and takes taps only while this yields.
-   */
-  yieldIfDue(): Promise<void>;
-  /** Reports the progress of the steps before this one. */
+  /** Lets touches and rendering run. Rejects if the job is aborted. */
+  yieldThread(): Promise<void>;
+  /** Reports the progress of the steps before this one, and yields. */
   beginStep(): Promise<void>;
 }
 
 export function createZipJob({ signal, onProgress }: ZipJobOptions, stepCount = 1): ZipJob {
-  let yieldedAt = -Infinity;
+  const yieldIfDue = createThreadYielder();
   let stepIndex = 0;
 
-  async function yieldIfDue(): Promise<void> {
-    if (performance.now() - yieldedAt > TIME_SLICE_MS) {
-      await delay(0);
-      yieldedAt = performance.now();
-    }
+  async function yieldThread(): Promise<void> {
+    await yieldIfDue();
     if (signal?.aborted) throw new AbortError();
   }
 
   return {
-    yieldIfDue,
+    yieldThread,
     beginStep() {
       onProgress?.((stepIndex * 100) / stepCount);
       stepIndex += 1;
-      return yieldIfDue();
+      return yieldThread();
     },
   };
 }

@@ -45,7 +45,7 @@ test('New phone: the report, the deadline and the signed copy survive', async ({
   await newPhone.clock.setFixedTime(NEXT_DAY_TIME);
   await newPhone.goto('/');
   await chooseFiles(newPhone, 'Restore', backupFile);
-  await expect(getText(newPhone, '2 open defects · 3 photos · 1 signed copy')).toBeVisible();
+  await expect(getText(newPhone, '1 signed copy 2 open defects · 3 photos')).toBeVisible();
   await getButton(newPhone, 'Restore now').click();
   await getButton(newPhone, 'Go to Home').click();
   await expect(getInspectionRow(newPhone)).toContainText(/2 days/);

@@ -113,7 +113,7 @@ describe('Restore', () => {
   test('shows what the file holds, and adds nothing yet', async () => {
     const services = createFakeServices();
     await pickFile(services, backupBytes);
-    expect(await screen.findByText('Mar 10, 2027 · 1 open defect · 1 photo')).toBeOnTheScreen();
+    expect(await screen.findByText('Mar 10, 2027 1 open defect · 1 photo')).toBeOnTheScreen();
     expect(readTables(services).inspections).toEqual([]);
   });
 

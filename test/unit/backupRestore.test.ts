@@ -109,7 +109,8 @@ describe('an inspection that is on the phone', () => {
   });
 
   test('shares no id or file with its copy', async () => {
-    const originalIds = listIds(readPhoneState(phone).tables);
+    const rows = Object.values(readTables(phone.services)).flat();
+    const originalIds = listIds(rows.map((row) => [row.id, row.file_name]));
     expect(intersection(listIds(await restoreBesideEditedOriginal()), originalIds)).toEqual([]);
   });
 

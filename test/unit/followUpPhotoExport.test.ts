@@ -192,6 +192,12 @@ describe('exportPhoto', () => {
     );
   });
 
+  test('returns null if no size is intact', async () => {
+    const context = await seedDefects();
+    deleteAllSizes(context, context.photos[0]);
+    expect(await exportPhoto(context.storage, context.photos[0], t)).toBeNull();
+  });
+
   test('gives no number to a photo without a defect', async () => {
     const context = await seedInspection();
     await seedPhotos(context, getCheckOwner(context, context.checkIds[0]));
