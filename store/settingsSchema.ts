@@ -33,7 +33,7 @@ const settingsSchema = v.pipe(
     const format1Car = { bodyStyle: defaultBody, colour: defaultColour };
     const defaultCar =
       settings.defaultCar ?? (isEqual(format1Car, FALLBACK_CAR) ? null : format1Car);
-    return { ...settings, defaultCar, defaultBody, defaultColour };
+    return { ...settings, defaultCar };
   }),
 );
 

@@ -12,7 +12,7 @@ import { getFileNameStem } from '@/lib/report/fileName';
 import type { AppStorage } from '@/lib/storage/appStorage';
 import { createUniqueExportPath, listPhotoPaths } from '@/lib/storage/paths';
 import { createTextSource, writeZip } from '@/lib/zip/writeZip';
-import { createZipJob, type ZipJobOptions } from '@/lib/zip/zipJob';
+import { createZipJob, type ZipJob, type ZipJobOptions } from '@/lib/zip/zipJob';
 import { assertWithinZipLimits } from '@/lib/zip/zipLimits';
 import { archiveInspection } from './archiveInspection';
 import { explainWriteError } from './backupError';
