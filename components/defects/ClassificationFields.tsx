@@ -13,9 +13,9 @@ import { LocationPicker } from './LocationPicker';
 interface ClassificationFieldsProps {
   value: DefectClassification;
   /** The inspection's defects. All but that of `defectId` are shown as pins. */
-  defects?: Defect[];
+  defects: Defect[];
   /** Null for a new damage entry. */
-  defectId?: string | null;
+  defectId: string | null;
   locationError?: ReactNode;
   onChange(changes: Partial<DefectClassification>): void;
 }
@@ -30,7 +30,7 @@ export function ClassificationFields({
 }: ClassificationFieldsProps): ReactElement {
   const { t } = useTranslation();
   const isStacked = useIsStackedLayout();
-  const otherDefects = (defects ?? []).filter(({ id }) => id !== defectId);
+  const otherDefects = defects.filter(({ id }) => id !== defectId);
 
   return (
     <Column gap="md">
@@ -72,7 +72,12 @@ export function ClassificationFields({
 }
 
 const styles = StyleSheet.create({
-  compactCard: { gap: 0, paddingVertical: spacing.xs, paddingRight: spacing.md },
+  compactCard: {
+    gap: 0,
+    paddingVertical: spacing.xs,
+    paddingRight: spacing.md,
+    overflow: 'hidden',
+  },
   // A chip that the card's edge cuts off shows that the row scrolls.
   toCardEdge: { marginRight: -spacing.md },
 });

@@ -1,4 +1,4 @@
 export { ClassificationFields } from './ClassificationFields';
 export { ClosedDefectActions } from './ClosedDefectActions';
-export { DefectRow, DefectRow as DefectCard } from './DefectRow';
+export { DefectRow } from './DefectRow';
 export { DefectTimestamp } from './DefectTimestamp';

@@ -1,7 +1,7 @@
 import { and, eq, sql } from 'drizzle-orm';
 import { groupBy } from 'es-toolkit/array/groupBy';
 import type { QueryBuilder } from '@/lib/database/database';
-import { checks, defects, inspections } from '@/lib/database/schema';
+import { checks, defects, inspections, isListedDefect } from '@/lib/database/schema';
 import type { IsoDate } from '@/lib/dates';
 import { isAfterHandover } from '@/lib/inspections/handover';
 import { listInspectionPhotos, type Photo } from '@/lib/photos/photoRepository';
@@ -9,7 +9,6 @@ import type { AppStorage } from '@/lib/storage/appStorage';
 import { findBuiltInCheck } from '@/lib/templates/builtInChecks';
 import type { DefectClassification } from './classification';
 import { findEarlierCaptureTime, type Defect } from './defect';
-import { isListedDefect } from './defectNumbers';
 import { findCurrentEventDate, getDefectState } from './history';
 import type { DefectLocation } from './location';
 

@@ -53,9 +53,7 @@ function findTitleCheck({ check, location, kind }: TitledDefect): FailedCheck | 
  * Says what is wrong, such as "Left rear door · Dent", "Hood: scratch, dent or paint flaw" or
  * "Tow hitch: missing or not as ordered".
  */
-export function formatDefectTitle(defect: TitledDefect, localizer: Translator | TFunction): string {
-  const translator: Translator =
-    typeof localizer === 'function' ? { t: localizer, language: 'en' } : localizer;
+export function formatDefectTitle(defect: TitledDefect, translator: Translator): string {
   const { t } = translator;
   const locationLabel = defect.location && formatLocation(defect.location, t);
   const kindLabel = defect.kind && t(`defects.kinds.${defect.kind}`);

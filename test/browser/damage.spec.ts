@@ -1,10 +1,10 @@
+import { de } from '@/locales/de';
+import { en } from '@/locales/en';
 import { chooseFiles, MAP_POINTS, tapCarMap } from './support/actions';
 import { expect, test } from './support/fixtures';
 import { createJpegFiles } from './support/images';
 import { getButton, getByTestId, getThumbnails } from './support/locators';
 import { openSampleInspection } from './support/samples';
-import { de } from '@/locales/de';
-import { en } from '@/locales/en';
 
 /** The status bar and the home bar of a 390 × 844 phone, which the browser does not have. */
 const SAFE_AREA_HEIGHT = 47 + 34;

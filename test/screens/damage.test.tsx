@@ -9,6 +9,7 @@ import { recordDefectAction } from '@/lib/defects/historyRepository';
 import { getDamageDraftKey } from '@/lib/drafts/draftKey';
 import { saveDraft } from '@/lib/drafts/draftRepository';
 import { recordDecision } from '@/lib/inspections/recordDecision';
+import { setDraftRing, setPhotoRing } from '@/lib/photos/photoRepository';
 import { getDamageFormHref, getInspectionHref } from '@/lib/routes';
 import { tapCarMap } from '../support/carMap';
 import {
@@ -280,6 +281,20 @@ describe('a saved entry', () => {
     await seedDamageEntry(context);
     renderLog();
     expect(await screen.findAllByText('Recorded after the handover')).toHaveLength(1);
+  });
+
+  test('gets a removed ring back on Discard', async () => {
+    const ring = { x: 0.5, y: 0.5, radius: 0.1 };
+    const [{ id: photoId }] = await readPhotos(context);
+    await setPhotoRing(context.storage, photoId, ring);
+    await setDraftRing(context.storage, photoId, null);
+    renderLog();
+    await tapCarMap(ROOF);
+    await screen.findByLabelText('Delete entry');
+    await pressControl('Back');
+    await pressControl('Discard');
+    await findLog();
+    expect(await readPhotos(context)).toMatchObject([{ ring, ringDraftId: null }]);
   });
 
   test('can be deleted', async () => {

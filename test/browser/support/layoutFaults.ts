@@ -1,7 +1,10 @@
 /** Runs in the page. Describes each text that leaves its box or overlaps another text. */
 function collectLayoutFaults() {
   const TOLERANCE = 1.5;
-  const isScrollable = (element) => /auto|scroll/.test(getComputedStyle(element).overflowY);
+  const canScroll = (element, property) => /auto|scroll/.test(getComputedStyle(element)[property]);
+  const isScrollingRow = (element) =>
+    canScroll(element, 'overflowX') && !canScroll(element, 'overflowY');
+  const isScrollable = (element) => canScroll(element, 'overflowY') || isScrollingRow(element);
   const isClipping = (element) =>
     getComputedStyle(element).overflowY === 'hidden' ||
     element.matches('button, [role=radio], [role=checkbox], [role=switch]');
@@ -55,8 +58,9 @@ function collectLayoutFaults() {
 
   const viewportColumn = { left: 0, right: innerWidth, top: -Infinity, bottom: Infinity };
   return texts.flatMap(({ node, box, clippingBoxes, scroller }, index) => {
-    if ([viewportColumn, ...clippingBoxes].some((outer) => exceedsBox(box, outer)))
-      return [`"${node.data}" is cut off`];
+    const outerBoxes =
+      scroller && isScrollingRow(scroller) ? clippingBoxes : [viewportColumn, ...clippingBoxes];
+    if (outerBoxes.some((outer) => exceedsBox(box, outer))) return [`"${node.data}" is cut off`];
     return texts
       .slice(index + 1)
       .filter(
