@@ -1,6 +1,5 @@
 export { AppearancePicker } from './AppearancePicker';
 export { DistanceField } from './DistanceField';
-export { DistanceUnitChoice } from './DistanceUnitChoice';
 export { InlineReadingField } from './InlineReadingField';
 export { NewInspectionScreen } from './NewInspectionScreen';
 export { ReadingsScreen } from './ReadingsScreen';

@@ -14,7 +14,7 @@ import type { DraftKey } from './draftKey';
 export async function findDraft<Values>(
   db: QueryBuilder,
   key: DraftKey,
-  schema: v.GenericSchema<unknown, Values> = v.any(),
+  schema: v.GenericSchema<unknown, Values>,
 ): Promise<Values | null> {
   const [row] = await db
     .select()

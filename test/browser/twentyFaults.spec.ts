@@ -1,0 +1,95 @@
+import { range } from 'es-toolkit';
+import { chooseFiles, tapCarMap } from './support/actions';
+import { expect, test } from './support/fixtures';
+import { createJpegFiles } from './support/images';
+import {
+  getButton,
+  getDialogButton,
+  getField,
+  getRadio,
+  getText,
+  getThumbnails,
+} from './support/locators';
+import { signAndDownloadPdf } from './support/pdf';
+import { passStop } from './support/walk';
+
+const FAULT_COUNT = 20;
+const PROMISE_COUNT = 10;
+
+/** Runs in the page. Focusing a field and drawing a stroke are not taps. */
+function installTapCounter() {
+  window.tapCount = 0;
+  const countTap = ({ target }) => {
+    if (
+      target.closest('button, [role=radio], [role=checkbox], [role=switch], [data-testid=car-map]')
+    ) {
+      window.tapCount += 1;
+    }
+  };
+  addEventListener('pointerdown', countTap, { capture: true });
+}
+
+async function startInspection(page) {
+  await getButton(page, 'New inspection').click();
+  await getField(page, 'Vehicle label').fill('Black crossover');
+  await getRadio(page, 'Black').click();
+  await getButton(page, 'Next').click();
+  await getRadio(page, /^Essentials/).click();
+  await getButton(page, 'Start inspection').click();
+  await getButton(page, 'Guided walk').click();
+}
+
+async function recordPaintFlaws(page) {
+  for (const [index, file] of (await createJpegFiles(FAULT_COUNT)).entries()) {
+    await chooseFiles(page, index === 0 ? 'Add damage' : 'Save and next', [file]);
+    if (index === 0) {
+      await getRadio(page, 'Minor').click();
+      await getRadio(page, 'Paint flaw').click();
+    } else {
+      await expect(getText(page, `Defect ${index} saved`)).toBeVisible();
+    }
+    await expect(getThumbnails(page)).toHaveCount(1);
+    await tapCarMap(page, { x: index % 2 ? 0.8 : 0.2, y: 0.38 + index * 0.012 });
+  }
+  await getButton(page, 'Save').click();
+}
+
+/** Centring the row makes the virtualized list mount the next one. */
+async function answerDefect(page, defectNumber, answer) {
+  const name = `Dealer’s answer to defect ${defectNumber}`;
+  const answers = page.getByRole('radiogroup', { name, exact: true });
+  await answers.evaluate((element) => element.scrollIntoView({ block: 'center' }));
+  await getRadio(answers, answer).click();
+  await expect(getRadio(answers, answer)).toBeChecked();
+}
+
+async function decideWithDealer(page) {
+  for (const defectNumber of range(1, PROMISE_COUNT + 1)) {
+    await answerDefect(page, defectNumber, 'Will fix');
+    if (defectNumber > 1) continue;
+    await getButton(page, 'Add a date').click();
+    await page.getByRole('dialog').getByLabel('Fix by').fill('2031-03-24');
+    await getDialogButton(page, 'Save').click();
+  }
+  await answerDefect(page, PROMISE_COUNT + 1, 'Disputed');
+  await getButton(page, 'Same answer for the rest').click();
+  await getRadio(page, 'Accept with conditions').click();
+  await getButton(page, 'Use suggested text').click();
+  await getButton(page, 'Confirm').click();
+}
+
+test('twenty faults reach a signed copy in at most 85 taps', async ({ page }) => {
+  await page.addInitScript(installTapCounter);
+  await page.goto('/');
+  await startInspection(page);
+  await recordPaintFlaws(page);
+  for (let stopCount = 0; stopCount < 3; stopCount += 1) await passStop(page);
+  await decideWithDealer(page);
+  const { pages, text } = await signAndDownloadPdf(page);
+
+  expect(await page.evaluate(() => window.tapCount)).toBeLessThanOrEqual(85);
+  expect(pages[0]).toContain('20 open defects: 10 to be fixed, 10 disputed');
+  expect(pages[0].match(/Minor Will fix Mar 24, 2031/g)).toHaveLength(10);
+  expect(pages[0].match(/Minor Disputed/g)).toHaveLength(10);
+  expect(text).toMatch(/Pass, apart from defects 1[\d, –]+20 Paint has no scratches/);
+});
