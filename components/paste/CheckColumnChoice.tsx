@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ChipGroup } from '@/components/core';
 import type { ColumnChoice } from '@/lib/paste/pastedChecklist';
-import { formatExcerpt } from '@/lib/templates/templateDescription';
+import { formatExcerpt } from '@/lib/text';
 
 interface CheckColumnChoiceProps extends ColumnChoice {
   onSelect(index: number): void;

@@ -6,7 +6,7 @@ import { MAX_CHECK_TEXT_LENGTH, MAX_SECTION_TITLE_LENGTH } from '@/constants/lim
 import { useLocalizer } from '@/hooks/useLocalizer';
 import { createThemedStyles } from '@/hooks/useTheme';
 import { convertToFormValues, type PastedChecklist } from '@/lib/paste/pastedChecklist';
-import { formatExcerpt } from '@/lib/templates/templateDescription';
+import { formatPastedText } from '@/lib/templates/templateDescription';
 import {
   isSection,
   listEntries,
@@ -34,7 +34,7 @@ export const PastePreview = memo(function PastePreview({
       <EntryText entry={entry} />
       {!isSection(entry) && entry.hint && (
         <AppText variant="secondary" color="inkSoft">
-          {formatExcerpt(entry.hint[language])}
+          {formatPastedText(entry.hint[language])}
         </AppText>
       )}
     </Column>
@@ -58,7 +58,7 @@ export const PastePreview = memo(function PastePreview({
         <AppText variant="secondary" color="inkSoft">
           {name === ''
             ? t('templates.paste.noName')
-            : t('templates.paste.name', { name: formatExcerpt(name) })}
+            : t('templates.paste.name', { name: formatPastedText(name) })}
         </AppText>
         {sections.length > 0 && (
           <PagedListGroup

@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { AppText, CheckboxRow, Section } from '@/components/core';
 import { PagedListGroup } from '@/components/templates';
 import { countLeftOutLines, type SkippedLine, type SkipReason } from '@/lib/paste/pastedChecklist';
-import { formatExcerpt } from '@/lib/templates/templateDescription';
+import { formatExcerpt } from '@/lib/text';
 
 interface SkippedLineListProps {
   lines: SkippedLine[];

@@ -1,5 +1,5 @@
-import { useIsFocused } from 'expo-router';
 import { xor } from 'es-toolkit/array/xor';
+import { useIsFocused } from 'expo-router';
 import { useMemo } from 'react';
 import { useDebounce } from 'use-debounce';
 import { useOpenNewTemplate } from '@/components/templates';

@@ -1,16 +1,16 @@
 import type { UseQueryResult } from '@tanstack/react-query';
+import { router } from 'expo-router';
 import { useTranslation } from 'react-i18next';
 import { useConfirm } from '@/hooks/useConfirm';
 import { useRead } from '@/hooks/useRead';
 import { useWrite } from '@/hooks/useWrite';
 import { getTemplateDraftKey } from '@/lib/drafts/draftKey';
 import { saveDraft } from '@/lib/drafts/draftRepository';
+import { getTemplateEditorHref } from '@/lib/routes';
 import type { AppStorage } from '@/lib/storage/appStorage';
 import { formatDraftName } from '@/lib/templates/templateDescription';
 import { listTemplateDrafts, type TemplateDraftSummary } from '@/lib/templates/templateDrafts';
 import type { TemplateFormValues } from '@/lib/templates/templateForm';
-import { router } from 'expo-router';
-import { getTemplateEditorHref } from '@/lib/routes';
 
 export function useTemplateDrafts(): UseQueryResult<TemplateDraftSummary[]> {
   return useRead(['templateDrafts'], listTemplateDrafts);

@@ -1,7 +1,6 @@
 import { router } from 'expo-router';
 import { useState } from 'react';
 import type { Control } from 'react-hook-form';
-import { goBack } from '@/hooks/navigation';
 import { useConfirmDeletion } from '@/hooks/useConfirm';
 import { useDiscardGuard } from '@/hooks/useDiscardGuard';
 import type { StoredDraft } from '@/hooks/useDraft';

@@ -1,7 +1,6 @@
 import { hasColumns, splitIntoRowGroups, type Row } from './cells';
 import { parseLine, skipLine, type Line } from './lines';
 import { matchListMarker } from './listMarkers';
-import { convertToPlainText } from './markdown';
 import type { ColumnChoice } from './pastedChecklist';
 import {
   countHeaderCells,

@@ -1,8 +1,8 @@
 import type { TFunction } from 'i18next';
-import { splitGraphemes } from 'unicode-segmenter/grapheme';
 import { MAX_TEMPLATE_NAME_LENGTH } from '@/constants/limits';
 import type { Language } from '@/lib/i18n/language';
 import type { Localizer } from '@/lib/i18n/localizer';
+import { formatExcerpt } from '@/lib/text';
 import { isBuiltInTemplateId } from './builtInTemplates';
 import type { TemplateSummary } from './template';
 import { countExcessCharacters, getEntryText, type FormEntry } from './templateForm';
@@ -44,8 +44,12 @@ export function formatTemplateDescription(
 
 /** Returns a name such as "Standard (copy)", with `name` shortened if that would exceed the limit. */
 export function formatCopyName(name: string, t: TFunction): string {
-  const maxLength = MAX_TEMPLATE_NAME_LENGTH - t('templates.copyName', { name: '' }).length;
-  return t('templates.copyName', { name: formatExcerpt(name, maxLength) });
+  let copyName = t('templates.copyName', { name });
+  // The limit counts code units, of which a grapheme can have several.
+  for (let length = name.length; copyName.length > MAX_TEMPLATE_NAME_LENGTH; length -= 1) {
+    copyName = t('templates.copyName', { name: formatExcerpt(name, length) });
+  }
+  return copyName;
 }
 
 export function formatCheckCount(count: number, { t, formatNumber }: Localizer): string {
@@ -65,24 +69,18 @@ export function formatTemplateSize(
   });
 }
 
-/** Shortens `text` to `maxLength` code units, ellipsis included. A pasted line can have 500,000. */
-export function formatExcerpt(text: string, maxLength = MAX_EXCERPT_LENGTH): string {
-  if (text.length <= maxLength) return text;
-  let prefix = '';
-  for (const grapheme of splitGraphemes(text)) {
-    if (prefix.length + grapheme.length >= maxLength) break;
-    prefix += grapheme;
-  }
-  return `${prefix.trimEnd()}…`;
+/** Bounds pasted text for display: one line can have 500,000 characters. */
+export function formatPastedText(text: string): string {
+  return formatExcerpt(text, MAX_EXCERPT_LENGTH);
 }
 
 /** The name of a draft is not validated yet, so it can be blank or of any length. */
 export function formatDraftName(name: string, t: TFunction): string {
-  return formatExcerpt(name.trim()) || t('templates.untitled');
+  return formatPastedText(name) || t('templates.untitled');
 }
 
 export function formatEntryExcerpt(entry: FormEntry, language: Language): string {
-  return formatExcerpt(getEntryText(entry, language));
+  return formatPastedText(getEntryText(entry, language));
 }
 
 /** Returns a text such as "12 characters too long", or null if the entry is within its limit. */

@@ -1,8 +1,4 @@
-import {
-  MAX_CHECK_TEXT_LENGTH,
-  MAX_TEMPLATE_NAME_LENGTH,
-  MAX_SECTION_TITLE_LENGTH,
-} from '@/constants/limits';
+import { MAX_CHECK_TEXT_LENGTH, MAX_SECTION_TITLE_LENGTH } from '@/constants/limits';
 import type { Language, LocalizedText } from '@/lib/i18n/language';
 import { de } from '@/locales/de';
 import { en } from '@/locales/en';

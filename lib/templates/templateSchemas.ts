@@ -1,11 +1,10 @@
 import * as v from 'valibot';
 import { MAX_TEMPLATE_NAME_LENGTH } from '@/constants/limits';
+import { localizedTextSchema } from '@/lib/i18n/language';
 import type { Localizer } from '@/lib/i18n/localizer';
 import { normalizeWhitespace } from '@/lib/text';
 import { WALK_STOPS } from '@/lib/walk/stops';
 import { listOverlongEntries, type TemplateFormValues } from './templateForm';
-
-const localizedTextSchema = v.object({ en: v.string(), de: v.string() });
 
 const itemSchema = v.object({
   id: v.string(),
