@@ -27,7 +27,7 @@ export function ChecklistHero({ inspection }: { inspection: Inspection }): React
       {decision === 'refuse' && <RefusalCard inspection={inspection} />}
       {decision && (
         <Button
-          label={t('followUp.title')}
+          label={t(decision === 'refuse' ? 'followUp.refusedTitle' : 'followUp.title')}
           icon="event-available"
           onPress={() => openScreen('follow-up')}
         />

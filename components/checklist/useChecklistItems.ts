@@ -5,7 +5,7 @@ import type { SectionOutline } from '@/lib/checks/checklist';
 import { getCheckState, type CheckState } from '@/lib/checks/status';
 import { buildChecklistItems, toggleCollapsedIds, type ChecklistItem } from './checklistItems';
 
-/** What the user has done under a filter. It lasts only as long as the screen and `outline` do. */
+/** What the user has done under a filter. It is dropped on the next focus, and with `outline`. */
 interface FilterEdits {
   outline: SectionOutline[];
   /** Rows that stay under the finger although their status has changed. */
@@ -32,13 +32,13 @@ export function useChecklistItems(
   const [storedEdits, setEdits] = useState<FilterEdits | null>(null);
   useFocusEffect(useCallback(() => setEdits(null), []));
 
-  const edits =
-    storedEdits?.outline === outline ? storedEdits : { outline, retainedIds: [], collapsedIds: [] };
   const { data: matchingIds } = useChecklist(
     inspectionId,
     ({ checks }) =>
       filter && checks.filter((check) => getCheckState(check) === filter).map(({ id }) => id),
   );
+  const edits =
+    storedEdits?.outline === outline ? storedEdits : { outline, retainedIds: [], collapsedIds: [] };
 
   return {
     items: matchingIds

@@ -1,23 +1,25 @@
 import type { ReactElement } from 'react';
 import { View, type ViewProps } from 'react-native';
-import { AppText } from '@/components/core';
+import { InlineReadingField } from '@/components/vehicle';
+import { VinGroups } from '@/components/vin';
 import type { Inspection } from '@/lib/inspections/inspectionRepository';
 import { findBuiltInCheck } from '@/lib/templates/builtInChecks';
-import { splitVinIntoGroups } from '@/lib/vin/vin';
 
 interface CheckFieldProps extends Pick<ViewProps, 'style'> {
   inspection: Inspection;
   checkKey: string | null;
 }
 
-/** The saved VIN that a built-in check compares. */
+/** The saved VIN that a built-in check compares, or the reading that it takes. */
 export function CheckField({ inspection, checkKey, style }: CheckFieldProps): ReactElement | null {
-  if (findBuiltInCheck(checkKey)?.field !== 'vin' || !inspection.vin) return null;
-  return (
-    <View style={style}>
-      <AppText variant="bodyStrong" color="highlight">
-        {splitVinIntoGroups(inspection.vin).join(' ')}
-      </AppText>
-    </View>
-  );
+  const field = findBuiltInCheck(checkKey)?.field;
+  if (!field) return null;
+
+  const content =
+    field === 'vin' ? (
+      inspection.vin && <VinGroups vin={inspection.vin} />
+    ) : (
+      <InlineReadingField inspection={inspection} reading={field} />
+    );
+  return content ? <View style={style}>{content}</View> : null;
 }

@@ -67,6 +67,8 @@ const useStyles = createThemedStyles((colors) => ({
   compact: {
     minWidth: COMPACT_STATUS_BUTTON_WIDTH,
     paddingHorizontal: spacing.sm,
+    backgroundColor: colors.panelRaised,
+    borderColor: colors.panelRaised,
     borderRadius: radii.photo,
   },
   iconAboveLabel: { flexDirection: 'column', flexWrap: 'nowrap' },

@@ -69,7 +69,7 @@ export function UncheckedReasonDialog({
 }
 
 const styles = StyleSheet.create({
-  row: { justifyContent: 'flex-end' },
+  row: { justifyContent: 'center', rowGap: 0 },
   button: { flexGrow: 1, minWidth: '55%', maxWidth: '100%' },
   count: { minWidth: '36%', textAlign: 'right' },
 });

@@ -36,10 +36,10 @@ export function WalkRow({ inspection, check, onToggleStatus }: WalkRowProps): Re
 
   return (
     <Card testID="check-row" style={styles.card}>
-      <View style={!isStacked && styles.summary}>
+      <View style={isStacked ? styles.stackedSummary : styles.summary}>
         <Touchable
           aria-expanded={isExpanded}
-          style={[styles.textButton, !isStacked && styles.flexible]}
+          style={[styles.textButton, !isStacked && styles.besideButton]}
           onPress={() => setIsExpanded(!isExpanded)}
         >
           <Column gap="xs" isFlexible style={styles.texts}>
@@ -51,7 +51,9 @@ export function WalkRow({ inspection, check, onToggleStatus }: WalkRowProps): Re
             )}
             {!isExpanded && <CheckRemarks check={check} />}
           </Column>
-          <Icon name={isExpanded ? 'expand-less' : 'expand-more'} size="sm" color="inkHint" />
+          {!isStacked && (
+            <Icon name={isExpanded ? 'expand-less' : 'expand-more'} size="sm" color="inkHint" />
+          )}
         </Touchable>
         {!isExpanded && (
           <StatusButton
@@ -99,13 +101,13 @@ function RowDetails({ check, onPressStatus }: RowDetailsProps): ReactElement | n
 const styles = StyleSheet.create({
   card: { gap: 0, padding: spacing.xxs, borderRadius: radii.row },
   summary: { flexDirection: 'row', alignItems: 'flex-start' },
-  flexible: { flex: 1 },
+  stackedSummary: { gap: spacing.xs, padding: spacing.sm },
+  besideButton: { flex: 1, paddingLeft: spacing.md },
   textButton: {
     minHeight: sizes.statusButton,
     flexDirection: 'row',
     alignItems: 'center',
     padding: spacing.xs,
-    paddingLeft: spacing.md,
   },
   texts: { alignItems: 'flex-start' },
   details: { paddingHorizontal: spacing.md, paddingBottom: spacing.sm },

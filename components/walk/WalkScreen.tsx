@@ -45,8 +45,14 @@ export function WalkScreen({ checklist }: { checklist: Checklist }): ReactElemen
   function scrollToCheck(key: string): void {
     retainSeenIds();
     Keyboard.dismiss();
-    // The offset keeps a rounded scroll position from cutting the row, which would not be viewable.
-    void listRef.current?.scrollToKey({ key, viewOffset: spacing.xs, animated: !isMotionReduced });
+    // A row that is cut is not viewable. By default the last row would go to the bottom edge, and
+    // without an offset a rounded scroll position could cut any row.
+    void listRef.current?.scrollToKey({
+      key,
+      viewPosition: 0,
+      viewOffset: spacing.xs,
+      animated: !isMotionReduced,
+    });
   }
 
   // With large text, only the main button stays in the footer.

@@ -42,12 +42,10 @@ export function createReasonChange(
 /** Returns the changes that restore the reasons that `checks` have now. */
 export function createReasonReversals(checks: (CheckValues & { id: string })[]): CheckChange[] {
   const groups = Object.values(groupBy(checks, (check) => check.uncheckedReason ?? 'none'));
-  return groups.map((group) =>
-    createReasonChange(
-      group.map(({ id }) => id),
-      group[0]?.uncheckedReason ?? null,
-    ),
-  );
+  return groups.map((group) => ({
+    checkIds: group.map(({ id }) => id),
+    values: { uncheckedReason: group[0]?.uncheckedReason ?? null },
+  }));
 }
 
 /** Returns a copy in which only the changed checks are new objects. */

@@ -6,7 +6,12 @@ import { recordDecision } from '@/lib/inspections/recordDecision';
 import { getInspectionHref } from '@/lib/routes';
 import { readChecklist, seedOwnCheck } from '../support/checklist';
 import { advanceTime, doubleTap, pressControl, pressStatus, renderApp } from '../support/renderApp';
-import { readChecks, seedInspection, seedInspectionWithFaultInjector } from '../support/seed';
+import {
+  readChecks,
+  readInspection,
+  seedInspection,
+  seedInspectionWithFaultInjector,
+} from '../support/seed';
 import { silenceFailureLog } from '../support/silenceFailureLog';
 
 const PASS_REST = /^Pass the rest/;
@@ -58,7 +63,24 @@ test('the VIN check shows the saved VIN in groups', async () => {
     vehicle: { vin: '1HGCM82633A004352' },
   });
   await openWalk();
-  expect(screen.getByText(/1HG\sCM8263\s3A\s004352/)).toBeOnTheScreen();
+  expect(screen.getByText('CM8263')).toBeOnTheScreen();
+});
+
+test('the odometer check saves its reading, also if the walk moves on at once', async () => {
+  await openWalk();
+  await pressControl('Next stop');
+  await typeText(/^Odometer/, '12 km');
+  await pressControl(PASS_REST);
+  expect((await readInspection(context)).odometer).toEqual({ value: 12, unit: 'km' });
+});
+
+test('"Add damage" opens the camera, and Save returns to the stop', async () => {
+  await openWalk();
+  await pressControl('Add damage');
+  await screen.findByLabelText(/^Photo 1/);
+  await pressControl('Scratch', 'radio');
+  await pressControl('Save');
+  expect(await screen.findByText('Damage recorded: defect 1')).toBeOnTheScreen();
 });
 
 test('the step bar lists the stops to jump to', async () => {
