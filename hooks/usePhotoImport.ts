@@ -45,10 +45,6 @@ export function useImportStatus(owner: PhotoOwner): ImportStatus {
   };
 }
 
-export function useUnsavedPhotoCount(owner: PhotoOwner): number {
-  return useImportStatus(owner).unsavedCount;
-}
-
 /** Returns a function that cancels the imports of `owner` and deletes its unsaved images. */
 export function useDiscardUnsavedImages(owner: PhotoOwner): () => Promise<void> {
   const storage = useStorage();

@@ -2,7 +2,7 @@ import { buf as calculateCrc32 } from 'crc-32';
 import * as v from 'valibot';
 import type { FilePath, FileStore } from '@/lib/device/fileStore';
 
-export const fileChecksumSchema = v.object({
+const fileChecksumSchema = v.object({
   byteSize: v.number(),
   md5: v.string(),
   /** Unsigned. A ZIP entry needs it, and Hermes computes it too slowly to do so during an export. */

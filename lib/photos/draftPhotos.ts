@@ -4,7 +4,6 @@ import { MAX_PHOTOS_PER_OWNER } from '@/constants/limits';
 import type { QueryBuilder } from '@/lib/database/database';
 import { photos } from '@/lib/database/schema';
 import type { DraftKey } from '@/lib/drafts/draftKey';
-import { ensureOwnerColumns, getRemainingPhotoCount, type PhotoOwner } from './owner';
 import type { Photo } from './photoRepository';
 
 /** Matches the photos that a draft has added, removed or given another ring. */
@@ -37,18 +36,6 @@ export async function applyDraftPhotos(
     .update(photos)
     .set({ draftId: null, defectId: entryId })
     .where(eq(photos.draftId, draftKey.id));
-}
-
-/** Moves a queued photo. Returns false, and moves nothing, if `owner` is at its limit. */
-export async function movePhotoToOwner(
-  db: QueryBuilder,
-  photoId: string,
-  owner: PhotoOwner,
-): Promise<boolean> {
-  if ((await getRemainingPhotoCount(db, owner)) <= 0) return false;
-  const ownerColumns = await ensureOwnerColumns(db, owner);
-  await db.update(photos).set(ownerColumns).where(eq(photos.id, photoId));
-  return true;
 }
 
 /** Moves a queued photo. Returns false, and moves nothing, if the entry is at its limit. */

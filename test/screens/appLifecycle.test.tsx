@@ -119,9 +119,8 @@ describe('the wake lock of the guided walk', () => {
   });
 
   test('is released while another screen covers the walk', async () => {
-    const [checkText] = await screen.findAllByTestId('check-text');
-    await pressControl(checkText.props.children);
-    await screen.findByLabelText('Note');
+    await pressControl('Add damage');
+    await screen.findByLabelText('Photo 1');
     expect(context.device.wakeLockCount).toBe(0);
   });
 });

@@ -3,7 +3,9 @@ import { delay } from 'es-toolkit/promise';
 import { Button, Screen } from '@/components/core';
 import { CompactPhotoCard, usePhotoInput } from '@/components/photos';
 import { useOwnerPhotos } from '@/hooks/usePhotos';
-import { getCheckHref, getPhotoHref } from '@/lib/routes';
+import { setPhotoRing } from '@/lib/photos/photoRepository';
+import { INITIAL_RING } from '@/lib/photos/ring';
+import { getCheckHref, getDamageFormHref, getPhotoHref } from '@/lib/routes';
 import { openAppStorage } from '@/lib/storage/appStorage';
 import { getPhotoPath, PHOTO_VARIANTS } from '@/lib/storage/paths';
 import {
@@ -163,19 +165,27 @@ describe('the full-screen view', () => {
     expect(device.files.contents).toEqual(filesBefore);
   });
 
-  test.each([
-    ['in the draft if the damage form opened it', 'true', 'draftRing', 'ring'],
-    ['on the entry if another screen opened it', 'false', 'ring', 'draftRing'],
-  ])("stores an entry's ring %s", async (_name, deletable, changedField, unchangedField) => {
+  test("stores an entry's ring at once if no damage form opened it", async () => {
     await seedDamageEntry(context);
-    renderPhoto((await readPhotos(context))[0], { deletable });
+    renderPhoto((await readPhotos(context))[0]);
     await pressControl('Circle the damage');
-    await screen.findByLabelText('Remove ring');
-
-    expect(await readPhotos(context)).toMatchObject([
-      { [changedField]: { x: 0.5 }, [unchangedField]: null },
-    ]);
+    expect(await readPhotos(context)).toMatchObject([{ ring: INITIAL_RING }]);
   });
+});
+
+test.each([
+  [['Back', 'Discard'], INITIAL_RING],
+  [['Save'], null],
+])('after "Remove ring" in a damage form, %j leaves the ring %j', async (buttonNames, ring) => {
+  const entryId = await seedDamageEntry(context);
+  await setPhotoRing(context.storage, (await readPhotos(context))[0].id, INITIAL_RING);
+  renderApp(context.services, getDamageFormHref(context.inspectionId, entryId));
+  for (const name of ['Photo 1', 'Edit ring', 'Remove ring', 'Back', ...buttonNames]) {
+    await pressControl(name);
+  }
+  await advanceTime(1000);
+
+  expect(await readPhotos(context)).toMatchObject([{ ring, ringDraftId: null }]);
 });
 
 describe('a screen that opens the library on arrival', () => {

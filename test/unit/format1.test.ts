@@ -1,19 +1,29 @@
 import { PDFDocument } from '@cantoo/pdf-lib';
+import { damageDraftSchema } from '@/lib/defects/damageForm';
 import { listDamageDrafts } from '@/lib/defects/damageRepository';
 import { getDamageDraftKey, getDecisionDraftKey, getTemplateDraftKey } from '@/lib/drafts/draftKey';
 import { findDraft } from '@/lib/drafts/draftRepository';
+import { decisionDraftSchema } from '@/lib/inspections/decisionForm';
 import { listInspectionSummaries } from '@/lib/inspections/inspectionRepository';
+import { findIntactPhotoFile } from '@/lib/photos/intactPhotoFile';
 import { listOwnerPhotos } from '@/lib/photos/owner';
-import { listPendingLaunches } from '@/lib/photos/pendingLaunches';
+import { listPickerSessions } from '@/lib/photos/pickerSessions';
 import { listTickedItemKeys, PREPARATION_ITEMS } from '@/lib/preparation/preparationList';
 import { printSignedCopy } from '@/lib/report/createPdf';
 import { listSignedCopies } from '@/lib/report/signedCopyRepository';
 import { openAppStorage } from '@/lib/storage/appStorage';
 import { findTemplate } from '@/lib/templates/templateRepository';
+import { templateDraftSchema } from '@/lib/templates/templateSchemas';
 import { extractPhotos } from '../fakes/fakePrinter';
 import base64ByPath from '../fixtures/format1Files.json';
 import { restoreFormat1Services } from '../support/format1';
-import { getDraftOwner, readChecks, readDefects, readInspection } from '../support/seed';
+import {
+  getDraftOwner,
+  readChecks,
+  readDefects,
+  readInspection,
+  readPhotos,
+} from '../support/seed';
 import {
   listStoredPaths,
   readTables,
@@ -32,6 +42,7 @@ beforeEach(async () => {
 });
 
 const runQuery = (query, argument) => context.storage.runRead((db) => query(db, argument));
+const readDraft = (key, schema) => context.storage.runRead((db) => findDraft(db, key, schema));
 
 test('the fixture has format 1 and a value in every column of every table', () => {
   const services = restoreFormat1Services();
@@ -95,10 +106,21 @@ test('the defects open with their photos', async () => {
   ]);
 });
 
+test('no photo counts as damaged for having no checksum', async () => {
+  const photos = await readPhotos(context);
+  const files = await Promise.all(
+    photos.map((photo) => findIntactPhotoFile(context.services.files, photo, ['full'])),
+  );
+  expect(new Set(files.map((file) => file?.variant))).toEqual(new Set(['full']));
+});
+
 test('the damage drafts open with their photos', async () => {
   const drafts = [];
   for (const { defectId } of await runQuery(listDamageDrafts, context.inspectionId)) {
-    const { note } = await runQuery(findDraft, getDamageDraftKey(context.inspectionId, defectId));
+    const { note } = await readDraft(
+      getDamageDraftKey(context.inspectionId, defectId),
+      damageDraftSchema,
+    );
     const photos = await runQuery(listOwnerPhotos, getDraftOwner(context, defectId));
     drafts.push({ note, photoCount: photos.length });
   }
@@ -109,16 +131,19 @@ test('the damage drafts open with their photos', async () => {
 });
 
 test('the decision draft opens', async () => {
-  const values = await runQuery(findDraft, getDecisionDraftKey(context.inspectionId));
-  expect(values).toEqual({ decision: 'refuse', text: 'Too many flaws' });
+  const values = await readDraft(getDecisionDraftKey(context.inspectionId), decisionDraftSchema);
+  expect(values).toMatchObject({
+    decision: 'refuse',
+    texts: { refuse: 'Too many flaws', accept_conditions: '' },
+  });
 });
 
 test('the template and the template drafts open', async () => {
   const sections = [{ title: { de: 'Kupplung' }, items: [{ hint: { en: 'Pull it' } }] }];
   expect([
     await runQuery(findTemplate, 'towing'),
-    await runQuery(findDraft, getTemplateDraftKey('towing')),
-    await runQuery(findDraft, getTemplateDraftKey(null)),
+    await readDraft(getTemplateDraftKey('towing'), templateDraftSchema),
+    await readDraft(getTemplateDraftKey(null), templateDraftSchema),
   ]).toMatchObject([
     { name: { en: 'Towing' }, sections },
     { name: 'Trailer', sections },
@@ -131,8 +156,8 @@ test('the preparation tick names an existing item', async () => {
   expect(PREPARATION_ITEMS.map(({ key }) => key)).toContain(itemKey);
 });
 
-test('the pending launches open', async () => {
-  expect(await runQuery(listPendingLaunches)).toMatchObject([
+test('the picker sessions open', async () => {
+  expect(await runQuery(listPickerSessions)).toMatchObject([
     { owner: { type: 'damageDraft' }, sourceNames: null },
     { owner: { type: 'check' }, sourceNames: ['unsaved.jpg'] },
   ]);
