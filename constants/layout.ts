@@ -57,6 +57,6 @@ export const NARROW_LAYOUT_BREAKPOINT = 360;
 /** A virtualized list uses these until it has measured its rows. */
 export const estimatedRowHeights = {
   inspection: 124,
-  check: 150,
+  defectWithAnswer: 150,
   templateItem: 86,
 } as const;

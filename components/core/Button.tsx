@@ -62,6 +62,7 @@ export function Button({
 const useStyles = createThemedStyles((colors) => ({
   button: {
     minHeight: sizes.button,
+    maxWidth: '100%',
     flexDirection: 'row',
     alignItems: 'center',
     justifyContent: 'center',

@@ -87,7 +87,7 @@ export function DecisionScreen({
           </>
         }
         items={defects.filter(isListed)}
-        estimatedItemHeight={estimatedRowHeights.check}
+        estimatedItemHeight={estimatedRowHeights.defectWithAnswer}
         extraData={renderRow}
         getItemKey={({ id }) => id}
         renderItem={renderRow}

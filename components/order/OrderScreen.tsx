@@ -82,7 +82,7 @@ export function OrderScreen({
         <Section title={t('order.newChecks', { count: newOptions.length })}>
           <ListGroup>
             {newOptions.slice(0, MAX_ORDER_OPTIONS).map((option) => (
-              <RowContent key={option} icon="add" title={option} />
+              <RowContent key={option} title={option} />
             ))}
           </ListGroup>
         </Section>
