@@ -16,6 +16,11 @@ export function HandoverRow({ inspection }: { inspection: AcceptedInspection }):
   const [isExpanded, setIsExpanded] = useState(false);
   const { id, handover, reportingWindow } = inspection;
 
+  async function confirmEstimate(): Promise<void> {
+    setIsExpanded(false);
+    await updateInspection(id, { handover: confirmHandover(handover, Date.now()) });
+  }
+
   return (
     <>
       <ExpandableRow
@@ -46,9 +51,7 @@ export function HandoverRow({ inspection }: { inspection: AcceptedInspection }):
             <Button
               label={t('followUp.estimate.confirm')}
               variant="secondary"
-              onPress={() =>
-                updateInspection(id, { handover: confirmHandover(handover, Date.now()) })
-              }
+              onPress={confirmEstimate}
             />
           </ButtonRow>
         </Column>

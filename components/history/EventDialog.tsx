@@ -25,7 +25,6 @@ interface EventDialogProps {
   onClose(): void;
 }
 
-/** Edits an event's date and note. The time of the recording is evidence, and is not editable. */
 export function EventDialog({
   defect,
   event,
@@ -44,6 +43,8 @@ export function EventDialog({
     schema: eventDraftSchema,
   });
   const { date } = form.values;
+  // A recording's time is evidence, and a repair on the spot cannot be on another day.
+  const isDateEditable = event.type !== 'recorded' && !event.isOnTheSpot;
   const dateError =
     date === null || date === event.date
       ? null
@@ -65,7 +66,7 @@ export function EventDialog({
       // Only Cancel discards typed text. Android's back button saves it.
       onDismiss={form.isDirty ? handleSave : onClose}
     >
-      {event.type !== 'recorded' &&
+      {isDateEditable &&
         (date === null ? (
           <Button
             label={t('followUp.event.addDate')}

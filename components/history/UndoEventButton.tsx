@@ -5,7 +5,7 @@ import { useRecordDefectAction } from '@/hooks/useDefects';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import { getToday } from '@/lib/dates';
 import type { DefectEvent } from '@/lib/defects/history';
-import { formatDefectEvent } from '@/lib/defects/historyText';
+import { formatDefectEvent, formatEventTitle } from '@/lib/defects/historyText';
 
 interface UndoEventButtonProps {
   defectId: string;
@@ -34,7 +34,7 @@ export function UndoEventButton({ defectId, lastEvent }: UndoEventButtonProps): 
 
   return (
     <Button
-      label={t('common.undo')}
+      label={`${t('common.undo')}: ${formatEventTitle(lastEvent, t)}`}
       accessibilityLabel={`${t('common.undo')}: ${event}`}
       icon="undo"
       variant="text"

@@ -15,7 +15,6 @@ import type { Inspection } from '@/lib/inspections/inspectionRepository';
 import { getInspectionHref } from '@/lib/routes';
 import { DefectPicker } from './DefectPicker';
 import { LetterEditor } from './LetterEditor';
-import { MarkReportedPrompt } from './MarkReportedPrompt';
 import { MessageActions } from './MessageActions';
 import { MessageOptions } from './MessageOptions';
 import { useMessageExport } from './useMessageExport';
@@ -40,7 +39,7 @@ export function DealerMessageScreen({
   const form = useMessageForm(inspection, openDefects, storedDraft);
   const { selectedDefects, letter } = form;
   const messageExport = useMessageExport(inspection, selectedDefects, letter);
-  const { exportedDefectIds, pdfPartPaths, resetExport } = messageExport;
+  const { exportedDefectIds, pdfPartPaths } = messageExport;
   const returnToFollowUp = (): void => goBack(getInspectionHref(inspection.id, 'follow-up'));
 
   function findDisabledReason(): string | null {
@@ -76,6 +75,7 @@ export function DealerMessageScreen({
       messageExport={messageExport}
       hasDefects={selectedDefects.length > 0}
       disabledReason={findDisabledReason()}
+      onMarkReported={markReported}
     />
   );
   const closeKeyboardButton = (
@@ -90,13 +90,6 @@ export function DealerMessageScreen({
       footer={isKeyboardVisible ? closeKeyboardButton : !isStacked && actions}
       onBack={returnToFollowUp}
     >
-      {exportedDefectIds.length > 0 && (
-        <MarkReportedPrompt
-          defectCount={exportedDefectIds.length}
-          onConfirm={markReported}
-          onDecline={resetExport}
-        />
-      )}
       {pdfPartPaths.length > 0 && (
         <FileList
           icon="picture-as-pdf"

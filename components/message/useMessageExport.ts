@@ -1,5 +1,5 @@
 import { useQuery } from '@tanstack/react-query';
-import { useState } from 'react';
+import { useEffect, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useDefectsPdf, useSharePdf } from '@/components/report';
 import { useCopyText } from '@/hooks/useCopyText';
@@ -46,8 +46,15 @@ export function useMessageExport(
   const { data: isMailAvailable = false } = useQuery({
     queryKey: ['isMailAvailable'],
     queryFn: () => mailComposer.isAvailable(),
+    staleTime: 'static',
   });
   const defectIds = defects.map(({ id }) => id);
+
+  // The user can go on editing while the PDF is created.
+  const letterRef = useRef(letter);
+  useEffect(() => {
+    letterRef.current = letter;
+  }, [letter]);
 
   async function recordExport(): Promise<void> {
     await tryMarkDefectsAsNamed(storage, inspectionId, defectIds);
@@ -64,7 +71,7 @@ export function useMessageExport(
     dismissToastFrom(TOAST_SOURCE);
     await recordExport();
     try {
-      await mailComposer.composeMessage({ ...letter, recipients, attachmentPaths });
+      await mailComposer.composeMessage({ ...letterRef.current, recipients, attachmentPaths });
     } catch (error) {
       logFailure('composeMessage', error);
       resetExport();

@@ -30,10 +30,15 @@ import {
 } from './support/locators';
 import { downloadPdf, signAndDownloadPdf } from './support/pdf';
 import { openSampleInspection } from './support/samples';
+import { separatePressTimes } from './support/taps';
 import { passStop } from './support/walk';
 
 test.use({ permissions: ['clipboard-read', 'clipboard-write'] });
-test.beforeEach(({ page }) => page.clock.setFixedTime('2027-03-10T10:10-08:00'));
+test.beforeEach(async ({ page }) => {
+  await page.clock.setSystemTime('2027-03-10T10:10-08:00');
+  // The clock replaces the event times that the fixture has separated.
+  await page.addInitScript(separatePressTimes);
+});
 
 /** Starts on the Checklist and ends on the check's screen. `texts` is a locale. */
 async function addFailedCheck(page, texts, checkText) {
@@ -65,7 +70,7 @@ test.describe('Locked car', () => {
     await getButton(page, 'Report').click();
     const signedCopy = await signAndDownloadPdf(page);
 
-    await page.clock.setFixedTime('2027-03-10T10:20-08:00');
+    await page.clock.setSystemTime('2027-03-10T10:20-08:00');
     await goBack(page);
     await openFollowUp(page);
     await getButton(page, 'Add damage').click();
@@ -145,7 +150,7 @@ test.describe('It came back', () => {
 
   test('the last report shows the repair, the return and one open defect', async ({ page }) => {
     await test.step('the car is handed over dirty', async () => {
-      await page.clock.setFixedTime('2027-01-20T15:00+01:00');
+      await page.clock.setSystemTime('2027-01-20T15:00+01:00');
       await openSampleInspection(page);
       await getButton(page, de.walk.title).click();
       await getButton(page, de.checks.unchecked).click();
@@ -159,7 +164,7 @@ test.describe('It came back', () => {
     });
 
     await test.step('a rattle and two scratches are found next day', async () => {
-      await page.clock.setFixedTime('2027-01-21T09:00+01:00');
+      await page.clock.setSystemTime('2027-01-21T09:00+01:00');
       await addFailedCheck(page, de, 'Nichts klappert während der Fahrt');
       await goBack(page);
       await openFollowUp(page);
@@ -179,10 +184,10 @@ test.describe('It came back', () => {
 
     await test.step('all are repaired, and the rattle returns', async () => {
       await expect(getHeading(page, 'Gemeldet · 3')).toBeVisible();
-      await page.clock.setFixedTime('2027-02-03T16:00+01:00');
+      await page.clock.setSystemTime('2027-02-03T16:00+01:00');
       await getButton(page, de.followUp.markAll.fix).click();
       await expect(getHeading(page, 'Behoben · 3')).toBeVisible();
-      await page.clock.setFixedTime('2027-02-20T08:00+01:00');
+      await page.clock.setSystemTime('2027-02-20T08:00+01:00');
       await openDefectHistory(page, 'klappert');
       await getButton(page, 'Erneut aufgetreten').click();
       await goBack(page);
