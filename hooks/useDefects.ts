@@ -3,7 +3,7 @@ import type { Defect } from '@/lib/defects/defect';
 import {
   applyDefectChanges,
   listDefects,
-  updateDefect,
+  updateDefects,
   type DefectChanges,
 } from '@/lib/defects/defectRepository';
 import { recordDefectAction } from '@/lib/defects/historyRepository';
@@ -17,19 +17,26 @@ export function useDefects(inspectionId: string): UseQueryResult<Defect[]> {
   return useRead(getDefectsQueryKey(inspectionId), (db) => listDefects(db, inspectionId));
 }
 
-export function useUpdateDefect(
+export function useUpdateDefects(
   inspectionId: string,
-): Write<[defectId: string, changes: DefectChanges]> {
+): Write<[defectIds: string[], changes: DefectChanges]> {
   const queryKey = getDefectsQueryKey(inspectionId);
   const writeOptimistically = useOptimisticWrite<Defect[]>(queryKey);
-  return (defectId, changes) =>
+  return (defectIds, changes) =>
     writeOptimistically({
       updateCache: (defects) =>
         defects.map((defect) =>
-          defect.id === defectId ? applyDefectChanges(defect, changes) : defect,
+          defectIds.includes(defect.id) ? applyDefectChanges(defect, changes) : defect,
         ),
-      writeChange: (storage) => updateDefect(storage, defectId, changes),
+      writeChange: (storage) => updateDefects(storage, defectIds, changes),
     });
+}
+
+export function useUpdateDefect(
+  inspectionId: string,
+): Write<[defectId: string, changes: DefectChanges]> {
+  const writeChanges = useUpdateDefects(inspectionId);
+  return (defectId, changes) => writeChanges([defectId], changes);
 }
 
 export function useRecordDefectAction(): Write<[defectIds: string[], action: DefectAction]> {

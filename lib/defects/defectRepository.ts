@@ -1,4 +1,4 @@
-import { and, eq, sql } from 'drizzle-orm';
+import { and, eq, inArray, sql } from 'drizzle-orm';
 import { groupBy } from 'es-toolkit/array/groupBy';
 import type { QueryBuilder } from '@/lib/database/database';
 import { checks, defects, inspections, isListedDefect } from '@/lib/database/schema';
@@ -88,12 +88,20 @@ export async function listDefects(
   });
 }
 
-export async function updateDefect(
+export async function updateDefects(
+  storage: AppStorage,
+  defectIds: string[],
+  changes: DefectChanges,
+): Promise<void> {
+  await storage.runTransaction((db) =>
+    db.update(defects).set(changes).where(inArray(defects.id, defectIds)),
+  );
+}
+
+export function updateDefect(
   storage: AppStorage,
   defectId: string,
   changes: DefectChanges,
 ): Promise<void> {
-  await storage.runTransaction((db) =>
-    db.update(defects).set(changes).where(eq(defects.id, defectId)),
-  );
+  return updateDefects(storage, [defectId], changes);
 }
