@@ -13,7 +13,7 @@ export function RelatedActions({ inspection }: { inspection: Inspection }): Reac
       {inspection.decision !== null && (
         <LinkRow
           icon="event-available"
-          title={t('followUp.title')}
+          title={t(inspection.decision === 'refuse' ? 'followUp.refusedTitle' : 'followUp.title')}
           onPress={() => router.navigate(getInspectionHref(inspection.id, 'follow-up'))}
         />
       )}

@@ -21,12 +21,13 @@ import {
 
 interface DrawingAreaProps {
   label: string;
-  strokes: Stroke[];
+  /** The SVG path data of the committed strokes. */
+  path: string;
   /** Called when the finger lifts. */
   onStroke(stroke: Stroke): void;
 }
 
-interface SignaturePadProps extends Omit<DrawingAreaProps, 'strokes'> {
+interface SignaturePadProps extends Omit<DrawingAreaProps, 'path'> {
   signature: Signature;
   error?: string;
   onUseTypedName(): void;
@@ -55,7 +56,7 @@ export function SignaturePad({
         )}
         {isTyped && <TypedSignature name={name} />}
       </View>
-      <DrawingArea label={label} strokes={strokes} onStroke={onStroke} />
+      <DrawingArea label={label} path={buildSignaturePath(strokes)} onStroke={onStroke} />
       {isEmpty && (
         <View style={styles.belowBaseline}>
           <Button
@@ -83,7 +84,7 @@ function TypedSignature({ name }: { name: string }): ReactElement {
 }
 
 /** Only this component renders while the finger moves. */
-function DrawingArea({ label, strokes, onStroke }: DrawingAreaProps): ReactElement {
+function DrawingArea({ label, path, onStroke }: DrawingAreaProps): ReactElement {
   const colors = useColors();
   const styles = useStyles();
   const [width, setWidth] = useState(SIGNATURE_SIZE.width);
@@ -102,6 +103,7 @@ function DrawingArea({ label, strokes, onStroke }: DrawingAreaProps): ReactEleme
     setShownStroke([]);
   }
 
+  /* eslint-disable react-hooks/refs -- The builder only stores these callbacks. */
   const drawGesture = Gesture.Pan()
     .runOnJS(true)
     .minDistance(0)
@@ -109,6 +111,7 @@ function DrawingArea({ label, strokes, onStroke }: DrawingAreaProps): ReactEleme
     .onBegin(extendStroke)
     .onUpdate(extendStroke)
     .onFinalize(commitStroke);
+  /* eslint-enable react-hooks/refs */
 
   return (
     <GestureDetector gesture={drawGesture}>
@@ -128,7 +131,7 @@ function DrawingArea({ label, strokes, onStroke }: DrawingAreaProps): ReactEleme
           strokeWidth={SIGNATURE_STROKE_WIDTH}
           style={[styles.layer, styles.untouchable]}
         >
-          <Path d={buildSignaturePath(strokes)} />
+          <Path d={path} />
           <Path d={buildSignaturePath([shownStroke])} />
         </Svg>
       </View>

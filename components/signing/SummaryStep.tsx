@@ -76,7 +76,8 @@ function ReportDetails({ report }: { report: Report }): ReactElement {
           ))}
         </Card>
       )}
-      <Card>
+      {/* The list has no control, so a hardware keyboard needs this focus to scroll it. */}
+      <Card tabIndex={0}>
         <AppText role="heading" aria-level={2} variant="cardTitle">
           {vehicleLabel}
         </AppText>

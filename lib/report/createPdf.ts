@@ -4,9 +4,10 @@ import type { FilePath } from '@/lib/device/fileStore';
 import type { AppStorage } from '@/lib/storage/appStorage';
 import { tryDeletePaths } from '@/lib/storage/cleanup';
 import { createUniqueExportPath, PRINTER_CACHE_DIRECTORY } from '@/lib/storage/paths';
+import { createThreadYielder } from '@/lib/threadYielder';
 import { composeReport } from './compose/composeReport';
 import { loadRenderer } from './loadRenderer';
-import { createThreadYielder, type PrintedReport, type PrintJob } from './printJob';
+import type { PrintedReport, PrintJob } from './printJob';
 import type { Report, ReportOptions } from './report';
 import { findReportContent } from './reportContent';
 import { getSignedCopy, storeSignedCopyFiles } from './signedCopyRepository';
@@ -21,7 +22,7 @@ async function printReport(
   outputDirectory: FilePath,
   job: PrintJob,
 ): Promise<PrintedReport> {
-  const yieldThread = createThreadYielder(job);
+  const yieldThread = createThreadYielder();
   try {
     const { renderReport } = await loadRenderer();
     await yieldThread();
@@ -41,7 +42,7 @@ export function createPdf(
   job: PrintJob,
 ): Promise<PrintedReport> {
   return jobMutex.runExclusive(async () => {
-    const yieldThread = createThreadYielder(job);
+    const yieldThread = createThreadYielder();
     const content = await storage.runTransaction(async (db) => {
       await reserveDefectNumbers(db, inspectionId);
       return findReportContent(db, inspectionId);

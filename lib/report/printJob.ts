@@ -1,10 +1,6 @@
-import { delay } from 'es-toolkit/promise/delay';
 import type { Timestamp } from '@/lib/dates';
 import type { FilePath } from '@/lib/device/fileStore';
 import type { Printer } from '@/lib/device/printer';
-
-/** About one frame. Yielding more often wastes time, because each timer waits for a frame. */
-const MAX_BLOCKING_MS = 16;
 
 export interface PrintProgress {
   /** The number of photos that have been read for printing. */
@@ -29,19 +25,4 @@ export interface PrintedReport {
 
 export function throwIfCancelled({ signal }: PrintJob): void {
   if (signal?.aborted) throw new Error('The print job was cancelled');
-}
-
-/**
- * The returned function lets touches and rendering run, at most once a frame, and rejects if `job`
- * is cancelled. Awaiting a file call is not enough, because most are synchronous underneath.
- */
-export function createThreadYielder(job: PrintJob): () => Promise<void> {
-  let lastYieldTime = performance.now();
-  return async () => {
-    if (performance.now() - lastYieldTime >= MAX_BLOCKING_MS) {
-      await delay(0);
-      lastYieldTime = performance.now();
-    }
-    throwIfCancelled(job);
-  };
 }

@@ -21,6 +21,8 @@ import { downloadPdf, PAPER_SIZES, signAndDownloadPdf } from './support/pdf';
 test('Deep scratch: page one has one defect and the reason for refusing', async ({ page }) => {
   await openNewInspection(page, { label: 'Blue crossover', vin: '1G4AH59H45G118341' });
   await getButton(page, 'Guided walk').click();
+  await getButton(page, 'All stops').click();
+  await getDialogButton(page, /Once around/).click();
   const paintCheck = getByTestId(page, 'check-row').filter({ hasText: 'Paint has no scratches' });
   await getButton(paintCheck, 'Fail').click();
   await getButton(paintCheck, /Add photo and details/).click();
@@ -76,7 +78,7 @@ test.describe('on a German phone', () => {
       dealerResponse: 'Unterschrift verweigert',
     });
 
-    expect(pdf.fileName).toMatch(/^Keyday-Jörgs-Auto-[\d-]+-unterschrieben\.pdf$/);
+    expect(pdf.fileName).toMatch(/^Keyday-Jörgs-Auto-[\d-]+-unterschrieben-Jörg-Weiß\.pdf$/);
     expect(pdf.pageSize).toEqual(PAPER_SIZES.a4);
     expect(pdf.pages[0]).toContain('Kilometerstand 8 km');
     expect(pdf.pages[0]).toContain('Tür hinten links · Delle');

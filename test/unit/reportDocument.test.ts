@@ -17,7 +17,6 @@ import {
   readReport,
 } from '../support/report';
 import {
-  getCheckOwner,
   getDraftOwner,
   readPhotos,
   seedDamageEntry,

@@ -1,6 +1,6 @@
 import { sumBy } from 'es-toolkit/math/sumBy';
 import type { ReportPhoto } from '../report';
-import { html, serializeHtml, type Html } from './html';
+import { html, type Html } from './html';
 
 export interface CaptionedPhoto extends ReportPhoto {
   caption: Html;

@@ -1,5 +1,5 @@
-import { compact } from 'es-toolkit/array/compact';
 import { chunk } from 'es-toolkit/array/chunk';
+import { compact } from 'es-toolkit/array/compact';
 import { sumBy } from 'es-toolkit/math/sumBy';
 import type { TFunction } from 'i18next';
 import { formatMapNotes } from '@/lib/carMap';

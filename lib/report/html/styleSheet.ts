@@ -80,10 +80,8 @@ const TONE_RULES = TONES.map(
 ).join('');
 
 const SUMMARY_RULES = `
+  header, .decision { display: flex; align-items: baseline; justify-content: space-between; }
   header {
-    display: flex;
-    align-items: baseline;
-    justify-content: space-between;
     padding-bottom: ${spacing.sm}pt;
     border-bottom: ${lineWidths.thick}pt solid ${colors.action};
     font-size: ${fontSizes.subheading}pt;
@@ -95,7 +93,7 @@ const SUMMARY_RULES = `
   }
   .brand, .outcome { font-size: ${fontSizes.heading}pt; font-weight: 700; line-height: 1.25; }
   .tally { padding-top: ${spacing.xs}pt; color: ${colors.ink}; }
-  .decision-time { float: right; padding-top: ${spacing.sm}pt; }
+  .decision { flex-direction: row-reverse; }
   .overview { display: flex; }
   .overview > :first-child { flex: 1; padding-right: ${spacing.lg}pt; }
   .overview > :last-child { width: ${sizes.map}pt; padding-top: ${spacing.md}pt; }

@@ -38,8 +38,10 @@ function buildOutcome(summary: ReportSummary, { t, formatDateTime }: Localizer):
   const text = isShortText(fullText) ? isolateDirection(fullText) : t('report.pdf.seeBelow');
 
   const content = buildCallout(style.tone, [
-    html`<p class="detail decision-time">${time}</p>`,
-    html`<p class="outcome">${buildStatus(style, formatOutcome(decision, t))}</p>`,
+    html`<div class="decision">
+      <p class="detail">${time}</p>
+      <p class="outcome">${buildStatus(style, formatOutcome(decision, t))}</p>
+    </div>`,
     decisionText &&
       html`<p><b>${decisionText.label}</b> <span class="inline-text">${text}</span></p>`,
     html`<p class="outcome tally">${defectTally}</p>`,

@@ -3,9 +3,9 @@ import type { Block } from '../html/block';
 import { buildEvidenceBlocks } from '../html/evidence';
 import { buildHeaderBlock, listFileNotices } from '../html/header';
 import { buildSummaryBlocks } from '../html/summary';
-import type { RenderContext } from './renderContext';
 import { MAX_PART_PHOTO_BYTES, packIntoFiles, packIntoParts } from './packing';
 import { areFullSizesWithin, findPhotoFiles, type PhotoFiles } from './photoFiles';
+import type { RenderContext } from './renderContext';
 
 export interface PlannedFile {
   name: string;

@@ -1,6 +1,7 @@
 import type { FileStore } from '@/lib/device/fileStore';
 import { createLocalizer, type Localizer } from '@/lib/i18n/localizer';
-import { createThreadYielder, type PrintJob } from '../printJob';
+import { createThreadYielder } from '@/lib/threadYielder';
+import { throwIfCancelled, type PrintJob } from '../printJob';
 import type { Report } from '../report';
 
 export interface RenderContext {
@@ -8,6 +9,7 @@ export interface RenderContext {
   report: Report;
   localizer: Localizer;
   job: PrintJob;
+  /** Rejects if the job is cancelled. */
   yieldThread(): Promise<void>;
 }
 
@@ -17,5 +19,12 @@ export function createRenderContext(
   job: PrintJob,
 ): RenderContext {
   const localizer = createLocalizer(report.language, report.region, report.timeZone);
-  return { files, report, localizer, job, yieldThread: createThreadYielder(job) };
+  const yieldIfDue = createThreadYielder();
+
+  async function yieldThread(): Promise<void> {
+    await yieldIfDue();
+    throwIfCancelled(job);
+  }
+
+  return { files, report, localizer, job, yieldThread };
 }

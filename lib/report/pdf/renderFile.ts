@@ -2,11 +2,11 @@ import { PDFDocument } from '@cantoo/pdf-lib';
 import { uniqBy } from 'es-toolkit/array/uniqBy';
 import type { Block } from '../html/block';
 import { buildDocument } from '../html/document';
-import type { RenderContext } from './renderContext';
 import { getPageLayout } from './pageLayout';
 import type { PhotoFiles } from './photoFiles';
 import type { PlannedFile } from './planReport';
 import { printPart, type Part } from './printPart';
+import type { RenderContext } from './renderContext';
 import { serializePdf } from './serializePdf';
 import { setMetadata, stampFooters } from './stamp';
 

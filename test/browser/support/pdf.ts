@@ -32,8 +32,11 @@ async function listTextItems(pdfPages) {
   }));
 }
 
-/** In `pages` and `text`, every run of white space is one space. An emoji counts as an image. */
-export async function readPdf(bytes) {
+/**
+ * In `pages` and `text`, every run of white space is one space. An emoji counts as an image.
+ * Counting decodes every image, which is slow for many photos.
+ */
+export async function readPdf(bytes, { countsImages = true } = {}) {
   // PDF.js takes ownership of the array, so it gets a copy.
   const document = await getDocumentProxy(new Uint8Array(bytes));
   const pages = (await extractText(document)).text.map((text) => text.replace(/\s+/g, ' '));
@@ -44,7 +47,7 @@ export async function readPdf(bytes) {
     pages,
     text: pages.join(' '),
     pageSize: { width: Math.round(width), height: Math.round(height) },
-    imageCount: await countPaintedImages(pdfPages),
+    imageCount: countsImages ? await countPaintedImages(pdfPages) : null,
     textItems: await listTextItems(pdfPages),
   };
 }
