@@ -1,10 +1,9 @@
 import { useState, type ReactElement } from 'react';
 import { Button, ButtonRow, CheckboxRow, DateField, Dialog, ListGroup } from '@/components/core';
+import { useUpdateDefects } from '@/hooks/useDefects';
 import { useLocalizer } from '@/hooks/useLocalizer';
-import { useWrite } from '@/hooks/useWrite';
 import { formatIsoDate, getToday, parseIsoDate, type IsoDate } from '@/lib/dates';
 import { findRepairDueDateError } from '@/lib/defects/dateValidation';
-import { updateAnswers } from '@/lib/defects/dealerAnswers';
 import type { Defect } from '@/lib/defects/defect';
 
 interface DueDateDialogProps {
@@ -23,7 +22,7 @@ export function DueDateDialog({
 }: DueDateDialogProps): ReactElement {
   const localizer = useLocalizer();
   const { t } = localizer;
-  const saveAnswers = useWrite(updateAnswers);
+  const updateDefects = useUpdateDefects(defect.inspectionId);
   const promisedDefects = openDefects.filter(({ dealerAnswer }) => dealerAnswer === 'willFix');
   const [date, setDate] = useState(defect.repairDueOn ?? getToday());
   // The first date serves all promises. A later one overwrites no other date by default.
@@ -34,7 +33,7 @@ export function DueDateDialog({
 
   async function saveDate(repairDueOn: IsoDate | null): Promise<void> {
     const defectIds = (isForAll ? promisedDefects : [defect]).map(({ id }) => id);
-    const { isSaved } = await saveAnswers(defectIds, { repairDueOn });
+    const { isSaved } = await updateDefects(defectIds, { repairDueOn });
     if (isSaved) onClose();
   }
 

@@ -1,11 +1,10 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useDefects, useRecordDefectAction, useUpdateDefect } from '@/hooks/useDefects';
+import { useDefects, useRecordDefectAction, useUpdateDefects } from '@/hooks/useDefects';
 import { useToast } from '@/hooks/useToast';
-import { useWrite } from '@/hooks/useWrite';
 import { getToday } from '@/lib/dates';
 import type { DealerAnswer } from '@/lib/defects/classification';
-import { findSharedDueDate, updateAnswers, type AnswerChanges } from '@/lib/defects/dealerAnswers';
+import { findSharedDueDate } from '@/lib/defects/dealerAnswers';
 import type { Defect } from '@/lib/defects/defect';
 
 /** What the dealer said about a defect, or did. */
@@ -26,9 +25,8 @@ export function useDealerAnswers(inspectionId: string, openDefects: Defect[]): D
   const { t } = useTranslation();
   const showToast = useToast();
   const { refetch: reloadDefects } = useDefects(inspectionId);
-  const updateDefect = useUpdateDefect(inspectionId);
+  const updateDefects = useUpdateDefects(inspectionId);
   const recordAction = useRecordDefectAction();
-  const saveAnswers = useWrite(updateAnswers);
   const [lastAnsweredId, setLastAnsweredId] = useState<string>();
 
   const unansweredIds = openDefects.filter(({ dealerAnswer }) => !dealerAnswer).map(({ id }) => id);
@@ -39,7 +37,10 @@ export function useDealerAnswers(inspectionId: string, openDefects: Defect[]): D
   async function saveAnswer(defectId: string, dealerAnswer: DealerAnswer | null): Promise<void> {
     const sharedDate = dealerAnswer === 'willFix' && findSharedDueDate(openDefects, getToday());
     setLastAnsweredId(defectId);
-    await updateDefect(defectId, { dealerAnswer, ...(sharedDate && { repairDueOn: sharedDate }) });
+    await updateDefects([defectId], {
+      dealerAnswer,
+      ...(sharedDate && { repairDueOn: sharedDate }),
+    });
     // The row may still hold the date of an earlier promise, which the cache does not.
     if (sharedDate === null) await reloadDefects();
   }
@@ -56,13 +57,13 @@ export function useDealerAnswers(inspectionId: string, openDefects: Defect[]): D
   }
 
   async function answerRemainingDefects({ dealerAnswer, repairDueOn }: Defect): Promise<void> {
-    const { isSaved } = await saveAnswers(unansweredIds, { dealerAnswer, repairDueOn });
+    const { isSaved } = await updateDefects(unansweredIds, { dealerAnswer, repairDueOn });
     if (!isSaved) return;
-    const noAnswer: AnswerChanges = { dealerAnswer: null, repairDueOn: null };
+    const noAnswer = { dealerAnswer: null, repairDueOn: null };
     showToast({
       type: 'success',
       message: t('decision.answeredRest', { count: unansweredIds.length }),
-      action: { label: t('common.undo'), onPress: () => saveAnswers(unansweredIds, noAnswer) },
+      action: { label: t('common.undo'), onPress: () => updateDefects(unansweredIds, noAnswer) },
     });
   }
 

@@ -3,8 +3,6 @@ import type { QueryBuilder } from '@/lib/database/database';
 import { defects, inspections, isListedDefect } from '@/lib/database/schema';
 import { getInspection } from '@/lib/inspections/inspectionRepository';
 
-export { isListedDefect };
-
 async function listUsedNumbers(db: QueryBuilder, inspectionId: string): Promise<number[]> {
   const rows = await db
     .select({ number: defects.number })

@@ -1,5 +1,5 @@
 import { setCheckStatus } from '@/lib/checks/checkRepository';
-import { updateAnswers } from '@/lib/defects/dealerAnswers';
+import { updateDefects } from '@/lib/defects/defectRepository';
 import { recordDefectAction } from '@/lib/defects/historyRepository';
 import { listInspectionSummaries, updateInspection } from '@/lib/inspections/inspectionRepository';
 import { findNextStep } from '@/lib/inspections/nextStep';
@@ -35,7 +35,7 @@ describe('with two defects, one promised by 20 March, the next step', () => {
     const { storage, checkIds } = context;
     for (const checkId of checkIds.slice(0, 2)) await setCheckStatus(storage, checkId, 'fail');
     defectIds = (await readDefects(context)).map(({ id }) => id);
-    await updateAnswers(storage, [defectIds[0]], {
+    await updateDefects(storage, [defectIds[0]], {
       dealerAnswer: 'willFix',
       repairDueOn: '2027-03-20',
     });
