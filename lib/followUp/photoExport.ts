@@ -1,6 +1,7 @@
 import type { TFunction } from 'i18next';
 import type { ZipExport, ZipExportOptions } from '@/lib/backup/createBackup';
 import { getDamageOutcome, type DamagedFile } from '@/lib/backup/fileSubject';
+import { reserveDefectNumbers } from '@/lib/defects/defectNumbers';
 import { listDefects } from '@/lib/defects/defectRepository';
 import type { FilePath } from '@/lib/device/fileStore';
 import { getInspection, type Inspection } from '@/lib/inspections/inspectionRepository';
@@ -14,7 +15,13 @@ import { createUniqueExportPath, getPhotoPath, PHOTO_VARIANTS } from '@/lib/stor
 import { createFileSource, writeZip } from '@/lib/zip/writeZip';
 import { createZipJob } from '@/lib/zip/zipJob';
 import { listDefectPhotos, type DefectPhoto } from './defectPhotos';
-import { tryReserveDefectNumbers } from './reserveNumbers';
+
+/** Never rejects, so that a full disk cannot block sharing before a deadline. */
+function tryReserveDefectNumbers(storage: AppStorage, inspectionId: string): Promise<void> {
+  return storage
+    .runTransaction((db) => reserveDefectNumbers(db, inspectionId))
+    .catch((error: unknown) => logFailure('reserveDefectNumbers', error));
+}
 
 function readExportContent(
   storage: AppStorage,

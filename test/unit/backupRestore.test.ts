@@ -2,6 +2,8 @@ import { intersection, range } from 'es-toolkit';
 import { strToU8, zipSync } from 'fflate';
 import { findRestoredSettings } from '@/lib/backup/restoredSettings';
 import { setCheckNote, setCheckStatus } from '@/lib/checks/checkRepository';
+import { saveDraft } from '@/lib/drafts/draftRepository';
+import { getEventDraftKey } from '@/lib/followUp/eventForm';
 import { deleteInspection } from '@/lib/inspections/inspectionRepository';
 import { getPhotoPath } from '@/lib/storage/paths';
 import { saveTemplate } from '@/lib/templates/templateRepository';
@@ -112,6 +114,17 @@ describe('an inspection that is on the phone', () => {
     const rows = Object.values(readTables(phone.services)).flat();
     const originalIds = listIds(rows.map((row) => [row.id, row.file_name]));
     expect(intersection(listIds(await restoreBesideEditedOriginal()), originalIds)).toEqual([]);
+  });
+
+  test("gives its copy the draft of a defect's event under the copy's own id", async () => {
+    await saveDraft(phone.storage, getEventDraftKey(phone.inspectionId, phone.checkDefect.id), {
+      note: 'Half typed',
+    });
+    bytes = await createBackupBytes(phone);
+    const { inspection, defects } = await restoreBesideEditedOriginal();
+    expect(selectValues(phone.services, 'select id from drafts')).toContain(
+      getEventDraftKey(inspection.id, defects[0].id).id,
+    );
   });
 
   test('gets no second copy from the same file', async () => {

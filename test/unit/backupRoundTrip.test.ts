@@ -1,7 +1,7 @@
 import { readFileSync } from 'node:fs';
-import { getTableColumns } from 'drizzle-orm';
-import { omit, sortBy } from 'es-toolkit';
-import fc from 'fast-check';
+import { getTableColumns, isTable } from 'drizzle-orm';
+import { omit, pickBy, sortBy } from 'es-toolkit';
+import * as fc from 'fast-check';
 import { unzipSync } from 'fflate';
 import { createBackup, createInspectionBackup } from '@/lib/backup/createBackup';
 import { inspectionRowsSchema } from '@/lib/backup/manifest/inspectionRecord';
@@ -324,6 +324,7 @@ describe('the committed file of version 1', () => {
 });
 
 describe('the manifest', () => {
+  const tables = pickBy(schema, isTable);
   const rowSchemas = inspectionRowsSchema.entries;
   const sectionSchema = templateRecordSchema.entries.sections.item;
 
@@ -348,7 +349,7 @@ describe('the manifest', () => {
   const OMITTED_TABLES = ['pickerSessions'];
 
   test('holds every table, or leaves it out on purpose', () => {
-    expect(Object.keys(schema).sort()).toEqual(
+    expect(Object.keys(tables).sort()).toEqual(
       [...Object.keys(BACKED_UP_TABLES), ...OMITTED_TABLES].sort(),
     );
   });
@@ -356,7 +357,7 @@ describe('the manifest', () => {
   test.each(Object.entries(BACKED_UP_TABLES))(
     'holds every column of %s, or leaves it out on purpose',
     (tableName, [rowSchema, omittedColumns]) => {
-      const columns = Object.keys(getTableColumns(schema[tableName]));
+      const columns = Object.keys(getTableColumns(tables[tableName]));
       expect(columns.filter((column) => !(column in rowSchema.entries))).toEqual(omittedColumns);
     },
   );

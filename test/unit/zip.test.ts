@@ -1,7 +1,7 @@
 import { createHash } from 'node:crypto';
 import { gzipSync } from 'node:zlib';
 import { buf } from 'crc-32';
-import fc from 'fast-check';
+import * as fc from 'fast-check';
 import { unzipSync, zipSync } from 'fflate';
 import { calculateCrc32 } from '@/lib/zip/crc32';
 import { listZipEntries } from '@/lib/zip/listZipEntries';

@@ -169,7 +169,7 @@ function includesAllIds(rows: { id: string }[], ids: (string | null)[]): boolean
 
 /** A reference to a row outside the record could attach it to an inspection on the phone. */
 function isSelfContained(rows: InspectionRows): boolean {
-  const { inspection, checks, defects, drafts, photos, signedCopies, signedCopyPhotos } = rows;
+  const { checks, defects, drafts, photos, signedCopies, signedCopyPhotos } = rows;
   const checkIds = [...defects, ...photos].map(({ checkId }) => checkId);
   const defectIds = [...drafts, ...photos].map(({ defectId }) => defectId);
   const draftIds = photos.flatMap((photo) => [
@@ -182,8 +182,7 @@ function isSelfContained(rows: InspectionRows): boolean {
     includesAllIds(checks, checkIds) &&
     includesAllIds(defects, defectIds) &&
     includesAllIds(drafts, draftIds) &&
-    includesAllIds(signedCopies, signedCopyIds) &&
-    drafts.every(({ id }) => id.includes(inspection.id))
+    includesAllIds(signedCopies, signedCopyIds)
   );
 }
 
