@@ -1,10 +1,10 @@
-import { useCopyText } from './useCopyText';
-import { useLocalizer } from './useLocalizer';
-import { useStorage } from './useStorage';
 import type { Defect } from '@/lib/defects/defect';
 import { formatFilingText } from '@/lib/followUp/filingText';
 import { tryMarkDefectsAsNamed } from '@/lib/followUp/messageRepository';
 import type { Inspection } from '@/lib/inspections/inspectionRepository';
+import { useCopyText } from './useCopyText';
+import { useLocalizer } from './useLocalizer';
+import { useStorage } from './useStorage';
 
 export function useCopyDefects(inspection: Inspection): (defects: Defect[]) => Promise<void> {
   const storage = useStorage();

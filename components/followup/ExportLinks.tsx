@@ -2,10 +2,10 @@ import { sumBy } from 'es-toolkit/math/sumBy';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { LinkRow, ListGroup } from '@/components/core';
+import { useCopyDefects } from '@/hooks/useCopyDefects';
 import { isOpenDefect, type Defect } from '@/lib/defects/defect';
 import type { Inspection } from '@/lib/inspections/inspectionRepository';
 import { PhotoArchiveRow } from './PhotoArchiveRow';
-import { useCopyDefects } from '@/hooks/useCopyDefects';
 
 interface ExportLinksProps {
   inspection: Inspection;

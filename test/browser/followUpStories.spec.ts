@@ -20,7 +20,6 @@ import {
 import {
   getButton,
   getByTestId,
-  getCheckRow,
   getDefectCards,
   getDialogButton,
   getField,
