@@ -19,7 +19,7 @@ function createContradictionRemark(
   { t }: Localizer,
 ): CheckRemark | null {
   if (contradictingDefects.length === 0) return null;
-  const text = t(status === 'pass' ? 'checks.passApartFrom' : 'checks.contradicted', {
+  const text = t(status === 'pass' ? 'report.passApartFrom' : 'checks.contradicted', {
     count: contradictingDefects.length,
     numbers: contradictingDefects.map(({ number }) => number).join(', '),
   });

@@ -1,7 +1,9 @@
 import { act, fireEventAsync, screen, within } from '@testing-library/react-native';
 import { router } from 'expo-router';
+import { View } from 'react-native';
 import * as checklistItems from '@/components/checklist/useChecklistItems';
 import * as loadedChecklist from '@/components/checklist/useLoadedChecklist';
+import { estimatedChecklistHeights } from '@/constants/checks';
 import { setCheckStatus } from '@/lib/checks/checkRepository';
 import { recordDecision } from '@/lib/inspections/recordDecision';
 import { getCheckHref, getChecklistHref, ROUTES } from '@/lib/routes';
@@ -20,6 +22,10 @@ import { readChecks, readDefects, seedInspectionWithFaultInjector } from '../sup
 let context;
 
 beforeEach(async () => {
+  // With their real height, only one screen of rows is mounted.
+  jest
+    .spyOn(View.prototype, 'measure')
+    .mockImplementation((onMeasured) => onMeasured(0, 0, 390, estimatedChecklistHeights.row, 0, 0));
   context = await seedInspectionWithFaultInjector();
 });
 

@@ -5,7 +5,14 @@ import { passPendingChecks, setUncheckedReason } from '@/lib/checks/checkReposit
 import { recordDecision } from '@/lib/inspections/recordDecision';
 import { getInspectionHref } from '@/lib/routes';
 import { readChecklist, seedOwnCheck } from '../support/checklist';
-import { advanceTime, doubleTap, pressControl, pressStatus, renderApp } from '../support/renderApp';
+import {
+  advanceTime,
+  doubleTap,
+  pressControl,
+  pressStatus,
+  renderApp,
+  typeText,
+} from '../support/renderApp';
 import {
   readChecks,
   readInspection,
@@ -79,6 +86,8 @@ test('"Add damage" opens the camera, and Save returns to the stop', async () => 
   await pressControl('Add damage');
   await screen.findByLabelText(/^Photo 1/);
   await pressControl('Scratch', 'radio');
+  await pressControl(/^Location/);
+  await pressControl('Roof', 'radio');
   await pressControl('Save');
   expect(await screen.findByText('Damage recorded: defect 1')).toBeOnTheScreen();
 });
