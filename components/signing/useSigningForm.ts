@@ -17,12 +17,11 @@ import { getInspectionHref } from '@/lib/routes';
 import { saveSettings, useSettingsStore } from '@/store/settingsStore';
 
 export type SigningStep = 'summary' | SignerRole;
-export type SigningControl = Control<SigningValues, unknown, Signatures>;
 
 export interface SigningForm {
   step: SigningStep;
   preview: ReportPreview;
-  control: SigningControl;
+  control: Control<SigningValues, unknown, Signatures>;
   /** Validates the step. The last one stores the signed copy, starts printing it and leaves. */
   submitStep(): Promise<void>;
   /** From the summary it leaves, and asks first if a name or a signature would be lost. */

@@ -1,18 +1,15 @@
-import * as v from 'valibot';
-import { DEALER_RESPONSES } from './signature';
-
-export const signedCopySummarySchema = v.object({
-  buyerName: v.string(),
-  dealerResponse: v.picklist(DEALER_RESPONSES),
-  /** Null unless the dealer signed. */
-  dealerName: v.nullable(v.string()),
-  /** The numbers of the defects that were open at the time of signing. */
-  openDefectNumbers: v.array(v.number()),
-  includePhotos: v.boolean(),
-  isDefectsOnly: v.boolean(),
-  /** The result of `calculateContentChecksum` at the time of signing. */
-  contentChecksum: v.number(),
-});
+import type { DealerResponse } from './signature';
 
 /** What the app still knows of a signed copy once its snapshot has become a PDF. */
-export type SignedCopySummary = v.InferOutput<typeof signedCopySummarySchema>;
+export interface SignedCopySummary {
+  buyerName: string;
+  dealerResponse: DealerResponse;
+  /** Null unless the dealer signed. */
+  dealerName: string | null;
+  /** The numbers of the defects that were open at the time of signing. */
+  openDefectNumbers: number[];
+  includePhotos: boolean;
+  isDefectsOnly: boolean;
+  /** The result of `calculateContentChecksum` at the time of signing. */
+  contentChecksum: number;
+}

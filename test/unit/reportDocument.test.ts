@@ -100,7 +100,7 @@ test('no user text becomes markup', async () => {
 });
 
 test('a note keeps its line breaks, emoji and scripts', async () => {
-  const note = '  🚗 划痕\n\nخدش $t(report.title)';
+  const note = '🚗 划痕\n\n  خدش $t(report.title)';
   await setCheckNote(context.storage, context.checkIds[0], note);
   await printReport(context);
   expect(getLastHtml(context)).toContain(`<p class="typed">${note}</p>`);

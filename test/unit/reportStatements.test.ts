@@ -67,7 +67,7 @@ describe('the summary', () => {
   test('gives the times of a changed decision and of the handover', async () => {
     await acceptCar({ decidedAt: parseLocalTime('2027-03-10T11:30') });
     expect(await printReportText(context)).toMatch(
-      /11:30 AM Accepted .* Handover Mar 10, 2027, 10:10 AM/,
+      /Accepted Decision · Mar 10, 2027, 11:30 AM .* Handover Mar 10, 2027, 10:10 AM/,
     );
   });
 

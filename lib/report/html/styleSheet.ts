@@ -93,7 +93,7 @@ const SUMMARY_RULES = `
   }
   .brand, .outcome { font-size: ${fontSizes.heading}pt; font-weight: 700; line-height: 1.25; }
   .tally { padding-top: ${spacing.xs}pt; color: ${colors.ink}; }
-  .decision { flex-direction: row-reverse; }
+  .decision > div { flex: 1; }
   .overview { display: flex; }
   .overview > :first-child { flex: 1; padding-right: ${spacing.lg}pt; }
   .overview > :last-child { width: ${sizes.map}pt; padding-top: ${spacing.md}pt; }

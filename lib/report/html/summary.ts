@@ -6,7 +6,13 @@ import type { Report, ReportSummary } from '../report';
 import { formatOutcome } from '../reportText';
 import { createBlock, type Block } from './block';
 import { buildDefectTable } from './defectTable';
-import { buildCallout, buildStatus, buildUserText, type StatusStyle } from './elements';
+import {
+  buildCallout,
+  buildDetail,
+  buildStatus,
+  buildUserText,
+  type StatusStyle,
+} from './elements';
 import { buildHeaderBlock } from './header';
 import { html } from './html';
 import { buildOverview } from './overview';
@@ -20,36 +26,40 @@ const DECISION_STYLES: Record<Decision | 'none', StatusStyle> = {
   none: { symbol: 'circle', tone: 'skip' },
 };
 
-/** In characters, at the page's full width. */
-const LINE_LENGTHS = { title: 42, tally: 64, text: 105 };
+/** In characters. */
+const LINE_LENGTHS = { title: 42, tally: 64, decisionText: 75, notice: 105 };
 /** In points: the header and the outcome with one line each, and a further line of either. */
 const HEIGHTS = { header: 54, outcome: 58, headingLine: 20 };
 
 /** A longer decision text follows the defect table, instead of pushing it off page one. */
 function isShortText(text: string): boolean {
-  return text.length <= 1.5 * LINE_LENGTHS.text && !text.trim().includes('\n');
+  return text.length <= 2 * LINE_LENGTHS.decisionText && !text.trim().includes('\n');
 }
 
 function buildOutcome(summary: ReportSummary, { t, formatDateTime }: Localizer): SizedHtml {
   const { decision, decidedAt, decisionText, defectTally } = summary;
   const style = DECISION_STYLES[decision ?? 'none'];
-  const time = decidedAt && `${t('decision.title')} · ${formatDateTime(decidedAt)}`;
+  const time = decidedAt === null ? null : `${t('decision.title')} · ${formatDateTime(decidedAt)}`;
   const fullText = decisionText?.text ?? '';
   const text = isShortText(fullText) ? isolateDirection(fullText) : t('report.pdf.seeBelow');
 
+  const textLine =
+    decisionText &&
+    html`<p><b>${decisionText.label}</b> <span class="inline-text">${text}</span></p>`;
   const content = buildCallout(style.tone, [
     html`<div class="decision">
-      <p class="detail">${time}</p>
-      <p class="outcome">${buildStatus(style, formatOutcome(decision, t))}</p>
+      <div>
+        <p class="outcome">${buildStatus(style, formatOutcome(decision, t))}</p>
+        ${textLine}
+      </div>
+      ${buildDetail(time)}
     </div>`,
-    decisionText &&
-      html`<p><b>${decisionText.label}</b> <span class="inline-text">${text}</span></p>`,
     html`<p class="outcome tally">${defectTally}</p>`,
   ]);
   const estimatedHeight =
     HEIGHTS.outcome +
     Math.floor(defectTally.length / LINE_LENGTHS.tally) * HEIGHTS.headingLine +
-    estimateTextHeight([text], LINE_LENGTHS.text);
+    estimateTextHeight([text], LINE_LENGTHS.decisionText);
   return { content, estimatedHeight };
 }
 
@@ -82,7 +92,7 @@ export function buildSummaryBlocks(
   const headerHeight =
     HEIGHTS.header +
     Math.floor(summary.vehicleLabel.length / LINE_LENGTHS.title) * HEIGHTS.headingLine +
-    estimateAlertHeight(notices, LINE_LENGTHS.text);
+    estimateAlertHeight(notices, LINE_LENGTHS.notice);
 
   return [
     buildHeaderBlock(report, localizer, notices),
