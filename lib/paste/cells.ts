@@ -1,85 +1,68 @@
 import Papa from 'papaparse';
-import type { Line } from './lines';
-import { matchListMarker } from './listMarkers';
+import { isAdjacentPlainLine, isHeading, isIncluded, type Line } from './lines';
 import { convertToPlainText } from './markdown';
-import { countHeaderCells, MAX_HEADER_INDEX } from './tableColumns';
+import { countColumnNames } from './tableColumns';
 
-export interface Row {
-  line: Line;
-  /** Empty for a line that cannot be a row. */
-  cells: string[];
+/** How each delimiter looks in a table. In a sentence a space follows it, and in a number a digit. */
+const ROW_PATTERNS = { '|': /\|/, '\t': /\S\t/, ';': /;\S/, ',': /\D,\S|,[^\s\d]/ };
+const UNESCAPED_PIPE = /(?<!\\)\|/;
+const QUOTED_TEXT = /"[^"]*"/g;
+const MAX_COLUMN_COUNT = 100;
+/** A header row is looked for this far down, below a title and a few notes. */
+export const MAX_HEADER_INDEX = 10;
+
+/** True for the line below the header of a Markdown table. */
+export function isTableUnderline(line?: Line): boolean {
+  return line?.skipReason === 'formatting' && /-:? ?\|/.test(line.text);
 }
 
-const MAX_COLUMN_COUNT = 100;
-const UNESCAPED_PIPE = /(?<!\\)\|/;
-
 function splitCells(source: string, delimiter: string): string[] {
-  if (source.trimStart().startsWith('|')) return source.split(UNESCAPED_PIPE).slice(1);
+  if (delimiter === '|') return source.split(UNESCAPED_PIPE);
   if (!source.includes('"')) return source.split(delimiter);
-  const { data, errors } = Papa.parse<string[]>(
-    source.replaceAll(`${delimiter} "`, `${delimiter}"`),
-    { delimiter },
-  );
+  const row = source.replaceAll(`${delimiter} "`, `${delimiter}"`);
+  const { data, errors } = Papa.parse<string[]>(row, { delimiter });
   // Spreadsheets copy a cell such as `"Sentry" works` without escaping its quotes.
   return errors.length === 0 ? data.flat() : source.split(delimiter);
 }
 
-function isInMostLines(lines: Line[], pattern: RegExp): boolean {
-  const matches = lines.filter(({ type, source }) => type === 'plain' && pattern.test(source));
-  return matches.length > lines.length / 2;
+/** A marker can be a row's number or checkbox, but the tab after Word's bullet separates no cells. */
+function hasCells(line: Line, delimiter: string): boolean {
+  const { source, marker, quoteDepth } = line;
+  if (!isIncluded(line) || quoteDepth > 0) return false;
+  if (marker === '') return source.includes(delimiter);
+  return /[\d\t]/.test(marker) && source.trimStart().includes(delimiter, marker.length);
 }
 
-/** Commas and semicolons also occur in sentences, so they need a header or a regular pattern. */
-function isDelimitedBy(lines: Line[], delimiter: string): boolean {
-  const rows = lines
-    .filter(({ type, source }) => type !== 'skipped' && source.includes(delimiter))
-    .slice(0, MAX_HEADER_INDEX)
-    .map(({ source }) => splitCells(source, delimiter).map((cell) => cell.trim()));
-  const headerCellCount = Math.max(...rows.map(countHeaderCells));
-  if (headerCellCount > 1) return true;
+/** A text has a table if it has a header row, or if half of its lines look like rows. */
+function isDelimitedBy(lines: Line[], delimiter: string, rowPattern: RegExp): boolean {
+  const body = lines.filter((line) => isIncluded(line) && !isHeading(line));
+  const sources = body.filter((line) => hasCells(line, delimiter)).map((line) => line.source);
+  if (sources.some((source) => source.split(delimiter).length > MAX_COLUMN_COUNT)) return false;
+  const topRows = sources.slice(0, MAX_HEADER_INDEX).map((source) => splitCells(source, delimiter));
+  if (topRows.some((cells) => countColumnNames(cells) > 1)) return true;
+  if (delimiter === '|' && lines.some(isTableUnderline)) return true;
+  if (delimiter === ',' && topRows.some(({ length }) => length !== topRows[0]?.length))
+    return false;
 
-  // Neither followed by a space, nor a decimal comma.
-  const isMachineWritten = isInMostLines(
-    lines,
-    new RegExp(`\\D${delimiter}\\S|${delimiter}[^\\s\\d]`),
-  );
-  const isRegular = delimiter === ';' || rows.every((row) => row.length === rows[0]?.length);
-  return rows.length > 1 && isMachineWritten && (headerCellCount > 0 || isRegular);
+  const rowCount = sources.filter((source) =>
+    rowPattern.test(source.replace(QUOTED_TEXT, 'x')),
+  ).length;
+  // A leading tab can be an indent or an empty cell, so such a line counts for neither side.
+  const lineCount = body.filter((line) => !line.source.startsWith('\t')).length;
+  return rowCount > 0 && rowCount >= lineCount / 2;
 }
 
-function findDelimiter(lines: Line[]): string {
-  if (isInMostLines(lines, /\S\t/)) return '\t';
-  return [';', ','].find((delimiter) => isDelimitedBy(lines, delimiter)) ?? '\t';
-}
-
-export function hasColumns(row: Row): boolean {
-  return row.cells.filter(Boolean).length > 1;
-}
-
-/** Word puts a tab after each bullet. With a further tab, the marker is a cell such as a row number. */
-function isListItem({ type, source }: Line): boolean {
-  if (type !== 'listItem') return false;
-  const marker = matchListMarker(source.trim());
-  return !marker.includes('\t') || !source.trim().includes('\t', marker.length);
-}
-
-function readCells({ source }: Line, delimiter: string): string[] {
-  const cells = splitCells(source, delimiter);
-  return cells.length > MAX_COLUMN_COUNT ? [] : cells.map(convertToPlainText);
-}
-
-/** Splits each line into cells. Each heading starts a group, which can have a table of its own. */
-export function splitIntoRowGroups(lines: Line[]): Row[][] {
-  const delimiter = findDelimiter(lines);
-  const groups: Row[][] = [[]];
+/** Sets `cells` on each row of a table. Without a table, a quoted line is a row of one cell. */
+export function readCells(lines: Line[]): Line[] {
+  const [delimiter] =
+    Object.entries(ROW_PATTERNS).find((entry) => isDelimitedBy(lines, ...entry)) ?? [];
   let isInTable = false;
-  for (const line of lines) {
-    const isQuote = line.quoteDepth > (lines[0]?.quoteDepth ?? 0);
-    const isText: boolean = line.type === 'skipped' || isQuote || (!isInTable && isListItem(line));
-    const row: Row = { line, cells: isText ? [] : readCells(line, delimiter) };
-    isInTable = hasColumns(row) || (isInTable && (row.cells.length > 1 || line.type === 'skipped'));
-    if (line.type === 'heading' && !isInTable) groups.push([]);
-    groups.at(-1)?.push(row);
-  }
-  return groups;
+  return lines.map((line) => {
+    if (!isIncluded(line) || line.quoteDepth > 0) return line;
+    // Copying can drop the empty cells at the end of a row, and with them every delimiter.
+    const isShortRow: boolean = isInTable && isAdjacentPlainLine(line);
+    isInTable = delimiter !== undefined && (isShortRow || hasCells(line, delimiter));
+    if (!isInTable && !line.source.startsWith('"')) return line;
+    return { ...line, cells: splitCells(line.source, delimiter ?? '\t').map(convertToPlainText) };
+  });
 }

@@ -1,17 +1,6 @@
 import { MAX_CHECK_TEXT_LENGTH } from '@/constants/limits';
-import type { Line } from './lines';
-import type {
-  PastedCheck,
-  PastedChecklist,
-  PastedSection,
-  SkippedLine,
-  SkipReason,
-} from './pastedChecklist';
-
-interface Section extends PastedSection {
-  /** The heading, or the first line that names the section. */
-  line: Line;
-}
+import { isHeading, type Line } from './lines';
+import type { PastedCheck, PastedSection, SkippedLine } from './pastedChecklist';
 
 /** The space after a sentence, but not after an abbreviation or an ordinal. */
 const SENTENCE_BREAK =
@@ -26,68 +15,49 @@ function createCheck(text: string, hint = ''): PastedCheck {
   return { text: text.slice(0, breakIndex), hint: `${text.slice(breakIndex)} ${hint}`.trim() };
 }
 
-/** True for an empty section as "Copy as text" writes it: nothing at all is under its heading. */
-function isBlankSection(line: Line, next: Line | undefined): boolean {
-  return line.markdownLevel === 2 && (!next || next.markdownLevel === 2);
+/** Returns each section by the line that starts it. The rows of a section need not be adjacent. */
+function groupChecks(lines: Line[], restoredSources: string[]): Map<Line, PastedSection> {
+  const sections = new Map<Line, PastedSection>();
+  const sectionsByTitle = new Map<string | undefined, PastedSection>();
+  let section: PastedSection | undefined;
+  for (const line of lines) {
+    const { text, hint, extraCells, sectionTitle } = line;
+    const isRestored = restoredSources.includes(line.source);
+    const isCheck = !isHeading(line) && text !== '' && (!line.skipReason || isRestored);
+    if (isHeading(line)) {
+      section = { title: text, checks: [] };
+      sections.set(line, section);
+    } else if (sectionTitle !== undefined || (isCheck && !section)) {
+      const key = sectionTitle?.normalize('NFKC').toLowerCase();
+      section = sectionsByTitle.get(key) ?? { title: sectionTitle ?? null, checks: [] };
+      if (!sectionsByTitle.has(key)) sections.set(line, section);
+      sectionsByTitle.set(key, section);
+    }
+    if (isCheck) section?.checks.push(createCheck(text, isRestored ? (extraCells ?? hint) : hint));
+  }
+  return sections;
 }
 
 /** A line in `restoredSources` becomes a check, a heading a section, and further cells a hint. */
 export function collectSections(
   lines: Line[],
   restoredSources: string[],
-): Pick<PastedChecklist, 'sections' | 'skippedLines'> {
-  const sections: Section[] = [];
+): { sections: PastedSection[]; skippedLines: SkippedLine[] } {
+  const sections = groupChecks(lines, restoredSources);
   const skippedLines: SkippedLine[] = [];
-  // The rows of a section need not be adjacent. The key is the lowercase title.
-  const namedSections = new Map<string | undefined, Section>();
-  let currentSection: Section | undefined;
+  for (const [index, line] of lines.entries()) {
+    const { lineNumber, source, text, skipReason, extraCells } = line;
+    if (skipReason) skippedLines.push({ lineNumber, source, text, reason: skipReason });
+    if (extraCells)
+      skippedLines.push({ lineNumber, source, text: extraCells, reason: 'extraColumns' });
 
-  function addSection(title: string | null, line: Line): Section {
-    const section = { title, line, checks: [] };
-    sections.push(section);
-    return section;
+    const section = sections.get(line);
+    // "Copy as text" writes an empty section as a heading with nothing at all under it.
+    const isCopiedEmpty =
+      line.markdownLevel === 2 && (lines[index + 1] ?? line).markdownLevel === 2;
+    if (section?.checks.length !== 0 || isCopiedEmpty) continue;
+    skippedLines.push({ lineNumber, source, text: section.title ?? '', reason: 'emptyHeading' });
+    if (!restoredSources.includes(source)) sections.delete(line);
   }
-
-  function selectSection(title: string | null, line: Line): Section {
-    const key = title?.normalize('NFKC').toLowerCase();
-    const section = namedSections.get(key) ?? addSection(title, line);
-    namedSections.set(key, section);
-    return section;
-  }
-
-  function reportLine({ lineNumber, source }: Line, text: string, reason: SkipReason): void {
-    skippedLines.push({ lineNumber, source, text, reason });
-  }
-
-  const isRestored = (line: Line): boolean => restoredSources.includes(line.source);
-
-  for (const line of lines) {
-    const { type, text, sectionTitle, skipReason, extraCells } = line;
-    if (skipReason) reportLine(line, text, skipReason);
-    if (extraCells) reportLine(line, extraCells, 'extraColumns');
-    if (sectionTitle !== undefined) currentSection = selectSection(sectionTitle, line);
-
-    if (type === 'heading') {
-      currentSection = addSection(text, line);
-    } else if (text !== '' && (!skipReason || isRestored(line))) {
-      currentSection ??= selectSection(null, line);
-      currentSection.checks.push(
-        createCheck(text, extraCells && isRestored(line) ? extraCells : line.hint),
-      );
-    }
-  }
-
-  const blankHeadings = new Set(
-    lines.filter((line, index) => isBlankSection(line, lines[index + 1])),
-  );
-  const isUnused = ({ line, checks }: Section): boolean =>
-    checks.length === 0 && !blankHeadings.has(line);
-  for (const { line, title } of sections.filter(isUnused))
-    reportLine(line, title ?? '', 'emptyHeading');
-  return {
-    sections: sections
-      .filter((section) => !isUnused(section) || isRestored(section.line))
-      .map(({ title, checks }) => ({ title, checks })),
-    skippedLines: skippedLines.sort((first, second) => first.lineNumber - second.lineNumber),
-  };
+  return { sections: [...sections.values()], skippedLines };
 }

@@ -1,6 +1,6 @@
 import type { Language } from '@/lib/i18n/language';
 import type { Template, TemplateItem } from '@/lib/templates/template';
-import { parseHint, parseLine } from './lines';
+import { parseHint, parseLine } from './lineSyntax';
 import { escapeMarkdown } from './markdown';
 
 /** People read the result too, so `text` is escaped only if parsing would change it. */

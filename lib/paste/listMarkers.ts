@@ -25,29 +25,10 @@ const CHECKBOXES = [
   /^(?:TRUE|FALSE|WAHR|FALSCH)\t\s*/,
 ];
 
+const BULLETS_AND_NUMBERS = [...BULLETS, ...NUMBERS];
+
 function matchFirstPattern(patterns: RegExp[], source: string): string {
-  for (const pattern of patterns) {
-    const match = pattern.exec(source);
-    if (match) return match[0];
-  }
-  return '';
-}
-
-function matchBulletOrNumber(source: string): string {
-  return matchFirstPattern(BULLETS, source) || matchFirstPattern(NUMBERS, source);
-}
-
-export function hasCheckbox(source: string): boolean {
-  return matchListMarker(source.trim()) !== matchBulletOrNumber(source.trim());
-}
-
-/** Returns a value that the items of one level share, such as "1." for "12." and "a)" for "c)". */
-export function getMarkerStyle(source: string): string {
-  const marker = matchBulletOrNumber(source.trim()).trim();
-  return marker
-    .replace(/\d+/g, '1')
-    .replace(/[a-z]+/, 'a')
-    .replace(/[A-Z]+/, 'A');
+  return patterns.find((pattern) => pattern.test(source))?.exec(source)?.[0] ?? '';
 }
 
 /**
@@ -55,6 +36,19 @@ export function getMarkerStyle(source: string): string {
  * It takes at most one of each, so everything after "- [ ] " is the check's own text.
  */
 export function matchListMarker(source: string): string {
-  const prefix = matchBulletOrNumber(source);
+  const prefix = matchFirstPattern(BULLETS_AND_NUMBERS, source);
   return prefix + matchFirstPattern(CHECKBOXES, source.slice(prefix.length));
+}
+
+export function hasCheckbox(marker: string): boolean {
+  return marker !== matchFirstPattern(BULLETS_AND_NUMBERS, marker);
+}
+
+/** Returns a value that the items of one level share, such as "1." for "12." and "a)" for "c)". */
+export function getMarkerStyle(marker: string): string {
+  return matchFirstPattern(BULLETS_AND_NUMBERS, marker)
+    .trim()
+    .replace(/\d+/g, '1')
+    .replace(/[a-z]+/, 'a')
+    .replace(/[A-Z]+/, 'A');
 }

@@ -1,14 +1,15 @@
 import { MAX_PASTE_LENGTH, MAX_TEMPLATE_CHECKS, MAX_TEMPLATE_SECTIONS } from '@/constants/limits';
 import { collectSections } from './collectSections';
-import { isIndentedUnder, parseLines, splitLines, type Line } from './lines';
-import { inferHeadings } from './outline';
+import { inferHeadings } from './headings';
+import { isIncluded, isIndentedUnder, isListItem, splitLines, type Line } from './lines';
+import { parseLines } from './lineSyntax';
 import {
   countPastedChecks,
   type ExceededLimit,
   type ParseResult,
   type PasteCorrections,
 } from './pastedChecklist';
-import { extractTitle, skipProse } from './surroundingText';
+import { extractTitle, skipPageHeaders, skipProse } from './surroundingText';
 import { readTables } from './table';
 import { joinWrappedLines } from './wrapping';
 
@@ -27,13 +28,11 @@ const TOO_MANY_MARKERS = new RegExp(`^\\s*(?:(?:[-*+]|\\d+[.)])\\s+){${MAX_NESTI
 
 function isNestedTooDeeply(lines: Line[]): boolean {
   let ancestors: Line[] = [];
-  for (const line of lines) {
-    if (line.type === 'listItem') {
-      ancestors = [...ancestors.filter((ancestor) => isIndentedUnder(line, ancestor)), line];
-    }
-    const hasTooManyMarkers =
-      line.type !== 'skipped' && line.quoteDepth === 0 && TOO_MANY_MARKERS.test(line.source);
-    if (hasTooManyMarkers || ancestors.length > MAX_NESTING_DEPTH) return true;
+  for (const line of lines.filter(isIncluded)) {
+    if (line.quoteDepth === 0 && TOO_MANY_MARKERS.test(line.source)) return true;
+    if (!isListItem(line)) continue;
+    ancestors = [...ancestors.filter((ancestor) => isIndentedUnder(line, ancestor)), line];
+    if (ancestors.length > MAX_NESTING_DEPTH) return true;
   }
   return false;
 }
@@ -50,7 +49,8 @@ export function parseChecklist(
   if (isNestedTooDeeply(parsedLines)) return { exceededLimit: NESTING_LIMIT };
 
   const { lines, columnChoice } = readTables(parsedLines, checkColumnIndex);
-  const { title, body } = extractTitle(skipProse(inferHeadings(joinWrappedLines(lines))));
+  const joinedLines = joinWrappedLines(skipPageHeaders(lines));
+  const { title, body } = extractTitle(skipProse(inferHeadings(joinedLines)));
   const checklist = { ...collectSections(body, restoredSources), name: title, columnChoice };
 
   if (countPastedChecks(checklist) > MAX_TEMPLATE_CHECKS) return { exceededLimit: CHECK_LIMIT };

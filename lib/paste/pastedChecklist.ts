@@ -27,6 +27,7 @@ export type SkipReason =
   | 'struckOut'
   | 'emptyHeading'
   | 'tableHeader'
+  | 'assumedHeader'
   | 'extraColumns';
 
 /** Text that the rules made neither the name, nor a section, nor a check. */

@@ -1,96 +1,92 @@
 import {
   hasMarkedList,
-  isAdjacentPlainLine,
   isHeading,
-  isShortPhrase,
+  isIncluded,
+  isListItem,
+  isMarkedCheck,
+  isPhrase,
+  isPlainPhrase,
   skipLine,
+  splitBefore,
   type Line,
 } from './lines';
-import { hasCheckbox, matchListMarker } from './listMarkers';
+import { hasCheckbox } from './listMarkers';
 
-const FIRST_PERSON = /\b(?:I|[Ii]ch)\b/;
+const TRAILING_COLON = /:\W{0,8}$/;
+const FIRST_PERSON = /\b(?:I|[Ii]ch) /;
 const LEAD_IN_WORD = /\b(?:my|here|this|meine?|hier)\b/i;
 
-const isPlainPhrase = (line: Line): boolean => line.type === 'plain' && isShortPhrase(line);
-const endsInColon = (line: Line): boolean => /:\W*$/.test(line.source.slice(-9));
-
-/** Tells "Here is my list:" from "Paint:" by a personal word or by its length. */
-function isLeadIn(line: Line): boolean {
-  const wordCount = line.text.split(' ').length;
-  if (line.markdownLevel !== undefined || wordCount < 3) return false;
-  return (
-    FIRST_PERSON.test(line.text) ||
-    (endsInColon(line) && (wordCount > 4 || LEAD_IN_WORD.test(line.text)))
-  );
+/** A line next to a page number that repeats the text's first line is a page header. */
+export function skipPageHeaders(lines: Line[]): Line[] {
+  const isPageNumber = (index: number): boolean => lines[index]?.skipReason === 'pageNumber';
+  return lines.map((line, index) => {
+    const repeatsTitle = index > 0 && line.type === 'plain' && line.text === lines[0]?.text;
+    const isAtPageBreak = isPageNumber(index - 1) || isPageNumber(index + 1);
+    return repeatsTitle && isAtPageBreak ? skipLine(line, 'pageNumber') : line;
+  });
 }
 
-/** Finds phrases that only lack their marker: one above an item, or several below a heading. */
-function findUnmarkedItems(lines: Line[]): Set<Line | undefined> {
-  const items = new Set<Line | undefined>();
-  for (const [index, line] of lines.entries()) {
-    const [previous, next] = [lines[index - 1], lines[index + 1]];
+/** Tells "Here is my list:" from "Paint:" by its length or by a personal word. */
+function isLeadIn({ source, text, markdownLevel }: Line): boolean {
+  const wordCount = text.split(' ').length;
+  if (markdownLevel !== undefined || wordCount < 3) return false;
+  if (FIRST_PERSON.test(text)) return true;
+  return TRAILING_COLON.test(source) && (wordCount > 4 || LEAD_IN_WORD.test(text));
+}
+
+/** Finds the plain lines that lack more than a marker, and the items of a section of advice. */
+function findProse(section: Line[], usesCheckboxes: boolean): Line[] {
+  const checks = section.filter(isMarkedCheck);
+  const isUnmarkedList = checks.length === 0 && section.filter(isPlainPhrase).length > 1;
+  const isAdvice =
+    usesCheckboxes &&
+    checks.every(({ marker, text }) => !hasCheckbox(marker) && text.endsWith('.'));
+
+  return section.filter((line, index) => {
+    if (line.type !== 'plain') return isAdvice && isListItem(line);
+    const next = section[index + 1];
     const isAboveItem = next?.type === 'listItem' && !next.startsParagraph;
-    const startsList =
-      isHeading(previous) && next && isAdjacentPlainLine(next) && isShortPhrase(next);
-    const continuesList = items.has(previous) && !line.startsParagraph;
-    if (isPlainPhrase(line) && (isAboveItem || startsList || continuesList)) items.add(line);
-  }
-  return items;
-}
-
-/** Where most items have a checkbox, a section of whole sentences without one is advice. */
-function findAdvice(lines: Line[]): Set<Line> {
-  const sections: Line[][] = [[]];
-  for (const line of lines) {
-    if (isHeading(line)) sections.push([]);
-    if (line.type === 'listItem') sections.at(-1)?.push(line);
-  }
-  const items = sections.flat();
-  const usesCheckboxes = items.filter((item) => hasCheckbox(item.source)).length > items.length / 2;
-  const isAdvice = (item: Line): boolean =>
-    usesCheckboxes && !hasCheckbox(item.source) && item.text.endsWith('.');
-  return new Set(sections.filter((section) => section.every(isAdvice)).flat());
+    return !isPhrase(line) || !(isUnmarkedList || isAboveItem);
+  });
 }
 
 /** Where the checks are marked, the text around them is no check. */
 export function skipProse(lines: Line[]): Line[] {
   if (!hasMarkedList(lines)) return lines;
-  const first = lines.find((line) => line.type !== 'skipped');
+  const sections = splitBefore(lines.filter(isIncluded), isHeading);
+  const items = lines.filter(isListItem);
+  const usesCheckboxes =
+    items.filter(({ marker }) => hasCheckbox(marker)).length > items.length / 2;
+  const prose = new Set(sections.flatMap((section) => findProse(section, usesCheckboxes)));
   const hasOneHeading = lines.filter(isHeading).length === 1;
-  const advice = findAdvice(lines);
-  const unmarkedItems = findUnmarkedItems(lines);
+  const first = lines.find(isIncluded);
 
   return lines.map((line, index) => {
     if (line === first && isPlainPhrase(line)) return { ...line, type: 'heading' };
-    const isProse = isHeading(line)
-      ? isLeadIn(line) && (hasOneHeading || isHeading(lines[index + 1]))
-      : advice.has(line) || (line.type === 'plain' && !unmarkedItems.has(line));
-    return isProse ? skipLine(line, 'prose') : line;
+    const canLeadIn = isHeading(line) && (hasOneHeading || isHeading(lines[index + 1]));
+    return prose.has(line) || (canLeadIn && isLeadIn(line)) ? skipLine(line, 'prose') : line;
   });
 }
 
+/** A title is above the first section, or is a line unlike any other and not written as a section. */
 function isTitle(first: Line, body: Line[]): boolean {
   const [next] = body;
+  const isAboveSection = isHeading(next) || next?.sectionTitle !== undefined;
   if (!isHeading(first)) {
-    const paragraphStarts = body.filter((line) => line.startsParagraph);
-    const standsAlone = paragraphStarts.length === 1 && paragraphStarts[0] === next;
-    return isPlainPhrase(first) && (isHeading(next) || standsAlone);
+    const standsAlone = next && body.findLast((line) => line.startsParagraph) === next;
+    return isPlainPhrase(first) && (standsAlone || isAboveSection);
   }
-
   const level = first.markdownLevel;
-  if (!body.some(isHeading)) {
-    // The only heading names the whole list, unless it is written as a section.
-    const isSectionStyle =
-      level !== undefined || endsInColon(first) || matchListMarker(first.source.trim()) !== '';
-    return level === 1 || !isSectionStyle || next?.sectionTitle !== undefined;
+  if (level === undefined) {
+    const isSectionStyle = first.marker !== '' || TRAILING_COLON.test(first.source);
+    return isAboveSection || (!isSectionStyle && !body.some(isHeading));
   }
-  const levels = body.flatMap((line) => line.markdownLevel ?? []);
-  if (level === 1) return isHeading(next) || (levels.length > 0 && !levels.includes(1));
-  return isHeading(next) && (level === undefined || !levels.includes(level));
+  const hasUniqueLevel = body.every((line) => line.markdownLevel !== level);
+  return level === 1 ? hasUniqueLevel || isAboveSection : hasUniqueLevel && isAboveSection;
 }
 
 export function extractTitle(lines: Line[]): { title: string; body: Line[] } {
-  const [first, ...rest] = lines.filter((line) => line.type !== 'skipped');
+  const [first, ...rest] = lines.filter(isIncluded);
   const titleLine = first && isTitle(first, rest) ? first : null;
   return { title: titleLine?.text ?? '', body: lines.filter((line) => line !== titleLine) };
 }

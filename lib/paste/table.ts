@@ -1,14 +1,14 @@
-import { hasColumns, splitIntoRowGroups, type Row } from './cells';
-import { parseLine, skipLine, type Line } from './lines';
-import { matchListMarker } from './listMarkers';
+import { isTableUnderline, MAX_HEADER_INDEX, readCells } from './cells';
+import { skipLine, splitBefore, type Line } from './lines';
+import { parseLine } from './lineSyntax';
 import type { ColumnChoice } from './pastedChecklist';
 import {
-  countHeaderCells,
+  countColumnNames,
   createColumns,
   findCheckColumn,
   findSectionColumn,
-  MAX_HEADER_INDEX,
-  type Column,
+  hasDistinctHeaders,
+  isMarker,
 } from './tableColumns';
 
 interface TableResult {
@@ -17,101 +17,92 @@ interface TableResult {
 }
 
 const CELL_SEPARATOR = ' · ';
-const MARKDOWN_UNDERLINE = /^\| ?:?--/;
 
-/** True for an empty cell, a number and a checkbox. */
-const isMarker = (cell: string): boolean => matchListMarker(`${cell}\t`).length >= cell.length;
+/** A header row names two columns. The top row needs only one name, or to be unlike the rest. */
+function findHeader(rows: Line[]): Line | undefined {
+  const header = rows.slice(0, MAX_HEADER_INDEX).find(({ cells }) => countColumnNames(cells) > 1);
+  const [top, ...rest] = rows.filter(({ cells }) => cells.length > 1);
+  if (header || !top) return header;
+  const isDistinct = hasDistinctHeaders(createColumns(top.cells, rest));
+  return isDistinct || countColumnNames(top.cells) > 0 ? top : undefined;
+}
 
-function convertRow({ line, cells }: Row, checkColumn: Column, sectionColumn?: Column): Line {
-  const extraCells = cells.filter((cell, index) => {
-    if (index === checkColumn.index || index === sectionColumn?.index) return false;
-    // A number is a row number before the check, but a value after it.
-    return !isMarker(cell) || (index > checkColumn.index && /\d/.test(cell));
+/** Reads a row as a line of text, without its quotes and its empty cells. */
+function convertToText(line: Line): Line {
+  return line.cells.length > 0 ? { ...line, ...parseLine(line.cells.join(' ')), cells: [] } : line;
+}
+
+/** Skips the header row and its repetitions. What is above one is a title, a note or a caption. */
+function skipHeaders(lines: Line[], header?: Line): Line[] {
+  const isHeaderAt = (index: number): boolean =>
+    isTableUnderline(lines[index + 1]) ||
+    (header !== undefined && lines[index]?.source === header.source);
+
+  return lines.map((line, index) => {
+    const { cells, lineNumber } = line;
+    if (cells.length > 0 && isHeaderAt(index)) {
+      const isCertain = isTableUnderline(lines[index + 1]) || countColumnNames(cells) > 0;
+      const text = cells.filter(Boolean).join(CELL_SEPARATOR);
+      return skipLine({ ...line, text, cells: [] }, isCertain ? 'tableHeader' : 'assumedHeader');
+    }
+    const isCaption = cells.length === 1 && isHeaderAt(index + 1);
+    return isCaption || (header && lineNumber < header.lineNumber) ? convertToText(line) : line;
   });
-  const text = cells[checkColumn.index] ?? '';
-  const isHeading = !sectionColumn && text.endsWith(':');
-  const title = isHeading ? text : sectionColumn && cells[sectionColumn.index];
+}
+
+function convertToCheck(line: Line, checkIndex: number, sectionIndex = -1): Line {
+  if (line.cells.length === 0) return line;
+  const extraCells = line.cells.filter((cell, index) => {
+    if (index === checkIndex || index === sectionIndex) return false;
+    // A number is a row number before the check, but a value after it.
+    return !isMarker(cell) || (index > checkIndex && /\d/.test(cell));
+  });
+  const text = line.cells[checkIndex] ?? '';
+  const isHeading = sectionIndex === -1 && text.endsWith(':');
+  const title = isHeading ? text : (line.cells[sectionIndex] ?? '');
   return {
     ...line,
     type: 'tableRow',
     text: isHeading ? '' : text,
-    sectionTitle: title?.replace(/[.:]$/, '') || undefined,
+    sectionTitle: isMarker(title) ? undefined : title.replace(/[.:]$/, ''),
     extraCells: extraCells.join(CELL_SEPARATOR),
   };
 }
 
-function skipHeader({ line, cells }: Row): Line {
-  return skipLine({ ...line, text: cells.filter(Boolean).join(CELL_SEPARATOR) }, 'tableHeader');
+/** A plain list can be one column of a spreadsheet, below its header. */
+function skipColumnName(lines: Line[]): Line[] {
+  const [first, ...rest] = lines;
+  const isPlainList = lines.every(({ type }) => type === 'plain');
+  const hasHeader = first && isPlainList && countColumnNames([first.text]) > 0;
+  return hasHeader ? [skipLine(first, 'tableHeader'), ...rest] : lines;
 }
 
-/** For a row outside of any table: removes its quotes and its empty cells. */
-function convertToText({ line, cells }: Row): Line {
-  const hasCellSyntax = cells.length > 1 || (cells.length === 1 && line.text.startsWith('"'));
-  if (line.type !== 'plain' || !hasCellSyntax) return line;
-  return { ...line, ...parseLine(cells.filter(Boolean).join(' ')) };
-}
-
-/** The first row of a table needs one known word to be its header, and a later row two. */
-function findHeaderIndex(rows: Row[], firstIndex: number): number {
-  return rows.slice(0, firstIndex + MAX_HEADER_INDEX).findIndex((row, index) => {
-    const isUnderlined =
-      hasColumns(row) && MARKDOWN_UNDERLINE.test(rows[index + 1]?.line.text ?? '');
-    return isUnderlined || countHeaderCells(row.cells) > (index === firstIndex ? 0 : 1);
-  });
-}
-
-/** Reads text without a table. It can still be one column of a spreadsheet, with a header. */
-function readSingleColumn(rows: Row[]): TableResult {
-  const hasHeader =
-    rows.every(({ line }) => line.type === 'plain') && findHeaderIndex(rows, 0) === 0;
-  const lines = rows.map((row, index) =>
-    hasHeader && index === 0 ? skipHeader(row) : convertToText(row),
-  );
-  return { lines, columnChoice: null };
-}
-
-/** `rows` holds at most one table, and the text above and below it. */
-function readTable(rows: Row[], checkColumnIndex: number | null): TableResult {
-  const firstIndex = rows.findIndex(hasColumns);
-  if (firstIndex === -1) return readSingleColumn(rows);
-  const headerIndex = findHeaderIndex(rows, firstIndex);
-  const headers = rows[headerIndex]?.cells ?? [];
-  const isHeader = (row: Row): boolean => row.cells.join() === headers.join();
-  const dataRows = rows
-    .slice(headerIndex + 1)
-    .filter((row) => row.cells.length > 1 && !isHeader(row));
-  const columns = createColumns(
-    headers,
-    dataRows.map((row) => row.cells),
-  );
+/** `sourceLines` holds at most one table, and the text above and below it. */
+function readTable(sourceLines: Line[], checkColumnIndex: number | null): TableResult {
+  const cellLines = readCells(sourceLines);
+  const header = findHeader(cellLines.filter(({ cells }) => cells.length > 0));
+  const lines = skipHeaders(cellLines, header);
+  const columns = createColumns(header?.cells ?? [], lines);
   const checkColumn =
     columns.find(({ index }) => index === checkColumnIndex) ?? findCheckColumn(columns);
-  const isStrayTab = headerIndex === -1 && dataRows.length < rows.length / 3;
-  if (!checkColumn || isStrayTab) return readSingleColumn(rows);
+  if (!checkColumn || columns.length === 1) {
+    return { lines: skipColumnName(lines.map(convertToText)), columnChoice: null };
+  }
   const sectionColumn = findSectionColumn(columns, checkColumn);
-
-  const lines = rows.map((row, index): Line => {
-    const { line, cells } = row;
-    if (cells.length === 0) return line;
-    if (isHeader(row)) return skipHeader(row);
-    // Copying can drop the empty cells at the end of a row.
-    const isShortRow = line.type === 'plain' && index > firstIndex && !line.startsParagraph;
-    const isInTable = index > headerIndex && (cells.length > 1 || isShortRow);
-    return isInTable ? convertRow(row, checkColumn, sectionColumn) : convertToText(row);
-  });
-  const options = columns.map(({ index, header, cells }) => ({
+  const options = columns.map(({ index, name, cells }) => ({
     index,
-    label: header || (cells.find(Boolean) ?? ''),
+    label: name || (cells.find(Boolean) ?? ''),
   }));
   return {
-    lines,
-    columnChoice: options.length > 1 ? { options, selectedIndex: checkColumn.index } : null,
+    lines: lines.map((line) => convertToCheck(line, checkColumn.index, sectionColumn?.index)),
+    columnChoice: { options, selectedIndex: checkColumn.index },
   };
 }
 
-/** Converts the rows of every table. `columnChoice` describes the first table. */
+/** Each Markdown table has its own columns. `columnChoice` describes the first table. */
 export function readTables(lines: Line[], checkColumnIndex: number | null): TableResult {
-  const tables = splitIntoRowGroups(lines).map((rows) => readTable(rows, checkColumnIndex));
+  const parts = splitBefore(lines, (_, index) => isTableUnderline(lines[index + 1]));
+  const tables = parts.map((part) => readTable(part, checkColumnIndex));
   return {
     lines: tables.flatMap((table) => table.lines),
     columnChoice: tables.find((table) => table.columnChoice)?.columnChoice ?? null,

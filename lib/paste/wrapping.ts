@@ -1,138 +1,143 @@
 import { partition } from 'es-toolkit/array/partition';
-import { zip } from 'es-toolkit/array/zip';
-import { MAX_SECTION_TITLE_LENGTH } from '@/constants/limits';
 import {
-  hasMarkedList,
   isAdjacentPlainLine,
+  isIncluded,
   isIndentedUnder,
-  isShortPhrase,
-  parseHint,
-  parseLine,
+  isListItem,
+  isPhrase,
+  isPlainPhrase,
   type Line,
 } from './lines';
-import { matchListMarker } from './listMarkers';
+import { parseHint, parseLine } from './lineSyntax';
 
-/** The lines of one item. */
-type Block = [Line, ...Line[]];
+/** A line break that may be inside an item or a paragraph. */
+interface LineBreak {
+  /** The first line of the item or paragraph. */
+  first: Line;
+  above: Line;
+  below: Line;
+  /** The line after `below`. */
+  next?: Line;
+}
 
 interface TextLayout {
   /** About where a line would be wrapped, in characters. */
   width: number;
   isWrapped: boolean;
-  hasMarkedList: boolean;
-  /** True if headings are marked or have a blank line above them. */
-  hasDistinctHeadings: boolean;
-  capitalizesNouns: boolean;
+  /** True if short items have plain lines as their children. */
+  isPlainOutline: boolean;
+  /** True if nothing sets the headings apart from wrapped lines, not even a blank line. */
+  hasBareHeadings: boolean;
 }
 
-/** Punctuation and words that end no sentence. "On" and "auf" do: "The light stays on". */
-const OPEN_ENDING =
-  /(?:[,(&/]|\p{L}-|\s(?:a|and|are|as|at|for|from|has|is|of|or|the|to|with|your|bzw\.|das|de[mnrs]|die|für|ggf\.|im|oder|ohne|und|vo[mn]))$/u;
-const LOWERCASE_START = /^\s*\(|^\P{L}*\p{Ll}(?!\p{Lu})/u;
-const INNER_CAPITAL = /\s\p{Lu}\p{Ll}/u;
-/** A word that was split after a hyphen, unlike "Brems- und Rücklicht". */
-const SPLIT_WORD = /(\p{L}-)\n(?!(?:and|or|und|oder|bzw)\b)/gu;
+/** Endings that need a further word. */
+const OPEN_ENDINGS = [
+  /(?:[,(&/\u00AD]|\p{L}-)$/u,
+  / (?:a|and|are|as|at|for|from|has|is|of|or|the|to|with|your|bzw\.|ggf\.)$/,
+  // A German article, preposition or inflected adjective needs its noun.
+  / (?:das|de[mnrs]|die|(?:k?ein|beid|jed|Ihr)e[mnrs]?|[aiu]m|für|mit|ohne|per|vo[mn]|zu[mr])(?: \p{Ll}+e[mnrs]?)?$/u,
+  / (?:oder|und)(?: \p{Ll}+e[ms]?)?$/u,
+];
+/** These can also end a sentence: "The light stays on". */
+const PREPOSITION = / (?:by|in|on|over|under|an|auf|aus|bei|nach|über|unter|zu)$/;
+const MAX_ENDING_LENGTH = 30;
+const LOWERCASE_START = /^\(|^\P{L}*\p{Ll}(?!\p{Lu})/u;
+
+/** A word that goes on after a hyphen, unlike "Brems- und Rücklicht". */
+const SPLIT_WORD = /(\p{L}{1,9})[-\u00AD]\n(?!(?:and|or|und|oder|bzw)\b)(.)/gu;
+/** Such as "Rücksitz-Lehne", "C-shaped" and "built-in". Any other hyphen only ended its line. */
+const COMPOUND = /\p{Lu}-|-\P{Ll}|^(?:all|built|first|hands|high|low|non|one|rear|self)-/u;
+
 const MIN_ITEM_WIDTH = 20;
-const MIN_PLAIN_WIDTH = 40;
-/** A few lines are longer than the rest, through a link or narrow letters. */
+const MIN_PARAGRAPH_WIDTH = 40;
+/** A few lines are longer than the rest, through a link. */
 const WIDTH_PERCENTILE = 0.9;
+/** A line of wide letters is full sooner. */
+const WIDTH_TOLERANCE = 0.9;
 
-const getLastLine = (block: Block): Line => block.at(-1) ?? block[0];
-const hasOpenEnding = (line: Line): boolean => OPEN_ENDING.test(line.source.trimEnd().slice(-8));
-
-/** Returns the length that `previous` would have with the first word of `line`. */
-function measureWithNextWord(previous: Line, line: Line): number {
-  const [firstWord = ''] = line.source.trim().split(/\s/, 1);
-  return previous.source.trimEnd().length + 1 + firstWord.length;
+function hasOpenEnding({ source }: Line): boolean {
+  const ending = ` ${source.trimEnd()}`.slice(-MAX_ENDING_LENGTH);
+  return OPEN_ENDINGS.some((pattern) => pattern.test(ending));
 }
 
-function continuesSentence(first: Line, previous: Line, line: Line): boolean {
-  const turnsLowercase = LOWERCASE_START.test(line.text) && !LOWERCASE_START.test(first.text);
-  return (
-    hasOpenEnding(previous) ||
-    (turnsLowercase && measureWithNextWord(previous, line) > MIN_ITEM_WIDTH)
-  );
+/** True if the first word below the break would not have fitted into `width` above it. */
+function isForced({ above, below }: LineBreak, width: number): boolean {
+  const [firstWord = ''] = below.source.trim().split(/\s/, 1);
+  return above.source.trimEnd().length + 1 + firstWord.length > width;
+}
+
+function isInsideSentence(lineBreak: LineBreak): boolean {
+  const { first, above, below } = lineBreak;
+  const turnsLowercase = LOWERCASE_START.test(below.text) && !LOWERCASE_START.test(first.text);
+  return hasOpenEnding(above) || (turnsLowercase && isForced(lineBreak, MIN_ITEM_WIDTH));
+}
+
+function isAboveChildren(lineBreak: LineBreak): boolean {
+  const { below, next } = lineBreak;
+  const hasSibling = isAdjacentPlainLine(next) && next?.indent === below.indent;
+  return hasSibling && !isForced(lineBreak, MIN_ITEM_WIDTH) && !LOWERCASE_START.test(below.text);
 }
 
 function measureLayout(lines: Line[]): TextLayout {
   const lengths = lines.map((line) => line.source.trimEnd().length).sort((a, b) => a - b);
-  const pairs = zip(lines.slice(0, -1), lines.slice(1));
-  const hasWrappedItem = pairs.some(
-    ([line, next]) =>
-      line.type === 'listItem' && isAdjacentPlainLine(next) && continuesSentence(line, line, next),
+  const lineBreaks = lines.flatMap((above, index) => {
+    const below = lines[index + 1];
+    return below ? { first: above, above, below, next: lines[index + 2] } : [];
+  });
+  const breaksInItems = lineBreaks.filter(
+    ({ above, below }) => isListItem(above) && isAdjacentPlainLine(below),
   );
+  const [firstHeading, ...otherCandidates] = lineBreaks
+    .filter(({ above, below }) => !isListItem(above) && isPhrase(above) && isListItem(below))
+    .map(({ above }) => above);
   return {
-    width: Math.max(MIN_ITEM_WIDTH, lengths[Math.floor(lengths.length * WIDTH_PERCENTILE)] ?? 0),
+    width: (lengths[Math.floor(lengths.length * WIDTH_PERCENTILE)] ?? 0) * WIDTH_TOLERANCE,
     // In Markdown, a line directly below an item belongs to it.
-    isWrapped: hasWrappedItem || lines.some((line) => line.markdownLevel !== undefined),
-    hasMarkedList: hasMarkedList(lines),
-    hasDistinctHeadings: pairs
-      .slice(lines.findIndex((line) => line.type === 'listItem'))
-      .some(
-        ([line, next]) =>
-          next.type === 'listItem' &&
-          (line.type === 'heading' || (line.type === 'plain' && line.startsParagraph)),
-      ),
-    capitalizesNouns:
-      lines.filter(({ text }) => INNER_CAPITAL.test(text)).length > lines.length / 4,
+    isWrapped: breaksInItems.some(isInsideSentence) || lines.some((line) => line.markdownLevel),
+    isPlainOutline: breaksInItems.some(isAboveChildren),
+    hasBareHeadings:
+      firstHeading?.type === 'plain' && !otherCandidates.some((line) => line.startsParagraph),
   };
 }
 
-function continuesParagraph(block: Block, line: Line, layout: TextLayout): boolean {
-  if (!isAdjacentPlainLine(line)) return false;
-  const previous = getLastLine(block);
-  const isProse = layout.hasMarkedList && previous.text.length > MAX_SECTION_TITLE_LENGTH;
-  if (isProse && !isShortPhrase(line)) return true;
-  const width = Math.max(MIN_PLAIN_WIDTH, layout.width * WIDTH_PERCENTILE);
-  return measureWithNextWord(previous, line) > width && continuesSentence(block[0], previous, line);
-}
+function isInsideItem(lineBreak: LineBreak, layout: TextLayout): boolean {
+  const { first, above, below, next } = lineBreak;
+  const isHint = isListItem(first) && below.quoteDepth > first.quoteDepth;
+  if (isHint && !below.startsParagraph) return true;
+  if (below.type === 'plain' && isIndentedUnder(below, first) && !layout.isPlainOutline)
+    return true;
 
-/** `next` is the line below `line`. */
-function continuesItem(
-  block: Block,
-  line: Line,
-  next: Line | undefined,
-  layout: TextLayout,
-): boolean {
-  const [first, previous] = [block[0], getLastLine(block)];
-  const isHint = first.type === 'listItem' && line.quoteDepth > first.quoteDepth;
-  if (isHint && !line.startsParagraph) return true;
-  if (!canContinue(line)) return false;
-
-  const fullLength = measureWithNextWord(previous, line);
-  if (line.type === 'plain' && isIndentedUnder(line, first)) {
-    return (
-      fullLength > MIN_ITEM_WIDTH || hasOpenEnding(previous) || LOWERCASE_START.test(line.text)
-    );
-  }
-  if (line.startsParagraph) return false;
+  const isText = isIncluded(below) && below.type !== 'tableRow' && !below.markdownLevel;
+  if (!isText || below.marker !== '' || below.startsParagraph) return false;
   // A line such as "2.9 bar" or "the following:" looks like an item or a heading of its own.
-  if (line.type !== 'plain' && !isAdjacentPlainLine(next)) {
-    return hasOpenEnding(previous) && !previous.text.endsWith(',');
+  if (below.type !== 'plain' && !isAdjacentPlainLine(next)) {
+    return hasOpenEnding(above) && !above.text.endsWith(',');
   }
-  if (continuesSentence(first, previous, line)) return true;
-
+  if (isInsideSentence(lineBreak)) return true;
   const canBeHeading =
-    !layout.hasDistinctHeadings && next?.type === 'listItem' && isShortPhrase(line);
-  const canBeNoun = layout.capitalizesNouns && !previous.text.endsWith('.');
-  return layout.isWrapped && fullLength > layout.width && (!canBeHeading || canBeNoun);
+    layout.hasBareHeadings && isPhrase(below) && isListItem(next) && !PREPOSITION.test(above.text);
+  return (
+    layout.isWrapped && !canBeHeading && isForced(lineBreak, Math.max(MIN_ITEM_WIDTH, layout.width))
+  );
 }
 
-function canWrap({ type, skipReason }: Line): boolean {
-  return type === 'listItem' || type === 'plain' || skipReason === 'struckOut';
+/** Without a marker every line can be a check, so the break must be both forced and in a sentence. */
+function isInsideParagraph(lineBreak: LineBreak, layout: TextLayout): boolean {
+  const width = Math.max(MIN_PARAGRAPH_WIDTH, layout.width);
+  if (!isAdjacentPlainLine(lineBreak.below)) return false;
+  return isForced(lineBreak, width) && isInsideSentence(lineBreak);
 }
 
-function canContinue({ type, source, markdownLevel }: Line): boolean {
-  if (type === 'listItem') return matchListMarker(source.trim()) === '';
-  return type === 'plain' || (type === 'heading' && markdownLevel === undefined);
-}
-
-/** Parses the lines again as one, since a link or an emphasis can span them. */
-function mergeBlock([first, ...rest]: Block): Line {
+/** Parses the lines again as one block, since a link or an emphasis can span them. */
+function mergeLines(first: Line, rest: Line[]): Line {
   if (rest.length === 0) return first;
   const [hintLines, textLines] = partition(rest, (line) => line.quoteDepth > first.quoteDepth);
-  const sources = [first.source.trimEnd(), ...textLines.map((line) => line.source.trim())];
-  const source = sources.join('\n').replace(SPLIT_WORD, '$1');
+  const sources = [first, ...textLines].map((line) => line.source.trim());
+  const source = sources
+    .join('\n')
+    .replace(SPLIT_WORD, (_, start: string, end: string) =>
+      COMPOUND.test(`${start}-${end}`) ? `${start}-${end}` : start + end,
+    );
   const hint = hintLines.map((line) => parseHint(line.source)).join(' ');
   return { ...first, ...parseLine(source), source, hint };
 }
@@ -140,21 +145,22 @@ function mergeBlock([first, ...rest]: Block): Line {
 /** Joins each item with the lines that it wraps onto, and takes a quote below it as its hint. */
 export function joinWrappedLines(lines: Line[]): Line[] {
   const layout = measureLayout(lines);
-  const blocks: Block[] = [];
-  let openBlock: Block | null = null;
-  for (const [index, line] of lines.entries()) {
-    const isContinuation = (block: Block): boolean =>
-      block[0].type === 'plain'
-        ? continuesParagraph(block, line, layout)
-        : continuesItem(block, line, lines[index + 1], layout);
-    if (openBlock && isContinuation(openBlock)) {
-      openBlock.push(line);
-      continue;
+  const blocks: { first: Line; rest: Line[] }[] = [];
+  let openBlock: (typeof blocks)[number] | undefined;
+  for (const [index, below] of lines.entries()) {
+    if (openBlock) {
+      const { first, rest } = openBlock;
+      const isInside = first.type === 'plain' ? isInsideParagraph : isInsideItem;
+      if (isInside({ first, above: rest.at(-1) ?? first, below, next: lines[index + 1] }, layout)) {
+        rest.push(below);
+        continue;
+      }
     }
-    const block: Block = [line];
-    blocks.push(block);
+    blocks.push({ first: below, rest: [] });
     // A sentence can go on after a page break.
-    if (line.skipReason !== 'pageNumber') openBlock = canWrap(line) ? block : null;
+    if (below.skipReason === 'pageNumber') continue;
+    const canWrap = isListItem(below) || below.type === 'plain' || below.skipReason === 'struckOut';
+    openBlock = canWrap ? blocks.at(-1) : undefined;
   }
-  return blocks.map(mergeBlock);
+  return blocks.map(({ first, rest }) => mergeLines(first, rest));
 }
