@@ -1,6 +1,6 @@
 import { range } from 'es-toolkit';
 import { seedInspection, seedPhotoFiles } from '@/dev/bench/report/seedInspection';
-import { getPhotoPath, PHOTO_VARIANTS } from '@/lib/storage/paths';
+import { getPhotoPath } from '@/lib/storage/paths';
 import { writeFile } from '@/lib/storage/writeFile';
 import { expect, test } from './support/fixtures';
 import { openNodeReporter, VIN } from './support/nodeReport';
@@ -160,29 +160,14 @@ test('awkward notes print as typed, inside the page', async () => {
 });
 
 test.describe('photos', () => {
-  const seedPhotos = (fileNames) => seedInspection(reporter.storage, fileNames, fileNames.length);
-
-  /** Copies one photo with a different JPEG comment each, which is much faster than generating. */
-  async function seedDistinctFiles(count) {
-    const [originalName] = await seedPhotoFiles(reporter.files, [200], PHOTO_SIZE);
-    const original = await reporter.files.readBytes(getPhotoPath(originalName, 'print'));
-    const fileNames = range(count).map((index) => `${index}.jpg`);
-    for (const [index, fileName] of fileNames.entries()) {
-      const commentSegment = Buffer.from([0xff, 0xfe, 0, 3, index]);
-      const bytes = Buffer.concat([original.subarray(0, 2), commentSegment, original.subarray(2)]);
-      for (const variant of PHOTO_VARIANTS)
-        await writeFile(reporter.files, getPhotoPath(fileName, variant), bytes);
-    }
-    return fileNames;
-  }
-
   test('are all in one PDF, byte for byte, if there are 120', async () => {
-    const fileNames = await seedDistinctFiles(120);
+    // Generating a photo is slow, so eight are repeated.
+    const fileNames = await seedPhotoFiles(reporter.files, range(8), PHOTO_SIZE);
+    const inspectionId = await seedInspection(reporter.storage, fileNames, 120);
 
-    const { bytes, pages } = await reporter.printReport(await seedPhotos(fileNames), {
-      countsImages: false,
-    });
+    const { bytes, imageCount, pages } = await reporter.printReport(inspectionId);
 
+    expect(imageCount).toBe(120);
     expect(pages.at(-1)).toContain(`Page ${pages.length} of ${pages.length}`);
     for (const fileName of fileNames) {
       const photo = await reporter.files.readBytes(getPhotoPath(fileName, 'print'));
@@ -192,7 +177,7 @@ test.describe('photos', () => {
 
   test('that are cut in half become a labelled gap', async () => {
     const fileNames = await seedPhotoFiles(reporter.files, [201, 202], PHOTO_SIZE);
-    const inspectionId = await seedPhotos(fileNames);
+    const inspectionId = await seedInspection(reporter.storage, fileNames, 2);
     for (const variant of ['full', 'print']) {
       const path = getPhotoPath(fileNames[0], variant);
       const bytes = await reporter.files.readBytes(path);

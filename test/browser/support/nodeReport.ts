@@ -95,10 +95,7 @@ export async function openNodeReporter(rootDirectory) {
   }
 
   /** Runs the steps of `createPdf`, whose `import()` Playwright's loader cannot resolve. */
-  async function printReport(
-    inspectionId,
-    { signatures = null, countsImages = true, ...options } = {},
-  ) {
+  async function printReport(inspectionId, { signatures = null, ...options } = {}) {
     const content = await storage.runRead((db) => findReportContent(db, inspectionId));
     const report = composeReport(content, {
       includePhotos: true,
@@ -110,7 +107,7 @@ export async function openNodeReporter(rootDirectory) {
     const { paths } = await renderReport(files, { ...report, signatures }, 'cache/output', {
       printer,
     });
-    return readPdf(await files.readBytes(paths[0]), { countsImages });
+    return readPdf(await files.readBytes(paths[0]));
   }
 
   return { files, storage, seedPaintFaults, printReport, close: chromium.close };

@@ -32,11 +32,8 @@ async function listTextItems(pdfPages) {
   }));
 }
 
-/**
- * In `pages` and `text`, every run of white space is one space. An emoji counts as an image.
- * Counting decodes every image, which is slow for many photos.
- */
-export async function readPdf(bytes, { countsImages = true } = {}) {
+/** In `pages` and `text`, every run of white space is one space. An emoji counts as an image. */
+export async function readPdf(bytes) {
   // PDF.js takes ownership of the array, so it gets a copy.
   const document = await getDocumentProxy(new Uint8Array(bytes));
   const pages = (await extractText(document)).text.map((text) => text.replace(/\s+/g, ' '));
@@ -47,7 +44,7 @@ export async function readPdf(bytes, { countsImages = true } = {}) {
     pages,
     text: pages.join(' '),
     pageSize: { width: Math.round(width), height: Math.round(height) },
-    imageCount: countsImages ? await countPaintedImages(pdfPages) : null,
+    imageCount: await countPaintedImages(pdfPages),
     textItems: await listTextItems(pdfPages),
   };
 }
