@@ -5,7 +5,7 @@ import { getBackupProblem, type BackupProblem } from '@/lib/backup/backupError';
 import { logFailure } from '@/lib/logging';
 import type { ZipJobOptions } from '@/lib/zip/zipJob';
 
-export type ZipJobState<Result> =
+type ZipJobState<Result> =
   | { status: 'idle' }
   | { status: 'running'; percent: number }
   | { status: 'failed'; problem: BackupProblem }

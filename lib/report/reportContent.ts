@@ -2,6 +2,8 @@ import { str as calculateCrc32 } from 'crc-32';
 import { eq } from 'drizzle-orm';
 import { groupBy } from 'es-toolkit/array/groupBy';
 import { sumBy } from 'es-toolkit/math/sumBy';
+import { pick } from 'es-toolkit/object/pick';
+import { isPlainObject } from 'es-toolkit/predicate/isPlainObject';
 import { listChecks, type Check } from '@/lib/checks/checkRepository';
 import type { QueryBuilder } from '@/lib/database/database';
 import { signedCopies } from '@/lib/database/schema';
@@ -109,8 +111,10 @@ const UNPRINTED_KEYS = new Set([
 
 /** Changes whenever a report would say something else about the car. */
 export function calculateContentChecksum({ inspection, checks, defects }: ReportSource): number {
-  const json = JSON.stringify([inspection, checks, defects], (key, value: unknown) =>
-    UNPRINTED_KEYS.has(key) || key.endsWith('Id') ? undefined : value,
-  );
+  const json = JSON.stringify([inspection, checks, defects], (key, value: unknown) => {
+    if (UNPRINTED_KEYS.has(key) || key.endsWith('Id')) return undefined;
+    // A restore can change the order of the keys in a JSON column.
+    return isPlainObject(value) ? pick(value, Object.keys(value).sort()) : value;
+  });
   return calculateCrc32(json);
 }

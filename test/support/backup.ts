@@ -1,4 +1,4 @@
-import { mapKeys } from 'es-toolkit/object';
+import { mapKeys, once } from 'es-toolkit';
 import { strFromU8, strToU8, unzipSync, zipSync } from 'fflate';
 import { openBackup } from '@/lib/backup/backupArchive';
 import { getBackupProblem } from '@/lib/backup/backupError';
@@ -8,7 +8,8 @@ import { createLocalizer } from '@/lib/i18n/localizer';
 import { openAppStorage } from '@/lib/storage/appStorage';
 import { createFakeServices } from '../fakes/fakeServices';
 import { importImages } from './seed';
-import { listStoredPaths, readTables } from './storedState';
+import { seedFullStorage } from './seedFullStorage';
+import { listStoredPaths, readTables, restoreServices } from './storedState';
 
 const MANIFEST_NAME = 'keyday-backup.json';
 const PICKED_PATH = 'cache/DocumentPicker/picked';
@@ -24,6 +25,18 @@ export const BACKUP_SETTINGS = {
 
 export async function openPhone(services = createFakeServices()) {
   return { services, storage: await openAppStorage(services) };
+}
+
+const seedFullStorageOnce = once(seedFullStorage);
+
+/** Returns a new copy of the phone of `seedFullStorage`, which is faster than seeding it again. */
+export async function openFullPhone() {
+  const { services, ...ids } = await seedFullStorageOnce();
+  const disk = {
+    databaseBytes: services.database.sqlite.export(),
+    fileEntries: services.files.contents,
+  };
+  return { ...ids, ...(await openPhone(restoreServices(disk))) };
 }
 
 export async function createBackupBytes({ storage }) {

@@ -13,6 +13,7 @@ import {
   createBackupBytes,
   editManifest,
   findRestoreProblem,
+  openFullPhone,
   openPhone,
   readManifest,
   readPhoneState,
@@ -22,7 +23,7 @@ import {
 } from '../support/backup';
 import { printCopy, printReport, readSignedCopies, signReport } from '../support/report';
 import { getCheckOwner, readPhotos, seedInspection } from '../support/seed';
-import { seedFullStorage, TEMPLATE_VALUES } from '../support/seedFullStorage';
+import { TEMPLATE_VALUES } from '../support/seedFullStorage';
 import {
   listMissingPaths,
   listOrphanPaths,
@@ -60,7 +61,7 @@ describe('an inspection that is on the phone', () => {
   let bytes;
 
   beforeEach(async () => {
-    phone = await seedFullStorage();
+    phone = await openFullPhone();
     bytes = await createBackupBytes(phone);
   });
 
@@ -139,6 +140,14 @@ describe('an inspection that is on the phone', () => {
     const expectedState = readPhoneState(phone);
     const [{ record }] = (await restoreBytes(phone, bytes)).inspections;
     await deleteInspection(phone.storage, record.inspection.id);
+    expect(readPhoneState(phone)).toEqual(expectedState);
+  });
+
+  test('is unchanged if adding its copy fails', async () => {
+    await setCheckNote(phone.storage, phone.failedCheckId, 'Edited since the backup');
+    const expectedState = readPhoneState(phone);
+    phone.services.files.isFull = true;
+    await expect(restoreBytes(phone, bytes)).rejects.toThrow('ENOSPC');
     expect(readPhoneState(phone)).toEqual(expectedState);
   });
 

@@ -25,12 +25,14 @@ import { DECISIONS } from '@/lib/inspections/decision';
 import { updateInspection } from '@/lib/inspections/inspectionRepository';
 import { recordDecision } from '@/lib/inspections/recordDecision';
 import { deletePhoto, setDraftRing, setPhotoRing } from '@/lib/photos/photoRepository';
+import { calculateContentChecksum } from '@/lib/report/reportContent';
 import { EXPORTS_DIRECTORY, getPhotoPath } from '@/lib/storage/paths';
 import { WALK_STOPS } from '@/lib/walk/stops';
 import {
   BACKUP_SETTINGS,
   createBackupBytes,
   EXPORT_OPTIONS,
+  openFullPhone,
   openPhone,
   readManifest,
   readPhoneState,
@@ -42,6 +44,7 @@ import {
   extractText,
   getLastHtml,
   printCopy,
+  readPreview,
   readReport,
   readSignedCopies,
   signReport,
@@ -56,7 +59,6 @@ import {
   seedDamageEntry,
   seedInspection,
 } from '../support/seed';
-import { seedFullStorage } from '../support/seedFullStorage';
 import { listStoredPaths } from '../support/storedState';
 
 const RING = { x: 0.25, y: 0.75, radius: 0.1 };
@@ -174,8 +176,18 @@ describe('backing up and restoring', () => {
     await fc.assert(property, { seed: 1, numRuns: 15 });
   });
 
+  test('does not count as a change since signing, though it reorders JSON keys', async () => {
+    const oldPhone = await seedInspection({ templateId: 'essentials' });
+    await seedDamageEntry(oldPhone, {
+      location: { pin: null, end: null, side: null, part: 'roof' },
+    });
+    const readChecksum = async (phone) =>
+      calculateContentChecksum((await readPreview(phone)).content);
+    expect(await readChecksum(await moveToNewPhone(oldPhone))).toBe(await readChecksum(oldPhone));
+  });
+
   test('gives equal rows and files for a phone with a row in every table', async () => {
-    const oldPhone = await seedFullStorage();
+    const oldPhone = await openFullPhone();
     expectEqualPhones(await moveToNewPhone(oldPhone), oldPhone);
   });
 });
@@ -215,7 +227,7 @@ describe('the file', () => {
 
   test('has a folder for each inspection, with readable names', async () => {
     const folder = 'Keyday-Test-car-2027-03-10';
-    expect(listReadableNames(await createBackupBytes(await seedFullStorage()))).toEqual([
+    expect(listReadableNames(await createBackupBytes(await openFullPhone()))).toEqual([
       `${folder}/defect-01-photo-01.jpg`,
       `${folder}/check-Roof-rack-fits-photo-01.jpg`,
       `${folder}/defect-02-photo-01.jpg`,
@@ -242,7 +254,7 @@ describe('the file', () => {
   });
 
   test('of one inspection holds nothing else from the phone', async () => {
-    const { services } = await seedFullStorage();
+    const { services } = await openFullPhone();
     const { storage, inspectionId } = await seedInspection({ templateId: 'essentials', services });
     const { path } = await createInspectionBackup(storage, inspectionId, EXPORT_OPTIONS);
     expect(readManifest(await storage.files.readBytes(path))).toMatchObject({
@@ -253,7 +265,7 @@ describe('the file', () => {
   });
 
   test('leaves out and names what is damaged on the phone', async () => {
-    const { storage, services, checkPhoto } = await seedFullStorage();
+    const { storage, services, checkPhoto } = await openFullPhone();
     const [pdfPath] = listStoredPaths(services, 'documents/signed-copies/');
     services.files.addFile(pdfPath, new Uint8Array());
     services.files.addFile(getPhotoPath(checkPhoto.fileName, 'full'), new Uint8Array(100));
@@ -266,7 +278,7 @@ describe('the file', () => {
   });
 
   test('is not started if it would exceed 4 GB', async () => {
-    const { storage, services } = await seedFullStorage();
+    const { storage, services } = await openFullPhone();
     jest.spyOn(services.files, 'getByteSize').mockResolvedValue(300_000_000);
     const openWriter = jest.spyOn(services.files, 'openWriter');
     await expect(createBackup(storage, BACKUP_SETTINGS, EXPORT_OPTIONS)).rejects.toMatchObject({
@@ -276,7 +288,7 @@ describe('the file', () => {
   });
 
   test('leaves no trace if it is cancelled', async () => {
-    const context = await seedFullStorage();
+    const context = await openFullPhone();
     await context.storage.files.deletePath(EXPORTS_DIRECTORY);
     const controller = new AbortController();
     const onProgress = (percent) => percent > 0 && controller.abort();

@@ -1,7 +1,6 @@
 import { createBackup } from '@/lib/backup/createBackup';
-import { setCheckNote } from '@/lib/checks/checkRepository';
 import { deleteInspection } from '@/lib/inspections/inspectionRepository';
-import { saveTemplate } from '@/lib/templates/templateRepository';
+import { deleteTemplate, saveTemplate } from '@/lib/templates/templateRepository';
 import {
   BACKUP_SETTINGS,
   createBackupBytes,
@@ -29,29 +28,14 @@ const deleteSeededInspection = ({ storage, inspectionId }) =>
   deleteInspection(storage, inspectionId);
 const runRestore = (context) => restoreBytes(context, backupBytes);
 
-async function replaceByEditedInspection(context) {
-  await deleteSeededInspection(context);
-  await runRestore(context);
-  await setCheckNote(context.storage, oldPhone.checkIds[0], 'Edited since the backup');
-}
-
-describeAtomicOperations({
-  'restoreBackup on a phone without inspections': {
-    prepare: deleteSeededInspection,
-    run: runRestore,
-  },
-  'restoreBackup beside a differing inspection': {
-    prepare: replaceByEditedInspection,
-    run: runRestore,
-  },
-});
+describeAtomicOperations({ restoreBackup: { prepare: deleteSeededInspection, run: runRestore } });
 
 describeExportOperations({
   createBackup: {
     async prepare(context) {
-      await replaceByEditedInspection(context);
-      // The restored copy of the template has a random id, so two files would never be equal.
-      context.device.database.sqlite.exec('delete from templates where restored_at is not null');
+      await deleteSeededInspection(context);
+      await deleteTemplate(context.storage, context.templateId);
+      await runRestore(context);
     },
     run: async ({ storage }) => (await createBackup(storage, BACKUP_SETTINGS, EXPORT_OPTIONS)).path,
   },
