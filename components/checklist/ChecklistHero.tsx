@@ -24,7 +24,6 @@ export function ChecklistHero({ inspection }: { inspection: Inspection }): React
         colour={colour}
         accessibilityLabel={formatCarAppearance(bodyStyle, colour, t)}
       />
-      {decision === 'refuse' && <RefusalCard inspection={inspection} />}
       {decision && (
         <Button
           label={t(decision === 'refuse' ? 'followUp.refusedTitle' : 'followUp.title')}
@@ -59,6 +58,7 @@ export function ChecklistHero({ inspection }: { inspection: Inspection }): React
           />
         </Row>
       </WrapRow>
+      {decision === 'refuse' && <RefusalCard inspection={inspection} />}
       {isAddingCheck && (
         <AddCheckDialog inspectionId={id} onClose={() => setIsAddingCheck(false)} />
       )}

@@ -39,11 +39,6 @@ export function isOrderCheck({ key }: { key: string | null }): boolean {
   return key === 'order';
 }
 
-/** True if the check's text names a fault of the car that this one replaces. */
-export function isRefusedCarCheck({ key }: { key: string | null }): boolean {
-  return key === 'refusedCar';
-}
-
 /** Says what Pass and Fail mean in a section whose checks are names, and not statements. */
 export function formatSectionGuidance(sectionIndex: number, t: TFunction): string | null {
   if (sectionIndex === SECTION_INDICES.order) return t('checklist.guidance.order');

@@ -22,7 +22,7 @@ import { readChecks, readDefects, seedInspectionWithFaultInjector } from '../sup
 let context;
 
 beforeEach(async () => {
-  // With their real height, only one screen of rows is mounted.
+  // With a realistic height, only one screen of rows is mounted.
   jest
     .spyOn(View.prototype, 'measure')
     .mockImplementation((onMeasured) => onMeasured(0, 0, 390, estimatedChecklistHeights.row, 0, 0));
