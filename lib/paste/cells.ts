@@ -4,7 +4,7 @@ import { convertToPlainText } from './markdown';
 import { countColumnNames } from './tableColumns';
 
 /** How each delimiter looks in a table. In a sentence a space follows it, and in a number a digit. */
-const ROW_PATTERNS = { '|': /\|/, '\t': /\S\t/, ';': /;\S/, ',': /\D,\S|,[^\s\d]/ };
+const ROW_PATTERNS = { '|': /\|/, '\t': /\S\t/, ';': /;(?! )/, ',': /\D,\S|,[^\s\d]/ };
 const UNESCAPED_PIPE = /(?<!\\)\|/;
 const QUOTED_TEXT = /"[^"]*"/g;
 const MAX_COLUMN_COUNT = 100;
@@ -28,15 +28,16 @@ function splitCells(source: string, delimiter: string): string[] {
 /** A marker can be a row's number or checkbox, but the tab after Word's bullet separates no cells. */
 function hasCells(line: Line, delimiter: string): boolean {
   const { source, marker, quoteDepth } = line;
-  if (!isIncluded(line) || quoteDepth > 0) return false;
-  if (marker === '') return source.includes(delimiter);
+  if (!source.includes(delimiter) || !isIncluded(line) || quoteDepth > 0) return false;
+  if (marker === '') return true;
   return /[\d\t]/.test(marker) && source.trimStart().includes(delimiter, marker.length);
 }
 
 /** A text has a table if it has a header row, or if half of its lines look like rows. */
 function isDelimitedBy(lines: Line[], delimiter: string, rowPattern: RegExp): boolean {
-  const body = lines.filter((line) => isIncluded(line) && !isHeading(line));
-  const sources = body.filter((line) => hasCells(line, delimiter)).map((line) => line.source);
+  const sources = lines
+    .filter((line) => hasCells(line, delimiter) && !line.markdownLevel)
+    .map((line) => line.source);
   if (sources.some((source) => source.split(delimiter).length > MAX_COLUMN_COUNT)) return false;
   const topRows = sources.slice(0, MAX_HEADER_INDEX).map((source) => splitCells(source, delimiter));
   if (topRows.some((cells) => countColumnNames(cells) > 1)) return true;
@@ -48,8 +49,9 @@ function isDelimitedBy(lines: Line[], delimiter: string, rowPattern: RegExp): bo
     rowPattern.test(source.replace(QUOTED_TEXT, 'x')),
   ).length;
   // A leading tab can be an indent or an empty cell, so such a line counts for neither side.
-  const lineCount = body.filter((line) => !line.source.startsWith('\t')).length;
-  return rowCount > 0 && rowCount >= lineCount / 2;
+  const isCounted = (line: Line): boolean =>
+    isIncluded(line) && !isHeading(line) && line.source[0] !== '\t';
+  return rowCount > 0 && rowCount >= lines.filter(isCounted).length / 2;
 }
 
 /** Sets `cells` on each row of a table. Without a table, a quoted line is a row of one cell. */

@@ -81,8 +81,7 @@ function findHeadingsAboveLists(lines: Line[]): Line[] {
 
 /** Finds lines in capitals, or else alone between blank lines, in a list without any markers. */
 function findHeadingsInPlainList(lines: Line[]): Line[] {
-  const isStructured = (line: Line): boolean => isHeading(line) || Boolean(line.sectionTitle);
-  if (lines.some(isListItem) || lines.slice(1).some(isStructured)) return [];
+  if (lines.some((line) => isListItem(line) || line.sectionTitle)) return [];
   const uppercaseLines = lines.slice(0, -1).filter(({ text }) => UPPERCASE_TITLE.test(text));
   const isolatedLines = lines.filter((line, index) => {
     const isIsolated = line.startsParagraph && lines[index + 1]?.startsParagraph;

@@ -6,14 +6,12 @@ import { getMarkerStyle, matchListMarker } from './listMarkers';
 import { convertToPlainText, parseMarkdownHeading } from './markdown';
 import type { SkipReason } from './pastedChecklist';
 
-const SKIP_PATTERNS: [SkipReason, RegExp][] = [
-  ['frontMatter', /^--- [a-z][\w-]*: .* ---$/],
-  ['formatting', /^(?:[-=_*~+|:.,;"–—─━═⸻ ]+|```\w*|sep=.|<!--.*-->|\[[^\]]+\]: ?\w+:\/\/.*)$/],
-  ['pageNumber', /^(?:(?:page |seite )?\d{1,3}(?: ?(?:of|von|\/) ?\d+)?|[-–] \d+ [-–])$/i],
-  ['pageNumber', /^[a-z]{2}.{0,60} (?:page|seite) \d+ ?(?:of|von|\/) ?\d+$/i],
-  ['prose', /^(?:hi|hey|h[ae]llo|moin|servus)(?: (?:all|everyone|guys|zusammen|leute))?\W{0,9}$/i],
-  ['prose', /^(?:(?:many |best |kind |vielen? |liebe )?(?:thanks|regards|danke?|grüße)|cheers)\b/i],
-];
+const FRONT_MATTER = /^--- [a-z][\w-]*: .* ---$/;
+const FORMATTING = /^(?:[-=_*~+|:.,;"–—─━═⸻ ]+|```\w*|sep=.|<!--.*-->|\[[^\]]+\]: ?\w+:\/\/.*)$/;
+const PAGE_NUMBER = /^(?:(?:page |seite )?\d{1,3}(?: ?(?:of|von|\/) ?\d+)?|[-–] \d+ [-–])$/i;
+const PAGE_FOOTER = /^[a-z]{2}.{0,60} (?:page|seite) \d+ ?(?:of|von|\/) ?\d+$/i;
+const GREETING = /^(?:hi|hey|h[ae]llo|moin|servus)(?: (?:all|everyone|guys|zusammen|leute))?\W*$/i;
+const CLOSING = /^(?:many |best |kind |vielen? |liebe )?(?:thanks|regards|cheers|danke?|grüße)\b/i;
 const STRUCK_OUT = /^~~[^~]+~~(?! ?[\p{Ll}\d])/u;
 /** Marks a list item but stays in its text, because "2.9 bar" looks the same as "2.9 Mirrors". */
 const DECIMAL_NUMBER = /^\d+\.\d+\s/;
@@ -23,6 +21,13 @@ const LATER_ORDINAL = /^(?![1aivx]\W)(?:\d+|[a-z])[.)] /i;
 const FRAMED_TITLE = /^\*{2,3}([^*]+)\*{2,3}$|^__([^_]+)__$|^[-=]{2,}([^-=].{0,61}?)[-=]{2,80}$/;
 /** An unescaped colon at the end, or before closing emphasis. */
 const TRAILING_COLON = /(?<!\\):(?=[*_]{0,3}$)/;
+
+function findSkipReason(text: string): SkipReason | null {
+  if (FRONT_MATTER.test(text)) return 'frontMatter';
+  if (FORMATTING.test(text)) return 'formatting';
+  if (PAGE_NUMBER.test(text) || PAGE_FOOTER.test(text)) return 'pageNumber';
+  return GREETING.test(text) || CLOSING.test(text) ? 'prose' : null;
+}
 
 /** `body` is a line without its marker. */
 function parseBody(body: string, marker: string): LineContent {
@@ -45,11 +50,11 @@ function parseBody(body: string, marker: string): LineContent {
 /** Classifies a line by its own syntax, without regard to its neighbours. */
 export function parseLine(source: string): LineContent {
   const text = normalizeWhitespace(source);
-  const [skipReason] = SKIP_PATTERNS.find(([, pattern]) => pattern.test(text)) ?? [];
+  const skipReason = findSkipReason(text);
   if (skipReason) return { type: 'skipped', skipReason, marker: '', text };
 
   const marker = matchListMarker(source.trim());
-  const content = parseBody(normalizeWhitespace(source.trim().slice(marker.length)), marker);
+  const content = parseBody(text.slice(normalizeWhitespace(marker).length).trim(), marker);
   return content.text ? content : { type: 'skipped', skipReason: 'formatting', marker, text };
 }
 

@@ -37,7 +37,8 @@ function isLeadIn({ source, text, markdownLevel }: Line): boolean {
 /** Finds the plain lines that lack more than a marker, and the items of a section of advice. */
 function findProse(section: Line[], usesCheckboxes: boolean): Line[] {
   const checks = section.filter(isMarkedCheck);
-  const isUnmarkedList = checks.length === 0 && section.filter(isPlainPhrase).length > 1;
+  const isUnmarkedList =
+    isHeading(section[0]) && checks.length === 0 && section.filter(isPlainPhrase).length > 1;
   const isAdvice =
     usesCheckboxes &&
     checks.every(({ marker, text }) => !hasCheckbox(marker) && text.endsWith('.'));

@@ -32,7 +32,7 @@ interface TextLayout {
 
 /** Endings that need a further word. */
 const OPEN_ENDINGS = [
-  /(?:[,(&/\u00AD]|\p{L}-)$/u,
+  /(?:[,(&/\u00AD]|\S-)$/,
   / (?:a|and|are|as|at|for|from|has|is|of|or|the|to|with|your|bzw\.|ggf\.)$/,
   // A German article, preposition or inflected adjective needs its noun.
   / (?:das|de[mnrs]|die|(?:k?ein|beid|jed|Ihr)e[mnrs]?|[aiu]m|für|mit|ohne|per|vo[mn]|zu[mr])(?: \p{Ll}+e[mnrs]?)?$/u,
@@ -44,9 +44,9 @@ const MAX_ENDING_LENGTH = 30;
 const LOWERCASE_START = /^\(|^\P{L}*\p{Ll}(?!\p{Lu})/u;
 
 /** A word that goes on after a hyphen, unlike "Brems- und Rücklicht". */
-const SPLIT_WORD = /(\p{L}{1,9})[-\u00AD]\n(?!(?:and|or|und|oder|bzw)\b)(.)/gu;
+const SPLIT_WORD = /([\p{L}\d]{1,9})[-\u00AD]\n(?!(?:and|or|und|oder|bzw)\b)(.)/gu;
 /** Such as "Rücksitz-Lehne", "C-shaped" and "built-in". Any other hyphen only ended its line. */
-const COMPOUND = /\p{Lu}-|-\P{Ll}|^(?:all|built|first|hands|high|low|non|one|rear|self)-/u;
+const COMPOUND = /\P{Ll}-|-\P{Ll}|^(?:[Aa]ll|[Bb]uilt|[Ff]irst|[Hh]ands|[Hh]igh|[Nn]on|[Rr]ear)-/u;
 
 const MIN_ITEM_WIDTH = 20;
 const MIN_PARAGRAPH_WIDTH = 40;
@@ -128,16 +128,16 @@ function isInsideParagraph(lineBreak: LineBreak, layout: TextLayout): boolean {
   return isForced(lineBreak, width) && isInsideSentence(lineBreak);
 }
 
+function joinWord(_match: string, start: string, end: string): string {
+  return COMPOUND.test(`${start}-${end}`) ? `${start}-${end}` : start + end;
+}
+
 /** Parses the lines again as one block, since a link or an emphasis can span them. */
 function mergeLines(first: Line, rest: Line[]): Line {
   if (rest.length === 0) return first;
   const [hintLines, textLines] = partition(rest, (line) => line.quoteDepth > first.quoteDepth);
   const sources = [first, ...textLines].map((line) => line.source.trim());
-  const source = sources
-    .join('\n')
-    .replace(SPLIT_WORD, (_, start: string, end: string) =>
-      COMPOUND.test(`${start}-${end}`) ? `${start}-${end}` : start + end,
-    );
+  const source = sources.join('\n').replace(SPLIT_WORD, joinWord);
   const hint = hintLines.map((line) => parseHint(line.source)).join(' ');
   return { ...first, ...parseLine(source), source, hint };
 }

@@ -16,7 +16,7 @@ export interface BuiltInCheck {
   failureTitle: LocalizedText;
   /** Null unless the check has exactly one place on the car. */
   location: DefectLocation | null;
-  contradictedBy: { parts: DefectLocation[]; kinds: DefectKind[] };
+  contradictedBy: { parts: DefectLocation[]; kinds: DefectKind[]; coversWholePart: boolean };
   /** The value that the check compares or records. */
   field: CheckField | null;
   /** The reasons for "Could not check" that affect this check. */
@@ -24,6 +24,8 @@ export interface BuiltInCheck {
   /** True if the check can wait for the drive home. */
   canWait: boolean;
 }
+
+export type DamageDescription = Pick<DefectClassification, 'location' | 'kind'>;
 
 interface BundledCheck {
   key: string;
@@ -38,11 +40,17 @@ const UNSPECIFIED_KINDS: DefectKind[] = ['scratch', 'dent', 'crack', 'tear'];
 function createBuiltInCheck({ key, failureTitle }: BundledCheck): BuiltInCheck {
   const rule = RULES[key];
   if (!rule) throw new Error(`No rule for the built-in check with key ${key}`);
-  const { location = null, kinds = [], field = null, canWait = false } = rule;
+  const {
+    location = null,
+    kinds = [],
+    coversWholePart = false,
+    field = null,
+    canWait = false,
+  } = rule;
   return {
     failureTitle,
     location,
-    contradictedBy: { parts: rule.parts ?? (location ? [location] : []), kinds },
+    contradictedBy: { parts: rule.parts ?? (location ? [location] : []), kinds, coversWholePart },
     field,
     uncheckedReasons: [...rule.obstacles, 'noTime'],
     canWait,
@@ -82,7 +90,7 @@ function canOverlap(first: DefectLocation, second: DefectLocation): boolean {
  * True if a plain Pass of `check` could deny `damage`. Damage without a side or an end counts for
  * both. Damage with neither a part nor a kind contradicts nothing.
  */
-export function isContradictedBy(check: BuiltInCheck, damage: DefectClassification): boolean {
+export function isContradictedBy(check: BuiltInCheck, damage: DamageDescription): boolean {
   const location = damage.location ?? locatePart('other');
   if (location.part === 'other' && damage.kind === null) return false;
 
@@ -92,4 +100,21 @@ export function isContradictedBy(check: BuiltInCheck, damage: DefectClassificati
     damageKinds.some((kind) => kinds.includes(kind)) &&
     parts.some((part) => canOverlap(part, location))
   );
+}
+
+function containsLocation(area: DefectLocation, location: DefectLocation): boolean {
+  const side = getLateralPosition(area);
+  return (
+    area.part === location.part &&
+    (side === null || side === getLateralPosition(location)) &&
+    (area.end === null || area.end === location.end)
+  );
+}
+
+/** True if `damage` is known to be a fault of `check`, and cannot instead belong to a neighbour. */
+export function isExceptionTo(check: BuiltInCheck, damage: DamageDescription): boolean {
+  const { parts, kinds, coversWholePart } = check.contradictedBy;
+  const location = damage.location ?? locatePart('other');
+  const hasKind = damage.kind !== null && kinds.includes(damage.kind);
+  return coversWholePart && hasKind && parts.some((part) => containsLocation(part, location));
 }

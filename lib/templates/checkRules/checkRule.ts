@@ -12,6 +12,8 @@ export interface CheckRule {
   parts?: DefectLocation[];
   /** The damage that contradicts the check. Omitted if a part and a kind cannot identify it. */
   kinds?: DefectKind[];
+  /** True if any such damage is a fault of this check. "Interior" is more than its seats. */
+  coversWholePart?: boolean;
   /** What can prevent the check, apart from a lack of time. */
   obstacles: UncheckedReason[];
   field?: CheckField;
@@ -88,10 +90,14 @@ const NEEDS_ACCESS_AND_LIGHT: UncheckedReason[] = ['locked', 'tooDark'];
 
 // The common types of check. A rule spreads one and adds its place.
 
-export const PAINTED_PANEL: CheckRule = { kinds: PANEL_DAMAGE, obstacles: NEEDS_DRY_SURFACE };
-export const PANEL_FIT: CheckRule = { kinds: MISFIT, obstacles: NEEDS_LIGHT };
-export const GLASS: CheckRule = { kinds: GLASS_DAMAGE, obstacles: NEEDS_DRY_SURFACE };
+export const WHOLE_PART: CheckRule = { coversWholePart: true, obstacles: NEEDS_DRY_SURFACE };
+export const PAINTED_PANEL: CheckRule = { ...WHOLE_PART, kinds: PANEL_DAMAGE };
+export const PANEL_FIT: CheckRule = { ...WHOLE_PART, kinds: MISFIT, obstacles: NEEDS_LIGHT };
+export const GLASS: CheckRule = { ...WHOLE_PART, kinds: GLASS_DAMAGE };
 export const FITTED_GLASS: CheckRule = { ...GLASS, kinds: GLASS_DAMAGE_OR_MISFIT };
+/** The roof also has painted edges, and the lights at one end are several lamps. */
+export const ROOF_GLASS: CheckRule = { ...GLASS, coversWholePart: false };
+export const LAMP: CheckRule = { ...FITTED_GLASS, coversWholePart: false };
 export const PLASTIC_PANEL: CheckRule = { kinds: PLASTIC_DAMAGE, obstacles: NEEDS_CLEAN_SURFACE };
 export const BODY_SURFACE: CheckRule = { parts: WHOLE_BODY, obstacles: NEEDS_DRY_SURFACE };
 export const INNER_PART: CheckRule = { obstacles: NEEDS_ACCESS_AND_LIGHT };

@@ -7,6 +7,7 @@ import {
   FRONT_LIGHTS,
   GLASS,
   HOOD,
+  LAMP,
   LEFT_CHARGE_PORT,
   locatePart,
   NEEDS_CLEAN_SURFACE,
@@ -20,6 +21,7 @@ import {
   REAR_LIGHTS,
   REAR_WINDOW,
   ROOF,
+  ROOF_GLASS,
   TIRE_DAMAGE,
   TRUNK,
   WINDSHIELD,
@@ -28,7 +30,8 @@ import {
 } from './checkRule';
 
 const FITTED_PANEL: CheckRule = { ...PAINTED_PANEL, kinds: [...PAINT_DAMAGE, 'dent', 'alignment'] };
-/** A small area of its part, so damage to that part says nothing about it. */
+const FITTED_STRIP: CheckRule = { ...FITTED_PANEL, coversWholePart: false };
+/** A small area of its part. */
 const DETAIL: CheckRule = { obstacles: NEEDS_CLEAN_SURFACE };
 
 function createCornerRules(stop: string, side: CarSide, end: CarEnd): CheckRules {
@@ -48,7 +51,7 @@ function createDoorRules(side: CarSide): CheckRules {
   const prefix = `full.${side}Doors`;
   return {
     [`${prefix}.windows`]: { ...FITTED_GLASS, location: locatePart('glass', side) },
-    [`${prefix}.windowTrim`]: { ...FITTED_PANEL, location: locatePart('trim', side) },
+    [`${prefix}.windowTrim`]: { ...FITTED_STRIP, location: locatePart('trim', side) },
     [`${prefix}.mirror`]: { ...PAINTED_PANEL, location: locatePart('mirrors', side) },
     [`${prefix}.paint`]: { ...PAINTED_PANEL, location: locatePart('doors', side) },
     [`${prefix}.fit`]: { ...PANEL_FIT, location: locatePart('doors', side) },
@@ -70,9 +73,9 @@ export const LOCKED_CAR_RULES: CheckRules = {
   'full.front.windshieldFit': { ...PANEL_FIT, location: WINDSHIELD },
   'full.front.hoodPaint': { ...PAINTED_PANEL, location: HOOD },
   'full.front.hoodFit': { ...PANEL_FIT, location: HOOD },
-  'full.front.lightBar': { ...FITTED_GLASS, location: FRONT_LIGHTS },
-  'full.front.headlightsInBumper': { ...FITTED_GLASS, parts: [FRONT_LIGHTS] },
-  'full.front.headlightsAtHood': { ...FITTED_GLASS, parts: [FRONT_LIGHTS] },
+  'full.front.lightBar': { ...LAMP, location: FRONT_LIGHTS },
+  'full.front.headlightsInBumper': { ...LAMP, parts: [FRONT_LIGHTS] },
+  'full.front.headlightsAtHood': { ...LAMP, parts: [FRONT_LIGHTS] },
   'full.front.bumper': { ...PAINTED_PANEL, location: FRONT_BUMPER },
   'full.front.bumperCamera': { ...DETAIL, location: FRONT_BUMPER },
   'full.front.lowerLip': { ...DETAIL, location: FRONT_BUMPER, kinds: ['scuff'] },
@@ -82,8 +85,8 @@ export const LOCKED_CAR_RULES: CheckRules = {
   'full.frontRight.camera': { ...DETAIL, location: locatePart('fenders', 'right', 'front') },
 
   ...createDoorRules('right'),
-  'full.rightDoors.singleRoofPane': { ...GLASS, location: ROOF },
-  'full.rightDoors.frontRoofPane': { ...GLASS, location: ROOF },
+  'full.rightDoors.singleRoofPane': { ...ROOF_GLASS, location: ROOF },
+  'full.rightDoors.frontRoofPane': { ...ROOF_GLASS, location: ROOF },
 
   ...createCornerRules('rearRight', 'right', 'rear'),
 
@@ -94,8 +97,8 @@ export const LOCKED_CAR_RULES: CheckRules = {
   'full.rear.tailgateFit': { ...PANEL_FIT, location: TRUNK },
   'full.rear.trunkLidFit': { ...PANEL_FIT, location: TRUNK },
   'full.rear.spoiler': { location: TRUNK, obstacles: NEEDS_LIGHT },
-  'full.rear.lightBar': { ...FITTED_GLASS, parts: [REAR_LIGHTS] },
-  'full.rear.lidTaillights': { ...FITTED_GLASS, parts: [REAR_LIGHTS] },
+  'full.rear.lightBar': { ...LAMP, parts: [REAR_LIGHTS] },
+  'full.rear.lidTaillights': { ...LAMP, parts: [REAR_LIGHTS] },
   'full.rear.camera': { ...DETAIL, location: TRUNK },
   'full.rear.bumper': { ...PAINTED_PANEL, location: REAR_BUMPER },
   'full.rear.hitchCover': { location: REAR_BUMPER, kinds: ['missing'], obstacles: NEEDS_LIGHT },
@@ -105,8 +108,8 @@ export const LOCKED_CAR_RULES: CheckRules = {
   'full.rearLeft.chargeFlap': { ...FITTED_PANEL, location: LEFT_CHARGE_PORT },
 
   ...createDoorRules('left'),
-  'full.leftDoors.roofCentering': { ...FITTED_PANEL, location: ROOF },
-  'full.leftDoors.roofSeam': { ...FITTED_PANEL, location: ROOF },
+  'full.leftDoors.roofCentering': { ...FITTED_STRIP, location: ROOF },
+  'full.leftDoors.roofSeam': { ...FITTED_STRIP, location: ROOF },
 
   ...createCornerRules('frontLeft', 'left', 'front'),
   'full.frontLeft.camera': { ...DETAIL, location: locatePart('fenders', 'left', 'front') },

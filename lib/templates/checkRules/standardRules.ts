@@ -25,6 +25,7 @@ import {
   PLASTIC_PANEL,
   REAR_WINDOW,
   ROOF,
+  ROOF_GLASS,
   SEAL_DAMAGE,
   SIDE_WINDOWS,
   TIRE_DAMAGE,
@@ -33,6 +34,7 @@ import {
   UPHOLSTERY,
   WHEELS,
   WHOLE_BODY,
+  WHOLE_PART,
   WINDSHIELD,
   type CheckRules,
 } from './checkRule';
@@ -42,7 +44,7 @@ const FRONT_PANELS = [HOOD, FRONT_BUMPER, locatePart('fenders', null, 'front')];
 const UNDERSIDE = [locatePart('sills'), locatePart('underbody')];
 
 export const STANDARD_RULES: CheckRules = {
-  'standard.panels.dents': { ...BODY_SURFACE, kinds: ['dent'] },
+  'standard.panels.dents': { ...WHOLE_PART, parts: WHOLE_BODY, kinds: ['dent'] },
   'standard.panels.gaps': { ...PANEL_FIT, parts: WHOLE_BODY },
   'standard.panels.frontFit': { ...PANEL_FIT, parts: FRONT_PANELS },
   'standard.panels.doorFit': { ...PANEL_FIT, parts: [DOORS] },
@@ -50,7 +52,7 @@ export const STANDARD_RULES: CheckRules = {
   'standard.panels.underbody': { ...PLASTIC_PANEL, parts: UNDERSIDE },
   'standard.panels.latches': { ...MECHANISM, parts: [DOORS, HOOD, TRUNK] },
 
-  'standard.paint.scratches': { ...BODY_SURFACE, kinds: PAINT_DAMAGE },
+  'standard.paint.scratches': { ...WHOLE_PART, parts: WHOLE_BODY, kinds: PAINT_DAMAGE },
   'standard.paint.shade': BODY_SURFACE,
   'standard.paint.chips': { ...PAINTED_PANEL, parts: [HOOD, FRONT_BUMPER], kinds: ['chip'] },
   'standard.paint.finish': { ...BODY_SURFACE, kinds: ['paintFlaw'] },
@@ -60,7 +62,11 @@ export const STANDARD_RULES: CheckRules = {
 
   'standard.glass.windshield': { ...GLASS, location: WINDSHIELD },
   'standard.glass.sideWindows': { ...GLASS, parts: [...SIDE_WINDOWS, MIRRORS] },
-  'standard.glass.rearAndRoof': { ...GLASS, parts: [REAR_WINDOW, ROOF], kinds: ['crack', 'chip'] },
+  'standard.glass.rearAndRoof': {
+    ...ROOF_GLASS,
+    parts: [REAR_WINDOW, ROOF],
+    kinds: ['crack', 'chip'],
+  },
   'standard.glass.lampLenses': { ...GLASS, parts: [LIGHTS] },
 
   'standard.wheels.rims': { ...PAINTED_PANEL, parts: [WHEELS], obstacles: NEEDS_CLEAN_SURFACE },
