@@ -4,7 +4,7 @@ import { convertToPlainText } from './markdown';
 import { countColumnNames } from './tableColumns';
 
 /** How each delimiter looks in a table. In a sentence a space follows it, and in a number a digit. */
-const ROW_PATTERNS = { '|': /\|/, '\t': /\S\t/, ';': /;(?! )/, ',': /\D,\S|,[^\s\d]/ };
+const ROW_PATTERNS = { '|': /\|/, '\t': /\S\t/, ';': /;\S|^\D.*;$/, ',': /\D,\S|,[^\s\d]/ };
 const UNESCAPED_PIPE = /(?<!\\)\|/;
 const QUOTED_TEXT = /"[^"]*"/g;
 const MAX_COLUMN_COUNT = 100;
@@ -17,12 +17,13 @@ export function isTableUnderline(line?: Line): boolean {
 }
 
 function splitCells(source: string, delimiter: string): string[] {
-  if (delimiter === '|') return source.split(UNESCAPED_PIPE);
-  if (!source.includes('"')) return source.split(delimiter);
+  const pieces = source.split(delimiter === '|' ? UNESCAPED_PIPE : delimiter);
+  if (pieces.length > MAX_COLUMN_COUNT) return [source];
+  if (!source.includes('"')) return pieces;
   const row = source.replaceAll(`${delimiter} "`, `${delimiter}"`);
   const { data, errors } = Papa.parse<string[]>(row, { delimiter });
   // Spreadsheets copy a cell such as `"Sentry" works` without escaping its quotes.
-  return errors.length === 0 ? data.flat() : source.split(delimiter);
+  return errors.length === 0 ? data.flat() : pieces;
 }
 
 /** A marker can be a row's number or checkbox, but the tab after Word's bullet separates no cells. */
@@ -38,12 +39,11 @@ function isDelimitedBy(lines: Line[], delimiter: string, rowPattern: RegExp): bo
   const sources = lines
     .filter((line) => hasCells(line, delimiter) && !line.markdownLevel)
     .map((line) => line.source);
-  if (sources.some((source) => source.split(delimiter).length > MAX_COLUMN_COUNT)) return false;
   const topRows = sources.slice(0, MAX_HEADER_INDEX).map((source) => splitCells(source, delimiter));
   if (topRows.some((cells) => countColumnNames(cells) > 1)) return true;
   if (delimiter === '|' && lines.some(isTableUnderline)) return true;
-  if (delimiter === ',' && topRows.some(({ length }) => length !== topRows[0]?.length))
-    return false;
+  const isRagged = topRows.some(({ length }) => length !== topRows[0]?.length);
+  if (delimiter === ',' && isRagged) return false;
 
   const rowCount = sources.filter((source) =>
     rowPattern.test(source.replace(QUOTED_TEXT, 'x')),

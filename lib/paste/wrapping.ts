@@ -5,7 +5,6 @@ import {
   isIndentedUnder,
   isListItem,
   isPhrase,
-  isPlainPhrase,
   type Line,
 } from './lines';
 import { parseHint, parseLine } from './lineSyntax';
@@ -73,9 +72,11 @@ function isInsideSentence(lineBreak: LineBreak): boolean {
 }
 
 function isAboveChildren(lineBreak: LineBreak): boolean {
-  const { below, next } = lineBreak;
-  const hasSibling = isAdjacentPlainLine(next) && next?.indent === below.indent;
-  return hasSibling && !isForced(lineBreak, MIN_ITEM_WIDTH) && !LOWERCASE_START.test(below.text);
+  const { above, below, next } = lineBreak;
+  const areChildren = [below, next].every(
+    (line) => line?.type === 'plain' && isIndentedUnder(line, above),
+  );
+  return areChildren && !isForced(lineBreak, MIN_ITEM_WIDTH) && !LOWERCASE_START.test(below.text);
 }
 
 function measureLayout(lines: Line[]): TextLayout {
@@ -104,8 +105,8 @@ function isInsideItem(lineBreak: LineBreak, layout: TextLayout): boolean {
   const { first, above, below, next } = lineBreak;
   const isHint = isListItem(first) && below.quoteDepth > first.quoteDepth;
   if (isHint && !below.startsParagraph) return true;
-  if (below.type === 'plain' && isIndentedUnder(below, first) && !layout.isPlainOutline)
-    return true;
+  const isIndentedText = below.type === 'plain' && isIndentedUnder(below, first);
+  if (isIndentedText && !layout.isPlainOutline) return true;
 
   const isText = isIncluded(below) && below.type !== 'tableRow' && !below.markdownLevel;
   if (!isText || below.marker !== '' || below.startsParagraph) return false;

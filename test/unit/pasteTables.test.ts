@@ -13,6 +13,19 @@ describe.each(['\t', ';', ','])('with the delimiter %j', (delimiter) => {
     ['two columns', TABLE_ROWS],
     ['an English header', `Category\tItem\n${TABLE_ROWS}`],
     ['a German header', `BEREICH\tPrüfpunkt\n${TABLE_ROWS}`],
+    ['unusual names above its phrases', `System\tCriterion\n${TABLE_ROWS}`],
+    [
+      'unusual names above its numbers',
+      `Lfd.\tAm Auto\tSollzustand\n${TABLE_ROWS.replace(/^/gm, '7\t')}`,
+    ],
+    [
+      'section rows between numbered rows',
+      'Nr.\tCheck\nPaint\t\n1\tNo dents\t\n2\tNo chips\t\nCabin\t\n3\tClean seats\t\n4\tBelts retract\t',
+    ],
+    [
+      'a caption above each header',
+      'Paint\nItem\tResult\nNo dents\t\nNo chips\t\nCabin\nItem\tResult\nClean seats\t\nBelts retract\t',
+    ],
     ['swapped columns', `Check\tSection\n${TABLE_ROWS.replace(/(.*)\t(.*)/g, '$2\t$1')}`],
     ['row numbers', TABLE_ROWS.replace(/^/gm, '7\t')],
     ['an empty first column', TABLE_ROWS.replace(/^/gm, '\t')],
@@ -41,6 +54,28 @@ describe.each(['\t', ';', ','])('with the delimiter %j', (delimiter) => {
 it('reads a Markdown table', () => {
   const text = `Area\tCheck\n---\t---\n${TABLE_ROWS}`.replace(/^|\t|$/gm, ' | ');
   expect(parseSections(text)).toEqual(EXPECTED_SECTIONS);
+});
+
+it('reads the columns of each Markdown table separately', () => {
+  const text = '| # | Thing |\n|--|--|\n| 1 | Roof |\n\n| Thing | Done |\n|--|--|\n| Mats | [ ] |';
+  expect(parseChecks(text)).toEqual(['Roof', 'Mats']);
+});
+
+it('reports a header row that it only assumed', () => {
+  expect(parseSkippedLines(`System\tCriterion\n${TABLE_ROWS}`)).toEqual([
+    [1, 'assumedHeader', 'System · Criterion'],
+  ]);
+});
+
+it('keeps a first row that is like the rows below it', () => {
+  expect(parseChecks('Papers\tVIN\nBody\tRoof\nBody\tHood\nCabin\tMats')).toHaveLength(4);
+});
+
+it('makes sections of uppercase cells in the column of checks', () => {
+  expect(parseSections('Item\tNotes\nBODY\t\nRoof\t\nCABIN\t\nMats\t')).toEqual([
+    ['BODY', 'Roof'],
+    ['CABIN', 'Mats'],
+  ]);
 });
 
 it.each(['Inspection item\tResult\tRemarks\n', ''])(
@@ -96,9 +131,14 @@ it.each([
   'Paint, all sides\nGlass, front and rear',
   'Check, then adjust mirrors\nSeats, belts',
   'Open the hood; look for rust\nClose it; listen',
+  'Lack,Glas,Felgen\nSitze,Gurte',
   'Druck vorn 2,9 bar\nDruck hinten 3,1 bar',
 ])('keeps %j a plain list', (text) => {
   expect(parseSections(text)).toEqual([[null, ...text.split('\n')]]);
+});
+
+it('keeps a numbered list whose items end in semicolons a list', () => {
+  expect(parseChecks('1. Roof;\n2. Hood; both edges;')).toEqual(['Roof;', 'Hood; both edges;']);
 });
 
 describe('further columns', () => {

@@ -12,6 +12,12 @@ it.each([
     'The hood lies flat (look from one side then the other). A raised edge whistles.',
   ],
   ['a hyphen', '- Beide USB-\nBuchsen laden', 'Beide USB-Buchsen laden'],
+  ['a hyphen after a digit', '- Mit Typ-2-\nKabel', 'Mit Typ-2-Kabel'],
+  ['an English prefix', '- Has a first-\naid kit', 'Has a first-aid kit'],
+  ['a hyphenated syllable', '- Lack ohne Krat-\nzer', 'Lack ohne Kratzer'],
+  ['a soft hyphen', '- Wheel align\u00AD\nment', 'Wheel alignment'],
+  ['an omitted word', '- Brems-\nund Rücklicht', 'Brems- und Rücklicht'],
+  ['an indent before a capital', '- Roof\n  Both edges', 'Roof Both edges'],
   ['a link across the break', '- Read [the\nmanual](https://example.com)', 'Read the manual'],
   ['a decimal number', '- Each tire is at\n2.9 bar', 'Each tire is at 2.9 bar'],
   [
@@ -42,6 +48,33 @@ Page 2 of 2`;
     ],
     ['Cabin', 'Belts retract'],
     ['Papers', 'Name is right'],
+  ]);
+});
+
+describe('in wrapped German text with bare headings', () => {
+  const TEXT = `Außen
+☐ Der Lack ist bei Tageslicht an allen Teilen frei
+von Kratzern
+☐ Alle Felgen sind am Rand völlig unbeschädigt
+Innenraum
+☐ Die Sitze sind sauber, ohne Risse oder offene
+Nähte
+☐ Gurte rollen auf`;
+
+  it('keeps a heading below a full line', () => {
+    expect(parseSections(TEXT).map(([title]) => title)).toEqual(['Außen', 'Innenraum']);
+  });
+
+  it('joins a noun to its adjective', () => {
+    expect(parseChecks(TEXT)).toContain('Die Sitze sind sauber, ohne Risse oder offene Nähte');
+  });
+});
+
+it('leaves out the footer and the repeated title at a page break', () => {
+  const text = 'Pickup\nBody\n- Roof\nMotor club Page 1 of 2\nPickup\n- Hood\nCabin\n- Belts';
+  expect(parseSections(text)).toEqual([
+    ['Body', 'Roof', 'Hood'],
+    ['Cabin', 'Belts'],
   ]);
 });
 
