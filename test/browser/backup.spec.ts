@@ -10,6 +10,13 @@ const NEXT_DAY_TIME = '2027-03-11T09:00:00-08:00';
 
 const getInspectionRow = (page) => getByTestId(page, 'inspection-row');
 
+async function openAppAt(page, url, time) {
+  await page.clock.setFixedTime(time);
+  // Playwright's clock replaces the times of events, so this script must be added after it.
+  await page.addInitScript(separatePressTimes);
+  await page.goto(url);
+}
+
 async function openReport(page) {
   await getInspectionRow(page).getByRole('button').first().click();
   await getButton(page, 'Report').click();
@@ -28,8 +35,7 @@ test('New phone: the report, the deadline and the signed copy survive', async ({
   page: oldPhone,
   browser,
 }) => {
-  await oldPhone.clock.setFixedTime(PICKUP_TIME);
-  await oldPhone.goto('/?sample=pickup');
+  await openAppAt(oldPhone, '/?sample=pickup', PICKUP_TIME);
   await openReport(oldPhone);
   const signedCopy = await signAndDownloadPdf(oldPhone);
 
@@ -41,9 +47,7 @@ test('New phone: the report, the deadline and the signed copy survive', async ({
 
   // A new browser context has none of the first one's storage.
   const newPhone = await browser.newPage();
-  await newPhone.addInitScript(separatePressTimes);
-  await newPhone.clock.setFixedTime(NEXT_DAY_TIME);
-  await newPhone.goto('/');
+  await openAppAt(newPhone, '/', NEXT_DAY_TIME);
   await chooseFiles(newPhone, 'Restore', backupFile);
   await expect(getText(newPhone, '1 signed copy 2 open defects · 3 photos')).toBeVisible();
   await getButton(newPhone, 'Restore now').click();
