@@ -1,3 +1,5 @@
+import { sizes, spacing } from './layout';
+
 /** A virtualized list uses these until it has measured its rows. */
 export const estimatedChecklistHeights = { hero: 216, row: 146 } as const;
 export const estimatedWalkRowHeights = { compact: 66, stacked: 240 } as const;
@@ -6,3 +8,10 @@ export const estimatedWalkRowHeights = { compact: 66, stacked: 240 } as const;
 export const WALK_MAP_WIDTH = 208;
 
 export const COMPACT_STATUS_BUTTON_WIDTH = 72;
+
+/** The space that the Checklist's first frame leaves for the controls that follow it. */
+export const reservedChecklistSizes = {
+  countFilters: { minHeight: sizes.touchTarget },
+  iconButtons: { minWidth: 3 * sizes.touchTarget + 2 * spacing.sm, minHeight: sizes.touchTarget },
+  toolbar: { minHeight: 52 },
+} as const;

@@ -5,10 +5,12 @@ import { CarDrawing } from '@/components/car';
 import { AddCheckDialog } from '@/components/checks';
 import { Button, Column, IconButton, Row, WrapRow } from '@/components/core';
 import { RefusalCard } from '@/components/handover';
+import { reservedChecklistSizes } from '@/constants/checks';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import { formatCarAppearance } from '@/lib/inspections/appearance';
 import type { Inspection } from '@/lib/inspections/inspectionRepository';
 import { getInspectionHref, type InspectionScreen } from '@/lib/routes';
+import { DeferredContent } from './DeferredContent';
 
 export function ChecklistHero({ inspection }: { inspection: Inspection }): ReactElement {
   const { t } = useLocalizer();
@@ -40,23 +42,25 @@ export function ChecklistHero({ inspection }: { inspection: Inspection }): React
             onPress={() => openScreen('walk')}
           />
         </View>
-        <Row>
-          <IconButton
-            icon="edit"
-            label={t('vehicle.title')}
-            onPress={() => openScreen('vehicle')}
-          />
-          <IconButton
-            icon="speed"
-            label={t('readings.title')}
-            onPress={() => openScreen('readings')}
-          />
-          <IconButton
-            icon="playlist-add"
-            label={t('checks.add.title')}
-            onPress={() => setIsAddingCheck(true)}
-          />
-        </Row>
+        <DeferredContent reservedSize={reservedChecklistSizes.iconButtons}>
+          <Row>
+            <IconButton
+              icon="edit"
+              label={t('vehicle.title')}
+              onPress={() => openScreen('vehicle')}
+            />
+            <IconButton
+              icon="speed"
+              label={t('readings.title')}
+              onPress={() => openScreen('readings')}
+            />
+            <IconButton
+              icon="playlist-add"
+              label={t('checks.add.title')}
+              onPress={() => setIsAddingCheck(true)}
+            />
+          </Row>
+        </DeferredContent>
       </WrapRow>
       {decision === 'refuse' && <RefusalCard inspection={inspection} />}
       {isAddingCheck && (

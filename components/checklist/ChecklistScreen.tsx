@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import { useToggleCheckStatus } from '@/components/checks';
 import { AppText, Button, Column, EmptyState, ListScreen, Row } from '@/components/core';
-import { estimatedChecklistHeights } from '@/constants/checks';
+import { estimatedChecklistHeights, reservedChecklistSizes } from '@/constants/checks';
 import { spacing } from '@/constants/layout';
 import { goBack } from '@/hooks/navigation';
 import { useIsStackedLayout } from '@/hooks/useIsStackedLayout';
@@ -19,6 +19,7 @@ import { ChecklistToolbar } from './ChecklistToolbar';
 import { CheckRow } from './CheckRow';
 import { CountFilters } from './CountFilters';
 import { DeferredChecksCard } from './DeferredChecksCard';
+import { DeferredContent } from './DeferredContent';
 import { SectionHeader } from './SectionHeader';
 import { useChecklistItems } from './useChecklistItems';
 
@@ -87,7 +88,11 @@ export function ChecklistScreen({
             </Column>
             {!isStacked && templateCaption}
           </Row>
-          {!isStacked && countFilters}
+          {!isStacked && (
+            <DeferredContent reservedSize={reservedChecklistSizes.countFilters}>
+              {countFilters}
+            </DeferredContent>
+          )}
         </Column>
       }
       listHeader={
@@ -116,7 +121,11 @@ export function ChecklistScreen({
           {hasDeferredChecks(inspection) && <DeferredChecksCard inspectionId={inspectionId} />}
         </>
       }
-      footer={<ChecklistToolbar inspectionId={inspectionId} />}
+      footer={
+        <DeferredContent reservedSize={reservedChecklistSizes.toolbar}>
+          <ChecklistToolbar inspectionId={inspectionId} />
+        </DeferredContent>
+      }
       listKey={filter ?? 'all'}
       items={items}
       itemGap="sm"
