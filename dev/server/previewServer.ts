@@ -7,8 +7,9 @@ import { handlePrintRequest } from './printEndpoint';
 /** Serves the output of `npm run export:web` on loopback. A `port` of 0 selects a free one. */
 export async function startPreviewServer(
   port: number,
+  checkoutDirectory = '.',
 ): Promise<{ server: Server; baseURL: string }> {
-  const serveStaticFile = sirv('dev/dist', { single: true, etag: true, dev: true });
+  const serveStaticFile = sirv(`${checkoutDirectory}/dev/dist`, { single: true, etag: true, dev: true });
   const server = createServer((request, response) => {
     void handlePrintRequest(request, response, () => serveStaticFile(request, response));
   });

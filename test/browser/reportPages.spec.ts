@@ -1,5 +1,6 @@
 import { range } from 'es-toolkit';
-import { seedInspection, seedPhotoFiles } from '@/dev/bench/report/seedInspection';
+import { seedInspection } from '@/dev/bench/seedInspection';
+import { seedPhotoFiles } from '@/dev/bench/seedPhotoFiles';
 import { getPhotoPath } from '@/lib/storage/paths';
 import { writeFile } from '@/lib/storage/writeFile';
 import { expect, test } from './support/fixtures';
