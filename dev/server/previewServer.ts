@@ -9,7 +9,11 @@ export async function startPreviewServer(
   port: number,
   checkoutDirectory = '.',
 ): Promise<{ server: Server; baseURL: string }> {
-  const serveStaticFile = sirv(`${checkoutDirectory}/dev/dist`, { single: true, etag: true, dev: true });
+  const serveStaticFile = sirv(`${checkoutDirectory}/dev/dist`, {
+    single: true,
+    etag: true,
+    dev: true,
+  });
   const server = createServer((request, response) => {
     void handlePrintRequest(request, response, () => serveStaticFile(request, response));
   });

@@ -1,10 +1,7 @@
 // Prints real PDFs from Node.js, which is much cheaper than entering the data on screen.
 import { eq } from 'drizzle-orm';
 import { createDiskFileStore } from '@/dev/bench/diskFileStore';
-import {
-  createNodePrinter,
-  openNodeStorage,
-} from '@/dev/bench/report/nodeDevice';
+import { createNodePrinter, openNodeStorage } from '@/dev/bench/report/nodeDevice';
 import { seedPhotoFiles } from '@/dev/bench/seedPhotoFiles';
 import { launchChromiumPrinter } from '@/dev/server/chromiumPrinter';
 import { listChecks, passPendingChecks } from '@/lib/checks/checkRepository';
