@@ -7,7 +7,13 @@ import {
   type ReactNode,
   type RefObject,
 } from 'react';
-import { Platform, StyleSheet, View, type ScrollViewProps } from 'react-native';
+import {
+  Platform,
+  StyleSheet,
+  useWindowDimensions,
+  View,
+  type ScrollViewProps,
+} from 'react-native';
 import { KeyboardAwareScrollView } from 'react-native-keyboard-controller';
 import { spacing } from '@/constants/layout';
 import { useIsStackedLayout } from '@/hooks/useIsStackedLayout';
@@ -20,6 +26,9 @@ import { useContentPadding } from './useContentPadding';
 
 /** A row is viewable if all of it is in view, or if it fills the list, as large text can. */
 const VIEWABILITY_CONFIG = { viewAreaCoveragePercentThreshold: 90 };
+
+/** The share of the window that the header and the footer typically leave to the list. */
+const ESTIMATED_LIST_HEIGHT_RATIO = 2 / 3;
 
 interface ListScreenProps<Item> extends ScreenChromeProps {
   items: Item[];
@@ -64,11 +73,13 @@ export function ListScreen<Item>({
   onViewableItemsChange,
   ...chrome
 }: ListScreenProps<Item>): ReactElement {
+  const { width, height } = useWindowDimensions();
   const isStacked = useIsStackedLayout();
   const contentPadding = useContentPadding(Boolean(chrome.footer));
   const [footerHeight, setFooterHeight] = useState(0);
   const ownListRef = useRef<LegendListRef>(null);
   const listRef = externalListRef ?? ownListRef;
+  const skipsMeasuring = estimatedHeaderHeight !== undefined;
   const itemStyle = { paddingBottom: spacing[itemGap] };
 
   function scrollBy(distance: number, animated: boolean): void {
@@ -98,7 +109,10 @@ export function ListScreen<Item>({
           extraData={extraData}
           estimatedItemSize={estimatedItemHeight}
           estimatedHeaderSize={estimatedHeaderHeight}
-          showImmediately={estimatedHeaderHeight !== undefined}
+          estimatedListSize={
+            skipsMeasuring ? { width, height: height * ESTIMATED_LIST_HEIGHT_RATIO } : undefined
+          }
+          showImmediately={skipsMeasuring}
           keyExtractor={getItemKey}
           maintainVisibleContentPosition={maintainsPosition || undefined}
           recycleItems={false}

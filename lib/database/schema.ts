@@ -48,6 +48,8 @@ export const inspections = sqliteTable('inspections', {
   decision: text().$type<Decision>(),
   decisionText: text(),
   decidedAt: integer(),
+  /** Null unless the car is refused. Unlike `decidedAt`, it survives a reworded reason. */
+  refusedAt: integer(),
   /** Defect numbers up to this one have been in a decision or an export, and are never reused. */
   lastReservedDefectNumber: integer().notNull().default(0),
   /** Null unless the car is accepted. */

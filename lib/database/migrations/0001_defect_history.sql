@@ -5,6 +5,8 @@ ALTER TABLE `inspections` ADD `dealer_email` text;--> statement-breakpoint
 ALTER TABLE `inspections` ADD `refused_car` text;--> statement-breakpoint
 ALTER TABLE `inspections` ADD `backed_up_at` integer;--> statement-breakpoint
 ALTER TABLE `inspections` ADD `restored_at` integer;--> statement-breakpoint
+ALTER TABLE `inspections` ADD `refused_at` integer;--> statement-breakpoint
+UPDATE `inspections` SET `refused_at` = `decided_at` WHERE `decision` = 'refuse';--> statement-breakpoint
 
 -- The handover is certain if the user entered it, or if the only decision was not after the pickup
 -- date. Otherwise the first decision may have been a refusal or an afterthought, and the last

@@ -1,5 +1,5 @@
 // This file is required for Expo/React Native SQLite migrations - https://orm.drizzle.team/quick-sqlite/expo
-// SQL checksum: d5bad476
+// SQL checksum: 46c35cdf
 
 import journal from './meta/_journal.json';
 import m0000 from './0000_initial.sql';
