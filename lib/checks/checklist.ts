@@ -34,7 +34,7 @@ export interface ChecklistCheck extends Pick<
   /** Null unless the check has failed. It remains once it is fixed or closed. */
   defect: Defect | null;
   /** The other defects that a plain Pass would deny. */
-  contradictingDefects: Pick<Defect, 'number' | 'state'>[];
+  contradictingDefects: Pick<Defect, 'number' | 'state' | 'location' | 'kind'>[];
   /** True for a check of the VIN while the VIN screen says "Does not match". */
   hasVinMismatch: boolean;
 }
@@ -81,7 +81,7 @@ export async function loadChecklist(
     photoCount,
     defect: defectsByCheckId.get(check.id) ?? null,
     contradictingDefects: findContradictingDefects(check.key, defects).map((defect) =>
-      pick(defect, ['number', 'state']),
+      pick(defect, ['number', 'state', 'location', 'kind']),
     ),
     hasVinMismatch:
       inspection.vinComparison === 'mismatch' && findBuiltInCheck(check.key)?.field === 'vin',

@@ -3,6 +3,7 @@ import type { Defect } from '@/lib/defects/defect';
 import { formatDefectEvent } from '@/lib/defects/historyText';
 import type { Localizer } from '@/lib/i18n/localizer';
 import { findBuiltInCheck } from '@/lib/templates/builtInChecks';
+import { formatContradictedPass } from '@/lib/templates/qualifiedPass';
 import type { ChecklistCheck } from './checklist';
 import { formatUncheckedReason } from './status';
 
@@ -15,11 +16,14 @@ interface CheckRemark {
 }
 
 function createContradictionRemark(
-  { contradictingDefects, status }: ChecklistCheck,
+  { key, contradictingDefects, status }: ChecklistCheck,
   { t }: Localizer,
 ): CheckRemark | null {
   if (contradictingDefects.length === 0) return null;
-  const text = t(status === 'pass' ? 'report.passApartFrom' : 'checks.contradicted', {
+  if (status === 'pass') {
+    return { type: 'contradiction', text: formatContradictedPass(key, contradictingDefects, t) };
+  }
+  const text = t('checks.contradicted', {
     count: contradictingDefects.length,
     numbers: contradictingDefects.map(({ number }) => number).join(', '),
   });
