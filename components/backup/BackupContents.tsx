@@ -35,7 +35,7 @@ function formatInspectionDetails(record: InspectionRecord, { t, formatDate }: Lo
   const { inspection, defects, photos, signedCopies } = record;
   const openCount = defects.filter(({ history }) => getDefectState(history) === 'open').length;
   const counts = compact([
-    openCount > 0 && t('backup.restore.defectCount', { count: openCount }),
+    openCount > 0 && t('defects.openCount', { count: openCount }),
     photos.length > 0 && t('photos.count', { count: photos.length }),
   ]);
   const facts = compact([
@@ -111,7 +111,7 @@ export function BackupContents({ plan, stage, hasSettings }: BackupContentsProps
                 key={record.id}
                 icon="library-books"
                 title={record.name}
-                details={t('backup.restore.checkCount', {
+                details={t('checklist.checkCount', {
                   count: countTemplateItems(record.sections),
                 })}
                 action={action}

@@ -54,7 +54,13 @@ export function RestorePreviewScreen({
   }
 
   function renderMessage(): ReactElement {
-    if (state.status === 'failed') return <RestoreProblemBanner problem={state.problem} />;
+    const neededSpace = t('backup.restore.neededSpace', {
+      megabytes: formatMegabytes(preview.neededByteCount, localizer),
+    });
+    if (state.status === 'failed') {
+      const details = state.problem === 'noSpace' ? neededSpace : undefined;
+      return <RestoreProblemBanner problem={state.problem} details={details} />;
+    }
     if (!hasAdditions(plan)) return <Banner type="info" message={t('backup.restore.nothingNew')} />;
     if (result) {
       return (
@@ -66,8 +72,7 @@ export function RestorePreviewScreen({
       );
     }
     if (!preview.isSpaceLow) return <Banner type="info" message={t('backup.restore.assurance')} />;
-    const megabytes = formatMegabytes(preview.neededByteCount, localizer);
-    return <Banner type="warning" message={t('backup.restore.lowSpace', { megabytes })} />;
+    return <Banner type="warning" message={`${t('backup.restore.lowSpace')} ${neededSpace}`} />;
   }
 
   return (

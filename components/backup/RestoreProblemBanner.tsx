@@ -1,10 +1,20 @@
+import { compact } from 'es-toolkit/array/compact';
 import type { ReactElement } from 'react';
 import { Banner } from '@/components/core';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import type { BackupProblem } from '@/lib/backup/backupError';
 import { formatZipLimits } from './backupText';
 
-export function RestoreProblemBanner({ problem }: { problem: BackupProblem }): ReactElement {
+interface RestoreProblemBannerProps {
+  problem: BackupProblem;
+  /** A sentence that precedes the problem's message. */
+  details?: string;
+}
+
+export function RestoreProblemBanner({
+  problem,
+  details,
+}: RestoreProblemBannerProps): ReactElement {
   const localizer = useLocalizer();
   const { t } = localizer;
   const message = t(`backup.restore.problems.${problem}.message`, formatZipLimits(localizer));
@@ -12,7 +22,7 @@ export function RestoreProblemBanner({ problem }: { problem: BackupProblem }): R
     <Banner
       type="error"
       title={t(`backup.restore.problems.${problem}.title`)}
-      message={`${message} ${t('backup.restore.unchanged')}`}
+      message={compact([details, message, t('backup.restore.unchanged')]).join(' ')}
     />
   );
 }

@@ -1,16 +1,16 @@
-import { useState, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
 import { Card } from '@/components/core';
-import { ReportingTermsFields } from '@/components/handover';
+import { ReportingTermsRow } from '@/components/handover';
+import { borderWidths } from '@/constants/layout';
 import { useCurrentMinute } from '@/hooks/useClock';
-import { useLocalizer } from '@/hooks/useLocalizer';
 import { createThemedStyles } from '@/hooks/useTheme';
 import type { Defect } from '@/lib/defects/defect';
 import type { AcceptedInspection } from '@/lib/followUp/deadline';
 import { getDeadlineState } from '@/lib/followUp/deadlineState';
-import { formatReportingTerms } from '@/lib/followUp/reportingWindow';
 import { DeadlineCountdown } from './DeadlineCountdown';
 import { DeadlineStatus } from './DeadlineStatus';
-import { ExpandableRow } from './ExpandableRow';
 import { HandoverRow } from './HandoverRow';
 
 interface DeadlineCardProps {
@@ -19,14 +19,10 @@ interface DeadlineCardProps {
 }
 
 export function DeadlineCard({ inspection, defects }: DeadlineCardProps): ReactElement {
-  const localizer = useLocalizer();
-  const { t } = localizer;
+  const { t } = useTranslation();
   const styles = useStyles();
   const now = useCurrentMinute();
   const state = getDeadlineState(inspection, defects, now);
-  const { reportingWindow, distanceLimit } = inspection;
-  const terms = formatReportingTerms(reportingWindow, distanceLimit, localizer);
-  const [areTermsExpanded, setAreTermsExpanded] = useState(state.type === 'unset' && terms === '');
 
   return (
     <Card variant="flush" testID="deadline-card" style={styles.card}>
@@ -35,15 +31,16 @@ export function DeadlineCard({ inspection, defects }: DeadlineCardProps): ReactE
       ) : (
         <DeadlineStatus inspection={inspection} defects={defects} state={state} />
       )}
-      <HandoverRow inspection={inspection} />
-      <ExpandableRow
-        label={t('handover.window.title')}
-        valueText={terms || t('followUp.deadline.noTerms')}
-        isExpanded={areTermsExpanded}
-        onToggle={setAreTermsExpanded}
-      >
-        <ReportingTermsFields inspection={inspection} />
-      </ExpandableRow>
+      <View style={styles.row}>
+        <HandoverRow inspection={inspection} />
+      </View>
+      <View style={styles.row}>
+        <ReportingTermsRow
+          label={t('handover.window.title')}
+          inspection={inspection}
+          isInitiallyExpanded={state.type === 'unset' && inspection.distanceLimit === null}
+        />
+      </View>
     </Card>
   );
 }
@@ -51,4 +48,5 @@ export function DeadlineCard({ inspection, defects }: DeadlineCardProps): ReactE
 const useStyles = createThemedStyles((colors) => ({
   // In the light palette, `hairline` does not separate the tinted summary from the glow.
   card: { borderColor: colors.actionShadow },
+  row: { borderTopWidth: borderWidths.thin, borderTopColor: colors.hairline },
 }));

@@ -1,13 +1,12 @@
 import { useState, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import { AppText, Button, ButtonRow, Column } from '@/components/core';
-import { HandoverFields } from '@/components/handover';
+import { ExpandableRow, HandoverFields } from '@/components/handover';
 import { spacing } from '@/constants/layout';
 import { useUpdateInspection } from '@/hooks/useInspections';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import type { AcceptedInspection } from '@/lib/followUp/deadline';
 import { confirmHandover, formatHandoverTime } from '@/lib/followUp/handoverTime';
-import { ExpandableRow } from './ExpandableRow';
 
 export function HandoverRow({ inspection }: { inspection: AcceptedInspection }): ReactElement {
   const localizer = useLocalizer();

@@ -1,9 +1,9 @@
-import type { ReactElement } from 'react';
-import { ButtonRow } from '@/components/core';
+import { startOfMinute } from 'date-fns/startOfMinute';
+import { useState, type ReactElement } from 'react';
+import { ButtonRow, DateField } from '@/components/core';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import {
   findHandoverDateError,
-  findHandoverTimeError,
   setHandoverTime,
   toHandoverZone,
 } from '@/lib/followUp/handoverTime';
@@ -26,11 +26,19 @@ export function HandoverFields({
 }: HandoverFieldsProps): ReactElement {
   const localizer = useLocalizer();
   const { t } = localizer;
-  const zonedTime = toHandoverZone(handover.at, handover);
+  // Both fields show a refused time, so that choosing an earlier day afterwards saves it.
+  const [futureTime, setFutureTime] = useState<Date | null>(null);
+  const zonedTime = futureTime ?? toHandoverZone(handover.at, handover);
   const getZonedNow = (): Date => toHandoverZone(Date.now(), handover);
 
-  function handleChange(value: Date): void {
+  function saveTime(value: Date): void {
+    setFutureTime(null);
     onChange(setHandoverTime(handover, value, Date.now()));
+  }
+
+  function handleTimeChange(value: Date): void {
+    if (startOfMinute(value) > getZonedNow()) setFutureTime(value);
+    else saveTime(value);
   }
 
   return (
@@ -41,14 +49,14 @@ export function HandoverFields({
         findError={(value) =>
           findHandoverDateError(value, getZonedNow(), reportingWindow, localizer)
         }
-        onChange={handleChange}
+        onChange={saveTime}
       />
-      <ValidatedDateField
+      <DateField
         label={t('handover.time')}
         mode="time"
         value={zonedTime}
-        findError={(value) => findHandoverTimeError(value, getZonedNow(), localizer)}
-        onChange={handleChange}
+        error={futureTime ? t('handover.errors.futureTime') : undefined}
+        onChange={handleTimeChange}
       />
     </ButtonRow>
   );

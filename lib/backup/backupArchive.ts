@@ -1,9 +1,9 @@
+import { buf as calculateCrc32 } from 'crc-32';
 import { groupBy } from 'es-toolkit/array/groupBy';
 import { minBy } from 'es-toolkit/array/minBy';
 import { sum } from 'es-toolkit/math/sum';
 import type { FilePath, FileStore } from '@/lib/device/fileStore';
 import { getBaseName } from '@/lib/storage/paths';
-import { calculateCrc32 } from '@/lib/zip/crc32';
 import { listZipEntries, type ZipEntry } from '@/lib/zip/listZipEntries';
 import { readZipEntry } from '@/lib/zip/readZipEntry';
 import { ZipError } from '@/lib/zip/zipError';
@@ -40,7 +40,7 @@ export async function openBackup(files: FileStore, path: FilePath): Promise<Back
 
   const bytes = new Uint8Array(manifestEntry.byteSize);
   await readZipEntry(files, path, manifestEntry, async (chunk, offset) => bytes.set(chunk, offset));
-  if (calculateCrc32(bytes) !== manifestEntry.crc32) {
+  if (calculateCrc32(bytes) >>> 0 !== manifestEntry.crc32) {
     throw new BackupError('damaged', 'The manifest does not match its CRC-32');
   }
   const manifest = parseManifest(new TextDecoder().decode(bytes));

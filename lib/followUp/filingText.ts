@@ -3,6 +3,7 @@ import { formatDefectTitle, formatFailedCheck, formatLocation } from '@/lib/defe
 import { formatEventTitle } from '@/lib/defects/historyText';
 import type { Localizer } from '@/lib/i18n/localizer';
 import type { Inspection } from '@/lib/inspections/inspectionRepository';
+import { formatVehicleReferences } from './vehicleReferences';
 
 function formatField(label: string, value: string | null): string | null {
   return value ? `${label}: ${value}` : null;
@@ -30,14 +31,10 @@ function formatDefect(defect: Defect, localizer: Localizer): string {
   ]);
 }
 
-function formatVehicle(
-  { vin, orderNumber, pickupDate }: Inspection,
-  { t, formatDate }: Localizer,
-): string {
+function formatVehicle(inspection: Inspection, { t, formatDate }: Localizer): string {
   return joinLines([
-    formatField(t('vin.title'), vin),
-    orderNumber && t('message.letter.orderNumber', { orderNumber }),
-    formatField(t('vehicle.pickupDate'), formatDate(pickupDate)),
+    ...formatVehicleReferences(inspection, t),
+    formatField(t('vehicle.pickupDate'), formatDate(inspection.pickupDate)),
   ]);
 }
 

@@ -1,5 +1,4 @@
 import { endOfMinute } from 'date-fns/endOfMinute';
-import { startOfMinute } from 'date-fns/startOfMinute';
 import { fromZonedTime } from 'date-fns-tz/fromZonedTime';
 import { toZonedTime } from 'date-fns-tz/toZonedTime';
 import { formatIsoDate, getTimeZone, type IsoDate, type Timestamp } from '@/lib/dates';
@@ -60,14 +59,6 @@ export function findHandoverDateError(
   if (day > formatIsoDate(zonedNow)) return t('history.errors.future');
   if (reportingWindow?.type !== 'date' || day <= reportingWindow.lastDay) return null;
   return t('handover.errors.afterLastDay', { date: formatDate(reportingWindow.lastDay) });
-}
-
-export function findHandoverTimeError(
-  zonedTime: Date,
-  zonedNow: Date,
-  { t }: Localizer,
-): string | null {
-  return startOfMinute(zonedTime) > zonedNow ? t('handover.errors.futureTime') : null;
 }
 
 export function findLastDayError(

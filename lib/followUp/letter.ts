@@ -6,6 +6,7 @@ import type { Inspection } from '@/lib/inspections/inspectionRepository';
 import { findEarlierReportDate, formatDefectParagraph } from './defectParagraph';
 import { getHandoverDay } from './handoverTime';
 import { PARAGRAPH_SEPARATOR } from './mergeParagraphs';
+import { formatMainReference, formatVehicleReferences } from './vehicleReferences';
 
 interface LetterInput {
   inspection: Inspection;
@@ -46,13 +47,6 @@ function formatOpening(
   return t('message.letter.acceptedOn', { date: formatDate(getHandoverDay(handover)) });
 }
 
-function formatReferences({ vin, orderNumber }: Inspection, { t }: Localizer): string[] {
-  return compact([
-    vin && t('message.letter.vin', { vin }),
-    orderNumber && t('message.letter.orderNumber', { orderNumber }),
-  ]);
-}
-
 function formatDecisionText({ decision, decisionText }: Inspection, { t }: Localizer): string {
   if (!decisionText) return '';
   const introduction = t(`message.letter.${decision === 'refuse' ? 'reason' : 'conditions'}`);
@@ -75,8 +69,8 @@ export function createLetter(input: LetterInput, localizer: Localizer): Letter {
   const { inspection, defects, confirmBy, buyerName, today } = input;
   const { t, formatDate } = localizer;
   const purpose = findLetterPurpose(inspection, defects) ?? 'defects';
-  const references = formatReferences(inspection, localizer);
-  const reference = references.at(-1) ?? inspection.vehicleLabel;
+  const references = formatVehicleReferences(inspection, t);
+  const reference = formatMainReference(inspection, t);
   const count = defects.length;
   const deadline = confirmBy ? t('message.letter.deadline', { date: formatDate(confirmBy) }) : '';
 

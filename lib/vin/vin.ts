@@ -16,7 +16,7 @@ const CAPTION_WITH_COLON = /^[^\d:]*(?:[vf]in|number|nummer|nr)[^\d:]*:/i;
  * so a typed caption arrives in this form.
  */
 const NORMALIZED_CAPTIONS =
-  /^(?:[VF]IN|FAHRGESTELL(?:NUMMER|NR)|VEHICLEIDENTIFICATION|CHASSIS|NUMBER|NUMMER)+(?=.)/;
+  /^(?:[VF]IN|FAHRGESTELL(?:NUMMER|NR)|FAHRZEUGIDENTIFI(?:ZIERUNGS|KATIONS)|VEHICLEIDENTIFICATION|CHASSIS|NUMBER|NUMMER)+(?=.)/;
 
 /** Returns the capital letters and digits of `text`, without a caption before the number. */
 export function parseVinInput(text: string): string {

@@ -1,5 +1,6 @@
 // Field offsets are those of PKWARE's APPNOTE.TXT, section 4.3. fflate reads a central directory
 // only from an archive that is wholly in memory, and its streaming reader can cut a stored entry.
+// unzipit reads from a file, but inflates with DecompressionStream, which Hermes lacks.
 import type { FilePath, FileStore } from '@/lib/device/fileStore';
 import { ZipError } from './zipError';
 import { assertWithinZipLimits, MAX_ZIP_FILE_BYTES } from './zipLimits';

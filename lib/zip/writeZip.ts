@@ -1,14 +1,14 @@
+import { buf as calculateCrc32 } from 'crc-32';
 import { clamp } from 'es-toolkit/math/clamp';
 import { range } from 'es-toolkit/math/range';
 import type { ZipInputFile } from 'fflate';
 import type { Timestamp } from '@/lib/dates';
 import type { FilePath, FileStore, FileWriter } from '@/lib/device/fileStore';
 import { tryDeletePaths } from '@/lib/storage/cleanup';
-import { calculateCrc32 } from './crc32';
 import type { ZipJob } from './zipJob';
 import { assertWithinZipLimits } from './zipLimits';
 
-/** The CRC-32 of this many bytes takes less than a frame, also without a JIT. */
+/** The CRC-32 of this many bytes takes about one frame without a JIT. */
 const CHUNK_BYTES = 512 * 1024;
 
 /** fflate accepts the years 1980 to 2099, in local time. */
@@ -81,7 +81,7 @@ async function streamZip(
       const chunk = await readRange(offset, length);
       if (chunk.length < length)
         throw new Error(`Short read: expected ${length} bytes, got ${chunk.length}`);
-      if (crc32 === undefined) entry.crc = calculateCrc32(chunk, entry.crc);
+      if (crc32 === undefined) entry.crc = calculateCrc32(chunk, entry.crc) >>> 0;
       entry.ondata?.(null, chunk as Uint8Array<ArrayBuffer>, false);
       await flushOutput();
     }

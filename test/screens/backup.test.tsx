@@ -183,6 +183,15 @@ describe('Restore', () => {
     expect(await screen.findByText(/may be too full. The restore needs 1 MB/)).toBeOnTheScreen();
   });
 
+  test('names the space that it needs after the disk has run full', async () => {
+    const services = createFakeServices();
+    await pickFile(services, backupBytes);
+    await screen.findByText('Restore now');
+    services.files.isFull = true;
+    await pressControl('Restore now');
+    expect(await screen.findByText(/needs 1 MB. Free up.*Nothing on this phone/)).toBeOnTheScreen();
+  });
+
   test('deletes its copy of the file on leaving', async () => {
     const services = createFakeServices();
     await pickFile(services, backupBytes);

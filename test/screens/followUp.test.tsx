@@ -138,6 +138,15 @@ describe('the handover', () => {
     expect((await readInspection(context)).handover).toEqual(createTestHandover());
   });
 
+  test('takes a refused time once its day is moved to the past', async () => {
+    await renderFollowUp(await seedDecidedInspection(ONE_DAY));
+    await pressControl(/^Handover/);
+    await pickDate('Handover time', '2027-03-10T16:00');
+    await pickDate('Handover date', '2027-03-09T16:00');
+    expect(getDeadlineCard()).toHaveTextContent(/HandoverMar 9, 2027, 4:00\sPM/);
+    expect(screen.queryByText('This time is in the future.')).toBeNull();
+  });
+
   test('accepts today as its date before its clock time is reached', async () => {
     await renderFollowUp(await seedDecidedInspection(ONE_DAY), '2027-03-11T08:05');
     await pressControl(/^Handover/);

@@ -22,7 +22,7 @@ import {
   seedDistinctPhoto,
 } from '../support/backup';
 import { printCopy, printReport, readSignedCopies, signReport } from '../support/report';
-import { getCheckOwner, readPhotos, seedInspection } from '../support/seed';
+import { getCheckOwner, readInspection, readPhotos, seedInspection } from '../support/seed';
 import { TEMPLATE_VALUES } from '../support/seedFullStorage';
 import {
   listMissingPaths,
@@ -196,6 +196,16 @@ test('a new inspection that reuses the file names of another overwrites nothing'
   });
   await restoreBytes(phone, bytes);
   expect(selectValues(phone.services, 'select distinct file_name from photos')).toHaveLength(4);
+});
+
+test('a handover in a time zone that the phone lacks keeps its instant', async () => {
+  const phone = { ...(await openPhone()), inspectionId: smallPhone.inspectionId };
+  const handover = { at: 1_800_000_000_000, timeZone: 'Europe/Unknown', isEstimate: false };
+  const bytes = editManifest(smallBytes, ({ inspections: [{ inspection }] }) => {
+    inspection.handover = handover;
+  });
+  await restoreBytes(phone, bytes);
+  expect((await readInspection(phone)).handover).toEqual({ ...handover, timeZone: null });
 });
 
 describe('a file that was zipped again', () => {

@@ -6,6 +6,7 @@ import { mergeParagraphs } from '@/lib/followUp/mergeParagraphs';
 import { listSelectedDefects } from '@/lib/followUp/messageForm';
 import { buildTimeline } from '@/lib/followUp/timeline';
 import { createLocalizer } from '@/lib/i18n/localizer';
+import { updateInspection } from '@/lib/inspections/inspectionRepository';
 import { parseLocalTime } from '../support/clock';
 import {
   createTestHandover,
@@ -93,6 +94,14 @@ describe('the letter', () => {
     const conditions = { decision: 'accept_conditions', decisionText: 'A second key by post' };
     const { body } = await readLetter(await seedDecidedInspection(conditions));
     expect(body).toContain('conditions:\nA second key by post\n\nPlease confirm these conditions');
+  });
+
+  test('does not present a mismatched VIN as the car’s own', async () => {
+    const context = await seedDefect({ ...REFUSAL, ...REFERENCES });
+    await updateInspection(context.storage, context.inspectionId, { vinComparison: 'mismatch' });
+    expect((await readLetter(context)).body).toContain(
+      'VIN in my papers: 1G4AH59H45G118341 (the car shows a different one)',
+    );
   });
 
   test('omits the date of an estimated handover', async () => {

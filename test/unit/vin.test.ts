@@ -19,6 +19,7 @@ describe('parseVinInput', () => {
     'FIN-Nr.: 1HGCM82633A004352',
     'Fahrgestellnummer: 1HGCM82633A004352',
     'Fahrgestellnummer 1HGCM82633A004352',
+    'Fahrzeug-Identifizierungsnummer 1HGCM82633A004352',
     'Vehicle Identification Number: 1HGCM82633A004352',
     'Vehicle Identification Number (VIN)\n1HGCM82633A004352',
   ];

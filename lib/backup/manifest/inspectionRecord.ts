@@ -12,6 +12,7 @@ import {
   stopSchema,
   storedJsonSchema,
   timestampSchema,
+  timeZoneSchema,
   unsignedSchema,
 } from './values';
 
@@ -35,7 +36,7 @@ const inspectionSchema = v.object({
   decidedAt: v.nullable(timestampSchema),
   lastReservedDefectNumber: unsignedSchema,
   handover: v.nullable(
-    v.object({ at: timestampSchema, timeZone: v.nullable(v.string()), isEstimate: v.boolean() }),
+    v.object({ at: timestampSchema, timeZone: timeZoneSchema, isEstimate: v.boolean() }),
   ),
   reportingWindow: v.nullable(
     v.variant('type', [

@@ -1,5 +1,6 @@
 // The manifest repeats the app's vocabularies on purpose: a change to the app must not change the
 // file format unnoticed. docs/backup.md says how to add a version.
+import { attempt } from 'es-toolkit/util/attempt';
 import * as v from 'valibot';
 
 /** Ids and file names become paths on the phone, so their patterns are allow-lists. */
@@ -21,6 +22,17 @@ export const timestampSchema = v.pipe(
 export const dateSchema = v.pipe(v.string(), v.isoDate());
 export const unsignedSchema = v.pipe(v.number(), v.safeInteger(), v.minValue(0));
 export const localizedTextSchema = v.object({ en: v.string(), de: v.string() });
+
+function isKnownTimeZone(timeZone: string): boolean {
+  const [error] = attempt(() => new Intl.DateTimeFormat('en', { timeZone }));
+  return error === null;
+}
+
+/** An older system can lack another phone's zone, such as Europe/Kyiv. Null selects the device's. */
+export const timeZoneSchema = v.fallback(
+  v.nullable(v.pipe(v.string(), v.check(isKnownTimeZone))),
+  null,
+);
 
 export const carSchema = v.object({
   bodyStyle: v.picklist(['fastback', 'crossover']),

@@ -1,6 +1,6 @@
 import type { ReactElement, ReactNode } from 'react';
 import { AppText, Icon, Reveal, Row, Touchable, WrapRow } from '@/components/core';
-import { borderWidths, sizes, spacing } from '@/constants/layout';
+import { sizes, spacing } from '@/constants/layout';
 import { createThemedStyles } from '@/hooks/useTheme';
 
 interface ExpandableRowProps {
@@ -12,6 +12,7 @@ interface ExpandableRowProps {
   onToggle(isExpanded: boolean): void;
 }
 
+/** A row of a ListGroup. */
 export function ExpandableRow({
   label,
   valueText,
@@ -50,8 +51,6 @@ const useStyles = createThemedStyles((colors) => ({
     justifyContent: 'center',
     paddingHorizontal: spacing.lg,
     paddingVertical: spacing.sm,
-    borderTopWidth: borderWidths.thin,
-    borderTopColor: colors.hairline,
   },
   text: { justifyContent: 'space-between', rowGap: 0 },
   fields: { paddingHorizontal: spacing.lg, paddingTop: spacing.xs, paddingBottom: spacing.lg },
