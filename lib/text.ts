@@ -1,3 +1,4 @@
+import { groupBy } from 'es-toolkit/array/groupBy';
 import { splitGraphemes } from 'unicode-segmenter/grapheme';
 
 /** Hebrew, Arabic and the scripts between them, with their presentation forms. */
@@ -7,7 +8,16 @@ const POP_DIRECTIONAL_ISOLATE = '\u2069';
 
 /** Trims `text` and collapses each run of white space, including line breaks, to one space. */
 export function normalizeWhitespace(text: string): string {
-  return text.trim().replace(/\s+/g, ' ');
+  // Single spaces are not matched, which is much faster without a JIT.
+  return text.trim().replace(/\s{2,}|[^\S ]/g, ' ');
+}
+
+/** Returns a text such as "1–4, 7". `numbers` must be in ascending order. */
+export function formatNumberRanges(numbers: number[]): string {
+  const ranges = Object.values(groupBy(numbers, (number, index) => number - index));
+  return ranges
+    .map((range) => (range.length > 2 ? `${range[0]}–${range.at(-1)}` : range.join(', ')))
+    .join(', ');
 }
 
 /** Returns `text` on one line, cut after `maxLength` graphemes and then followed by an ellipsis. */

@@ -3,6 +3,7 @@ import { groupBy } from 'es-toolkit/array/groupBy';
 import type { Defect } from '@/lib/defects/defect';
 import { formatDefectTitle } from '@/lib/defects/defectText';
 import type { Localizer } from '@/lib/i18n/localizer';
+import { formatNumberRanges } from '@/lib/text';
 
 /** More defects are named by their numbers alone. The report describes each of them. */
 const MAX_TITLED_DEFECTS = 5;
@@ -11,14 +12,6 @@ interface DecisionGrounds {
   decision: 'accept_conditions' | 'refuse';
   openDefects: Defect[];
   hasVinMismatch: boolean;
-}
-
-/** Returns a text such as "1–4, 7". `numbers` must be in ascending order. */
-function formatNumberRanges(numbers: number[]): string {
-  const ranges = Object.values(groupBy(numbers, (number, index) => number - index));
-  return ranges
-    .map((range) => (range.length > 2 ? `${range[0]}–${range.at(-1)}` : range.join(', ')))
-    .join(', ');
 }
 
 function formatAnswer({ dealerAnswer, repairDueOn }: Defect, { t, formatDate }: Localizer): string {

@@ -38,7 +38,7 @@ const defectSchema = v.object({
   severity: v.nullable(v.picklist(SEVERITIES)),
   dealerAnswer: v.nullable(v.picklist(DEALER_ANSWERS)),
   repairDueOn: v.nullable(isoDateSchema),
-  /** The event that fixed, closed or reopened the defect. */
+  /** The events that fixed, closed or reopened the defect. */
   stateChange: nullableText,
   isRecordedLate: v.boolean(),
   /** Starts with the recording. */

@@ -84,7 +84,7 @@ export async function findReportContent(
   return {
     inspection,
     checks: checks.map((check) => ({ ...check, photos: photosByCheckId[check.id] ?? [] })),
-    defects: await listDefects(db, inspectionId),
+    defects: await listDefects(db, inspectionId, photos),
     signingTimes: copies.map(({ signedAt }) => signedAt),
   };
 }

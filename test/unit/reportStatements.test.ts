@@ -169,6 +169,14 @@ describe('a defect', () => {
     );
   });
 
+  test('that came back shows the repair and the return in the table', async () => {
+    await seedDamageEntry(context);
+    await applyAction('2027-03-20', { type: 'fix' });
+    await applyAction('2027-04-05', { type: 'comeBack' });
+    const [summaryText] = (await printReportText(context)).split('Signatures');
+    expect(summaryText).toContain('Fixed Mar 20, 2027 · Came back Apr 5, 2027');
+  });
+
   test('that was recorded after the handover names its earlier photo', async () => {
     await acceptCar();
     setClock('2027-03-10T10:20');

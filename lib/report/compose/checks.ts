@@ -13,10 +13,11 @@ import { findContradictingDefects } from '@/lib/defects/contradictions';
 import { isOpenDefect, type Defect } from '@/lib/defects/defect';
 import type { Localizer } from '@/lib/i18n/localizer';
 import { findBuiltInCheck } from '@/lib/templates/builtInChecks';
+import { formatContradictedPass } from '@/lib/templates/qualifiedPass';
 import { isolateDirection } from '@/lib/text';
 import type { Report, ReportCheck, ReportSummary } from '../report';
 import type { ReportedCheck, ReportedInspection, ReportSource } from '../reportContent';
-import { composePhotos, formatStateChange } from './defects';
+import { composePhotos, formatStateChanges } from './defects';
 
 /** Returns a line such as "48 checks: 15 Pass, 0 Fail, 0 N/A, 33 Not checked". */
 export function formatCheckTally(checks: ReportedCheck[], t: TFunction): string {
@@ -75,9 +76,8 @@ function formatQualifiedPass(
 ): string | null {
   if (check.status !== 'pass') return null;
   if (hasVinMismatch) return t('report.passDespiteVinMismatch');
-  const numbers = findContradictingDefects(check.key, defects).map(({ number }) => number);
-  if (numbers.length === 0) return null;
-  return t('report.passApartFrom', { count: numbers.length, numbers: numbers.join(', ') });
+  const contradictions = findContradictingDefects(check.key, defects);
+  return contradictions.length > 0 ? formatContradictedPass(check.key, contradictions, t) : null;
 }
 
 function composeCheck(
@@ -94,7 +94,7 @@ function composeCheck(
     defect && !isOpenDefect(defect)
       ? [
           t('report.failedAt', { time: formatDateTime(defect.recordedAt) }),
-          formatStateChange(defect, localizer),
+          formatStateChanges(defect, localizer),
           t('report.resultNow', { result: qualifiedPass ?? t(`report.checkStates.${state}`) }),
         ].join(' · ')
       : null;

@@ -33,10 +33,10 @@ export function formatDefectTally(openCount: string, defects: Defect[], t: TFunc
   return `${openCount}: ${answers.join(', ')}`;
 }
 
-/** Returns the event that fixed, closed or reopened `defect`, or null if there is none. */
-export function formatStateChange({ history }: Defect, localizer: Localizer): string | null {
-  const event = history.findLast(({ type }) => type !== 'recorded' && type !== 'reported');
-  return event ? formatDefectEvent(event, localizer) : null;
+/** Returns a line such as "Fixed Feb 3, 2027 · Came back Feb 20, 2027", or null without such events. */
+export function formatStateChanges({ history }: Defect, localizer: Localizer): string | null {
+  const events = history.filter(({ type }) => type !== 'recorded' && type !== 'reported');
+  return events.map((event) => formatDefectEvent(event, localizer)).join(' · ') || null;
 }
 
 /** Each answer follows the event that opened its occurrence, so that a promise precedes its repair. */
@@ -82,7 +82,7 @@ export function composeDefect(defect: Defect, localizer: Localizer): ReportDefec
     severity,
     dealerAnswer,
     repairDueOn,
-    stateChange: formatStateChange(defect, localizer),
+    stateChange: formatStateChanges(defect, localizer),
     isRecordedLate: defect.isRecordedAfterHandover,
     history: composeHistory(defect, localizer),
     photos: composePhotos(defect.photos),
