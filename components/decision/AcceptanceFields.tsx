@@ -5,9 +5,9 @@ import { useUpdateInspection } from '@/hooks/useInspections';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import { useRead } from '@/hooks/useRead';
 import { formatIsoDate } from '@/lib/dates';
-import { createHandover } from '@/lib/inspections/handover';
+import { createHandover, estimateHandover } from '@/lib/inspections/handover';
 import type { Inspection } from '@/lib/inspections/inspectionRepository';
-import { findHandoverEstimate } from '@/lib/inspections/recordDecision';
+import { listResultTimes } from '@/lib/inspections/recordDecision';
 import { ReportingTermsCard } from './ReportingTermsCard';
 
 interface AcceptanceFieldsProps {
@@ -25,12 +25,12 @@ export function AcceptanceFields({
   const { t, formatDate, formatDateTime } = useLocalizer();
   const updateInspection = useUpdateInspection();
   const now = useCurrentMinute();
-  const { data: estimate } = useRead(['handoverEstimate', inspection.id], (db) =>
-    findHandoverEstimate(db, inspection, Date.now()),
+  const { data: resultTimes } = useRead(['resultTimes', inspection.id], (db) =>
+    listResultTimes(db, inspection.id),
   );
-  if (inspection.handover || estimate === undefined)
-    return <ReportingTermsCard inspection={inspection} />;
+  if (inspection.handover || !resultTimes) return <ReportingTermsCard inspection={inspection} />;
 
+  const estimate = estimateHandover(resultTimes, inspection.refusedAt, now);
   const handover = estimate && !isHandoverNow ? estimate : createHandover(now);
   const handoverDay = formatIsoDate(handover.at);
 

@@ -13,10 +13,10 @@ export function findReasonAtHandover(
     uncheckedAt,
     checkedAt,
   }: Pick<Check, 'uncheckedReason' | 'uncheckedAt' | 'checkedAt'>,
-  { handover, decidedAt }: Pick<Inspection, 'handover' | 'decidedAt'>,
+  { handover, refusedAt }: Pick<Inspection, 'handover' | 'refusedAt'>,
 ): UncheckedReason | null {
   if (checkedAt === null || uncheckedAt === null) return uncheckedReason;
-  const visitEnd = handover?.at ?? decidedAt ?? uncheckedAt + MAX_VISIT_DURATION_MS;
+  const visitEnd = handover?.at ?? refusedAt ?? uncheckedAt + MAX_VISIT_DURATION_MS;
   const isReasonFromVisit = uncheckedAt - visitEnd <= MAX_VISIT_DURATION_MS;
   return isReasonFromVisit && checkedAt > visitEnd ? uncheckedReason : null;
 }

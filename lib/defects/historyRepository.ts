@@ -33,8 +33,11 @@ async function storeAction(
 ): Promise<boolean> {
   const progress = applyDefectAction(row, action, Date.now());
   const { history, recordedAt, dealerAnswer, repairDueOn, isNamed } = progress;
-  const isOpen = getDefectState(history) === 'open';
-  const number = row.number ?? (isOpen ? await allocateDefectNumber(db, row.inspectionId) : null);
+  const state = getDefectState(history);
+  const isOpen = state === 'open';
+  // A signed copy may name the mistake, so a later failure of its check must get another number.
+  const keptNumber = action.type === 'withdraw' && state === 'withdrawn' ? null : row.number;
+  const number = keptNumber ?? (isOpen ? await allocateDefectNumber(db, row.inspectionId) : null);
   await db
     .update(defects)
     .set({ history, recordedAt, dealerAnswer, repairDueOn, isNamed, number })

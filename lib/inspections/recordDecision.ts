@@ -11,7 +11,10 @@ import { createHandover, estimateHandover, type Handover } from './handover';
 import { getInspection, updateInspectionRow, type Inspection } from './inspectionRepository';
 
 /** Returns when each check got its result and each damage entry was recorded. */
-async function listResultTimes(db: QueryBuilder, inspectionId: string): Promise<Timestamp[]> {
+export async function listResultTimes(
+  db: QueryBuilder,
+  inspectionId: string,
+): Promise<Timestamp[]> {
   const checkRows = await db
     .select({ time: checks.checkedAt })
     .from(checks)
@@ -23,18 +26,21 @@ async function listResultTimes(db: QueryBuilder, inspectionId: string): Promise<
   return [...checkRows, ...entryRows].flatMap(({ time }) => time ?? []);
 }
 
-export async function findHandoverEstimate(
+/** A later acceptance keeps the handover of the first. */
+async function resolveHandover(
   db: QueryBuilder,
-  { id, decision, decidedAt }: Inspection,
+  { id, handover, refusedAt }: Inspection,
+  { isHandoverNow }: DecisionInput,
   acceptedAt: Timestamp,
-): Promise<Handover | null> {
-  const refusedAt = decision === 'refuse' ? decidedAt : null;
-  return estimateHandover(await listResultTimes(db, id), refusedAt, acceptedAt);
+): Promise<Handover> {
+  if (handover) return handover;
+  const estimate = estimateHandover(await listResultTimes(db, id), refusedAt, acceptedAt);
+  return estimate && !isHandoverNow ? estimate : createHandover(acceptedAt);
 }
 
 /**
  * Overwrites an earlier decision, and deletes the form's draft. The first acceptance stores the
- * handover, and a refusal clears it.
+ * handover and the first refusal `refusedAt`. Each clears the other.
  */
 export function recordDecision(
   storage: AppStorage,
@@ -46,17 +52,13 @@ export function recordDecision(
     if (!isDecisionComplete(input)) throw new Error(`Incomplete input for decision ${decision}`);
     const inspection = await getInspection(db, inspectionId);
     const decidedAt = Date.now();
-    const estimate = input.isHandoverNow
-      ? null
-      : await findHandoverEstimate(db, inspection, decidedAt);
+    const isRefusal = decision === 'refuse';
     await updateInspectionRow(db, inspectionId, {
       decision,
       decisionText: requiresDecisionText(decision) ? input.text.trim() : null,
       decidedAt,
-      handover:
-        decision === 'refuse'
-          ? null
-          : (inspection.handover ?? estimate ?? createHandover(decidedAt)),
+      refusedAt: isRefusal ? (inspection.refusedAt ?? decidedAt) : null,
+      handover: isRefusal ? null : await resolveHandover(db, inspection, input, decidedAt),
     });
     await markDefectsAsNamed(db, inspectionId);
     await deleteDraftRow(db, getDecisionDraftKey(inspectionId));

@@ -103,6 +103,7 @@ function convertToSource(snapshot: Format1Snapshot): ReportSource {
   return {
     inspection: {
       ...snapshot.inspection,
+      refusedAt: null,
       handover: null,
       reportingWindow: null,
       distanceLimit: null,

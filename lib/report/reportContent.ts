@@ -29,6 +29,7 @@ export type ReportedInspection = Pick<
   | 'decision'
   | 'decisionText'
   | 'decidedAt'
+  | 'refusedAt'
   | 'handover'
   | 'reportingWindow'
   | 'distanceLimit'

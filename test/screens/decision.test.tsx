@@ -219,6 +219,15 @@ describe('accepting on the morning after the inspecting', () => {
   });
 });
 
+test('a Decision that was left open overnight shows the estimate that it would store', async () => {
+  await passPendingChecks(context.storage, context.checkIds);
+  await openDecision({ failedCount: 0 });
+  await pressControl('Accept', 'radio');
+  jest.setSystemTime(parseLocalTime('2027-03-11T08:05'));
+  await advanceTime(60_000);
+  expect(screen.getByRole('radio', { name: /Estimate/ })).toBeChecked();
+});
+
 test('accepting on another day offers to correct the pickup date', async () => {
   await updateInspection(context.storage, context.inspectionId, { pickupDate: '2027-03-09' });
   await openDecision();

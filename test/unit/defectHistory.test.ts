@@ -136,6 +136,14 @@ describe('defect numbers', () => {
     await setStatus('fail', 2);
     expect(await readNumbersByCheckIndex()).toEqual({ 1: 2, 2: 3 });
   });
+
+  test('a check that fails again after "Recorded by mistake" is a new defect', async () => {
+    await acceptCar();
+    await setStatus('pass', 0);
+    await applyAction('withdraw');
+    await setStatus('fail', 0);
+    expect(await readNumbersByCheckIndex()).toEqual({ 1: 2, 0: 3 });
+  });
 });
 
 describe('a damage entry', () => {

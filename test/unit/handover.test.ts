@@ -71,6 +71,20 @@ describe('the handover is the acceptance', () => {
   });
 });
 
+describe('the time of a refusal', () => {
+  beforeEach(() => decideAt('2027-03-10T16:00', 'refuse'));
+
+  test('stays when the reason is reworded', async () => {
+    await decideAt('2027-03-12T09:00', 'refuse');
+    expect((await readInspection(context)).refusedAt).toBe(parseLocalTime('2027-03-10T16:00'));
+  });
+
+  test('is cleared by an acceptance', async () => {
+    await decideAt('2027-03-18T11:00');
+    expect((await readInspection(context)).refusedAt).toBeNull();
+  });
+});
+
 describe('a stored handover', () => {
   beforeEach(() => decideAt('2027-03-10T17:00'));
 

@@ -71,6 +71,12 @@ describe('the summary', () => {
     );
   });
 
+  test('gives the time of a refusal whose reason was reworded later', async () => {
+    const decidedAt = parseLocalTime('2027-03-12T09:00');
+    await changeInspection({ decision: 'refuse', refusedAt: HANDOVER.at, decidedAt });
+    expect(await printReportText(context)).toContain('Delivery refused Mar 10, 2027, 10:10 AM');
+  });
+
   test('gives the handover in its own time zone', async () => {
     await acceptCar({
       handover: { ...HANDOVER, at: Date.UTC(2027, 2, 10, 8), timeZone: 'Asia/Tokyo' },

@@ -11,7 +11,7 @@ import { composeUncheckedGroups, formatCheckTally, isVinCheck } from './checks';
 
 function listFacts(inspection: ReportedInspection, localizer: Localizer): ReportSummary['facts'] {
   const { t, language, formatDate, formatDateTime, formatDistance, formatNumber } = localizer;
-  const { odometer, chargePercent, orderNumber, handover, refusedCar } = inspection;
+  const { odometer, chargePercent, orderNumber, handover, refusedAt, refusedCar } = inspection;
   const chargeLevel =
     chargePercent === null ? null : t('common.percent', { value: formatNumber(chargePercent) });
   return compact([
@@ -25,6 +25,7 @@ function listFacts(inspection: ReportedInspection, localizer: Localizer): Report
       label: t(handover.isEstimate ? 'handover.estimatedTitle' : 'handover.title'),
       value: formatDateTime(handover.at),
     },
+    refusedAt !== null && { label: t('report.facts.refusal'), value: formatDateTime(refusedAt) },
     orderNumber && { label: t('report.facts.orderNumber'), value: orderNumber },
     refusedCar && { label: t('report.facts.refusedVin'), value: refusedCar.vin },
   ]);
