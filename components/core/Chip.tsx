@@ -43,7 +43,7 @@ const useStyles = createThemedStyles((colors) => ({
     justifyContent: 'center',
     borderRadius: radii.group,
   },
-  stretched: { flexGrow: 1 },
+  stretched: { flexGrow: 1, minWidth: sizes.touchTarget },
   pill: {
     minHeight: sizes.touchTarget,
     justifyContent: 'center',
@@ -54,6 +54,6 @@ const useStyles = createThemedStyles((colors) => ({
     borderColor: colors.hairline,
     borderRadius: radii.group,
   },
-  compact: { minHeight: sizes.compactChip, paddingHorizontal: spacing.sm },
+  compact: { minHeight: sizes.compactChip, paddingHorizontal: spacing.xs },
   selected: { backgroundColor: colors.action, borderColor: colors.action },
 }));
