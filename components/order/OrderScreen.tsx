@@ -1,3 +1,4 @@
+import { unionBy } from 'es-toolkit/array/unionBy';
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import {
@@ -7,7 +8,6 @@ import {
   FormField,
   LinkRow,
   ListGroup,
-  RowContent,
   Screen,
   Section,
 } from '@/components/core';
@@ -21,13 +21,14 @@ import type { Check } from '@/lib/checks/checkRepository';
 import {
   createOrderSchema,
   getOrderDraftKey,
-  MAX_ORDER_OPTIONS,
+  listOrderLines,
   MAX_ORDER_TEXT_LENGTH,
   type OrderFormValues,
 } from '@/lib/order/orderForm';
 import { addOrderOptions } from '@/lib/order/orderRepository';
-import { parseOrderOptions } from '@/lib/order/parseOrder';
+import type { OrderLine } from '@/lib/order/parseOrder';
 import { getCheckHref, getInspectionHref } from '@/lib/routes';
+import { OrderLineList } from './OrderLineList';
 
 interface OrderScreenProps {
   inspectionId: string;
@@ -42,16 +43,20 @@ export function OrderScreen({
 }: OrderScreenProps): ReactElement {
   const { t, language } = useLocalizer();
   const existingOptions = orderChecks.map(({ text }) => text[language]);
-  const form = usePersistentForm({
+  const form = usePersistentForm<OrderFormValues, { options: string[] }>({
     draftKey: getOrderDraftKey(inspectionId),
     storedDraft,
-    savedValues: { options: '' },
+    savedValues: { text: '', overrides: [] },
     schema: createOrderSchema(existingOptions, t),
   });
   const saveOptions = useWrite(addOrderOptions);
   const disableDiscardGuard = useDiscardGuard(form.isDirty, form.discardDraft);
-  const newOptions = parseOrderOptions(form.values.options, existingOptions);
+  const lines = listOrderLines(form.values, existingOptions);
   const closeScreen = (): void => goBack(getInspectionHref(inspectionId, 'vehicle'));
+
+  function overrideLine(line: OrderLine): void {
+    form.updateValues({ overrides: unionBy([line], form.values.overrides, ({ text }) => text) });
+  }
 
   async function handleSave(): Promise<void> {
     if (!(await form.submitValues(({ options }) => saveOptions(inspectionId, options)))) return;
@@ -72,21 +77,13 @@ export function OrderScreen({
         <FormField
           multiline
           control={form.control}
-          name="options"
+          name="text"
           label={t('order.fieldLabel')}
           placeholder={t('order.placeholder')}
           maxLength={MAX_ORDER_TEXT_LENGTH}
         />
       </Card>
-      {newOptions.length > 0 && (
-        <Section title={t('order.newChecks', { count: newOptions.length })}>
-          <ListGroup>
-            {newOptions.slice(0, MAX_ORDER_OPTIONS).map((option) => (
-              <RowContent key={option} title={option} />
-            ))}
-          </ListGroup>
-        </Section>
-      )}
+      {lines.length > 0 && <OrderLineList lines={lines} onChange={overrideLine} />}
       {orderChecks.length > 0 && (
         <Section title={t('checklist.sections.order')}>
           <ListGroup>

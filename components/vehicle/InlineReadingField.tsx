@@ -1,15 +1,18 @@
-import { useState, type ReactElement } from 'react';
+import { useFocusEffect } from 'expo-router';
+import { useCallback, useState, type ReactElement } from 'react';
 import * as v from 'valibot';
 import { Field } from '@/components/core';
 import { useAutosave } from '@/hooks/useAutosave';
 import { useUpdateInspection } from '@/hooks/useInspections';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import type { Inspection, InspectionChanges } from '@/lib/inspections/inspectionRepository';
-import { createDistance, findDistanceUnit } from '@/lib/inspections/readings';
+import { createDistance } from '@/lib/inspections/readings';
 import {
+  applyDistanceText,
   createDistanceInput,
   createReadingSchema,
   formatReading,
+  type DistanceInput,
 } from '@/lib/inspections/readingsForm';
 
 interface InlineReadingFieldProps {
@@ -24,31 +27,33 @@ export function InlineReadingField({ inspection, reading }: InlineReadingFieldPr
   const autosave = useAutosave((changes: InspectionChanges) =>
     updateInspection(inspection.id, changes),
   );
-  const [typedText, setTypedText] = useState<string | null>(null);
+  const [typedInput, setTypedInput] = useState<DistanceInput | null>(null);
+  // Another screen can change the reading while this one is covered.
+  useFocusEffect(useCallback(() => () => setTypedInput(null), []));
 
   const isOdometer = reading === 'odometer';
   const odometer = createDistanceInput(inspection.odometer, localizer);
   const savedText = isOdometer ? odometer.text : formatReading(inspection.chargePercent, localizer);
-  const text = typedText ?? savedText;
+  const input = typedInput ?? { text: savedText, unit: odometer.unit };
   const schema = createReadingSchema(isOdometer ? 'distance' : 'percentage', localizer);
 
   function handleChangeText(nextText: string): void {
     const result = v.safeParse(schema, nextText);
     const value = result.success ? result.output : null;
-    const unit = findDistanceUnit(nextText) ?? odometer.unit;
-    setTypedText(nextText);
+    const nextInput = applyDistanceText(input, nextText);
+    setTypedInput(nextInput);
     autosave.scheduleSave(
-      isOdometer ? { odometer: createDistance(value, unit) } : { chargePercent: value },
+      isOdometer ? { odometer: createDistance(value, nextInput.unit) } : { chargePercent: value },
     );
   }
 
   return (
     <Field
-      label={localizer.t(`readings.inlineLabels.${reading}`, { unit: odometer.unit })}
+      label={localizer.t(`readings.inlineLabels.${reading}`, { unit: input.unit })}
       placeholder={localizer.t('common.optional')}
       inputMode="decimal"
-      value={text}
-      error={v.safeParse(schema, text).issues?.[0].message}
+      value={input.text}
+      error={v.safeParse(schema, input.text).issues?.[0].message}
       onChangeText={handleChangeText}
       onBlur={autosave.flushSave}
     />

@@ -35,7 +35,11 @@ export async function copyFromRefusedCar(
   const english = createLocalizer('en', null);
   const german = createLocalizer('de', null);
   const faultChecks = (await listDefects(db, refusedInspectionId)).map((defect) => ({
-    text: { en: formatDefectTitle(defect, english), de: formatDefectTitle(defect, german) },
+    // After a second refusal, the check's own text already names the fault.
+    text:
+      defect.check?.key === 'refusedCar'
+        ? defect.check.text
+        : { en: formatDefectTitle(defect, english), de: formatDefectTitle(defect, german) },
     hint: defect.note.trim() ? createUserText(defect.note.trim()) : null,
   }));
   await insertOwnChecks(db, inspectionId, 'refusedCar', faultChecks);

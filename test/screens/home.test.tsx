@@ -5,13 +5,13 @@ import { recordDecision } from '@/lib/inspections/recordDecision';
 import { listTickedItemKeys, PREPARATION_ITEMS } from '@/lib/preparation/preparationList';
 import { getInspectionHref, ROUTES } from '@/lib/routes';
 import { saveSettings } from '@/store/settingsStore';
-import { pressControl, renderApp } from '../support/renderApp';
-import { seedInspection } from '../support/seed';
+import { killAndRestartApp, pressControl, renderApp } from '../support/renderApp';
+import { seedInspectionWithFaultInjector } from '../support/seed';
 
 let context;
 
 beforeEach(async () => {
-  context = await seedInspection({ templateId: 'essentials' });
+  context = await seedInspectionWithFaultInjector();
 });
 
 describe('Home', () => {
@@ -65,14 +65,22 @@ describe('the preparation list', () => {
   beforeEach(async () => {
     renderApp(context.services, ROUTES.preparation);
     await pressControl(new RegExp(firstItem.text.en), 'checkbox');
-    await pressControl('Reset');
+  });
+
+  test('keeps its ticks after a restart', async () => {
+    await killAndRestartApp(context, ROUTES.preparation);
+    expect(await screen.findByRole('checkbox', { checked: true })).toHaveTextContent(
+      new RegExp(firstItem.text.en),
+    );
   });
 
   test('has no ticks after Reset', async () => {
+    await pressControl('Reset');
     expect(await readTicks()).toEqual([]);
   });
 
   test('has its ticks again after Undo', async () => {
+    await pressControl('Reset');
     await pressControl('Undo');
     expect(await readTicks()).toEqual([firstItem.key]);
   });

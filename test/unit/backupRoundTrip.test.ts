@@ -18,12 +18,15 @@ import { UNCHECKED_REASONS } from '@/lib/checks/status';
 import * as schema from '@/lib/database/schema';
 import { DEALER_ANSWERS, DEFECT_KINDS, SEVERITIES } from '@/lib/defects/classification';
 import { updateDefect } from '@/lib/defects/defectRepository';
+import { defectEventSchema } from '@/lib/defects/history';
 import { recordDefectAction } from '@/lib/defects/historyRepository';
 import { CAR_PARTS } from '@/lib/defects/location';
 import { BODY_STYLES, CAR_COLOURS } from '@/lib/inspections/appearance';
 import { DECISIONS } from '@/lib/inspections/decision';
+import { handoverSchema } from '@/lib/inspections/handover';
 import { updateInspection } from '@/lib/inspections/inspectionRepository';
 import { recordDecision } from '@/lib/inspections/recordDecision';
+import { refusedCarSchema } from '@/lib/inspections/refusedCar';
 import { deletePhoto, setDraftRing, setPhotoRing } from '@/lib/photos/photoRepository';
 import { calculateContentChecksum } from '@/lib/report/reportContent';
 import { EXPORTS_DIRECTORY, getPhotoPath } from '@/lib/storage/paths';
@@ -359,6 +362,14 @@ describe('the manifest', () => {
   };
   /** An open picker is state of this phone's system, not of an inspection. */
   const OMITTED_TABLES = ['pickerSessions'];
+
+  test.each([
+    ['a defect’s event', rowSchemas.defects.item.entries.history.item, defectEventSchema],
+    ['the handover', rowSchemas.inspection.entries.handover.wrapped, handoverSchema],
+    ['a refused car', rowSchemas.inspection.entries.refusedCar.wrapped, refusedCarSchema],
+  ])('holds every field of %s', (_name, { entries }, appSchema) => {
+    expect(Object.keys(entries).sort()).toEqual(Object.keys(appSchema.entries).sort());
+  });
 
   test('holds every table, or leaves it out on purpose', () => {
     expect(Object.keys(tables).sort()).toEqual(

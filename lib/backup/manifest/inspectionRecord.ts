@@ -34,6 +34,7 @@ const inspectionSchema = v.object({
   decision: v.nullable(v.picklist(['accept', 'accept_conditions', 'refuse'])),
   decisionText: v.nullable(v.string()),
   decidedAt: v.nullable(timestampSchema),
+  refusedAt: v.nullable(timestampSchema),
   lastReservedDefectNumber: unsignedSchema,
   handover: v.nullable(
     v.object({ at: timestampSchema, timeZone: timeZoneSchema, isEstimate: v.boolean() }),
