@@ -2,8 +2,7 @@ import { Stack } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useReducedMotion } from 'react-native-reanimated';
 import { DialogHost, ToastHost } from '@/components/core';
-import { ScreenErrorBoundary } from '@/components/shell';
-import { useStartupRecovery } from '@/hooks/useStartupRecovery';
+import { ScreenErrorBoundary, useStartupRecovery } from '@/components/shell';
 import { useColors } from '@/hooks/useTheme';
 
 export default function RootLayout(): ReactElement {

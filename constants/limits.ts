@@ -4,6 +4,7 @@ export const MAX_LOCATION_LENGTH = 120;
 export const MAX_VIN_INPUT_LENGTH = 40;
 export const MAX_NOTE_LENGTH = 2000;
 export const MAX_PHOTOS_PER_OWNER = 10;
+export const MAX_QUEUED_PHOTOS = 50;
 export const MAX_TEMPLATE_NAME_LENGTH = 60;
 export const MAX_CHECK_TEXT_LENGTH = 200;
 export const MAX_DISTANCE = 999_999;

@@ -32,13 +32,6 @@ export function useUpdateDefects(
     });
 }
 
-export function useUpdateDefect(
-  inspectionId: string,
-): Write<[defectId: string, changes: DefectChanges]> {
-  const writeChanges = useUpdateDefects(inspectionId);
-  return (defectId, changes) => writeChanges([defectId], changes);
-}
-
 export function useRecordDefectAction(): Write<[defectIds: string[], action: DefectAction]> {
   return useWrite(recordDefectAction);
 }

@@ -1,21 +1,42 @@
 import type { QueryKey, UseQueryResult } from '@tanstack/react-query';
-import type { GenericSchema } from 'valibot';
+import * as v from 'valibot';
 import type { DraftKey } from '@/lib/drafts/draftKey';
-import { findDraft } from '@/lib/drafts/draftRepository';
+import { findDraft, saveDraft } from '@/lib/drafts/draftRepository';
 import { useRead } from './useRead';
+import { useOptimisticWrite, type Write } from './useWrite';
 
+/** Its row holds the whole object if it has `baseValues`, and otherwise only `values`. */
 export interface StoredDraft<Values> {
   /** Null if there is no draft. */
   values: Values | null;
+  /** The record's saved values at the time of the draft. */
+  baseValues?: Values;
 }
 
-export const getDraftQueryKey = (key: DraftKey): QueryKey => ['draft', key.id];
+const getDraftQueryKey = (key: DraftKey): QueryKey => ['draft', key.id];
 
 export function useStoredDraft<Values>(
   key: DraftKey,
-  schema: GenericSchema<unknown, Values>,
+  schema: v.GenericSchema<unknown, Values>,
 ): UseQueryResult<StoredDraft<Values>> {
-  return useRead(getDraftQueryKey(key), async (db) => ({
-    values: await findDraft(db, key, schema),
-  }));
+  const rowSchema = v.union([
+    v.object({ values: schema, baseValues: schema }),
+    v.pipe(
+      schema,
+      v.transform((values) => ({ values })),
+    ),
+  ]);
+  return useRead<StoredDraft<Values>>(
+    getDraftQueryKey(key),
+    async (db) => (await findDraft(db, key, rowSchema)) ?? { values: null },
+  );
+}
+
+export function useSaveDraft<Values>(key: DraftKey): Write<[draft: StoredDraft<Values>]> {
+  const writeOptimistically = useOptimisticWrite<StoredDraft<Values>>(getDraftQueryKey(key));
+  return (draft) =>
+    writeOptimistically({
+      updateCache: () => draft,
+      writeChange: (storage) => saveDraft(storage, key, draft.baseValues ? draft : draft.values),
+    });
 }

@@ -1,27 +1,29 @@
 import { valibotResolver } from '@hookform/resolvers/valibot';
-import { cloneDeep } from 'es-toolkit/object/cloneDeep';
+import { replaceEqualDeep } from '@tanstack/react-query';
+import { pickBy } from 'es-toolkit/object/pickBy';
 import { isEqual } from 'es-toolkit/predicate/isEqual';
-import { useEffect, useEffectEvent, useRef } from 'react';
+import { useEffectEvent, useLayoutEffect, useRef, useState } from 'react';
 import {
   useForm,
   useFormState,
-  useWatch,
   type Control,
   type DefaultValues,
   type FieldValues,
 } from 'react-hook-form';
 import type { GenericSchema } from 'valibot';
 import type { DraftKey } from '@/lib/drafts/draftKey';
-import { discardDraft, saveDraft } from '@/lib/drafts/draftRepository';
+import { discardDraft } from '@/lib/drafts/draftRepository';
 import { useAutosave } from './useAutosave';
-import { getDraftQueryKey, type StoredDraft } from './useDraft';
-import { useOptimisticWrite, useWrite, type WriteResult } from './useWrite';
+import { useSaveDraft, type StoredDraft } from './useDraft';
+import { useWrite, type WriteResult } from './useWrite';
 
 interface PersistentFormOptions<Values, Output> {
   draftKey: DraftKey;
   storedDraft: StoredDraft<NoInfer<Values>>;
   /** The stored record's values, or a new record's defaults. Equal values make no draft. */
   savedValues: Values;
+  /** Set it if other screens edit the same values. Their later edits then override the draft. */
+  isEditedElsewhere?: boolean;
   /** The rules for saving, with translated messages. A draft need not satisfy them. */
   schema: GenericSchema<NoInfer<Values>, Output>;
 }
@@ -29,6 +31,7 @@ interface PersistentFormOptions<Values, Output> {
 export interface PersistentForm<Values extends FieldValues, Output = Values> {
   /** For `FormField`, `FormError` and react-hook-form's own hooks. */
   control: Control<Values, unknown, Output>;
+  /** Immutable. An edit keeps the identity of the nested values that it does not change. */
   values: Values;
   /** True if `values` differ from the saved ones. */
   isDirty: boolean;
@@ -53,50 +56,66 @@ export interface PersistentForm<Values extends FieldValues, Output = Values> {
   flushDraft(): void;
 }
 
+/** Returns the draft's values, except where `savedValues` have changed since its `baseValues`. */
+function getInitialValues<Values extends FieldValues>(
+  { values, baseValues }: StoredDraft<Values>,
+  savedValues: Values,
+): Values {
+  if (!values) return savedValues;
+  if (!baseValues) return values;
+  return { ...values, ...pickBy(savedValues, (value, name) => !isEqual(value, baseValues[name])) };
+}
+
 /** A validated form whose values are mirrored to a draft, so that they survive the app being killed. */
 export function usePersistentForm<Values extends FieldValues, Output = Values>({
   draftKey,
   storedDraft,
   savedValues,
+  isEditedElsewhere,
   schema,
 }: PersistentFormOptions<Values, Output>): PersistentForm<Values, Output> {
-  const initialValues = storedDraft.values ?? savedValues;
-  const { control, getValues, handleSubmit, reset, setValues, subscribe, trigger } = useForm<
+  // A copy, because react-hook-form mutates its values, which memoized components would not notice.
+  const [values, setRenderedValues] = useState(() => getInitialValues(storedDraft, savedValues));
+  const latestValues = useRef(values);
+  const { control, handleSubmit, reset, setValues, subscribe, trigger } = useForm<
     Values,
     unknown,
     Output
-  >({ defaultValues: initialValues as DefaultValues<Values>, resolver: valibotResolver(schema) });
-  // react-hook-form mutates nested values in place, which memoized components would not notice.
-  const values = useWatch({ control, compute: cloneDeep<Values> });
+  >({ defaultValues: values as DefaultValues<Values>, resolver: valibotResolver(schema) });
   const { isSubmitted } = useFormState({ control });
-  const mirroredValues = useRef(initialValues);
   const isResetting = useRef(false);
   const deleteStoredDraft = useWrite(discardDraft);
-  const writeOptimistically = useOptimisticWrite<StoredDraft<Values>>(getDraftQueryKey(draftKey));
+  const saveDraft = useSaveDraft<Values>(draftKey);
 
-  const autosave = useAutosave((editedValues: Values) => {
-    const draftValues = isEqual(editedValues, savedValues) ? null : editedValues;
-    return writeOptimistically({
-      updateCache: () => ({ values: draftValues }),
-      writeChange: (storage) => saveDraft(storage, draftKey, draftValues),
-    });
-  });
+  function createDraft(editedValues: Values): StoredDraft<Values> {
+    if (isEqual(editedValues, savedValues)) return { values: null };
+    return { values: editedValues, ...(isEditedElsewhere && { baseValues: savedValues }) };
+  }
 
-  const handleValuesChange = useEffectEvent(() => {
-    if (isResetting.current || isEqual(getValues(), mirroredValues.current)) return;
-    mirroredValues.current = cloneDeep(getValues());
-    autosave.scheduleSave(mirroredValues.current);
+  const autosave = useAutosave((editedValues: Values) => saveDraft(createDraft(editedValues)));
+
+  const handleValuesChange = useEffectEvent((formValues: Values) => {
+    const nextValues = replaceEqualDeep(latestValues.current, formValues);
+    if (isResetting.current || nextValues === latestValues.current) return;
+    latestValues.current = nextValues;
+    setRenderedValues(nextValues);
+    autosave.scheduleSave(nextValues);
     // Validates every field, because an edit of one can resolve the error of another.
     if (isSubmitted) void trigger();
   });
-  useEffect(
-    () => subscribe({ formState: { values: true }, callback: () => handleValuesChange() }),
+  useLayoutEffect(
+    () =>
+      subscribe({
+        formState: { values: true },
+        callback: (formState) => handleValuesChange(formState.values),
+      }),
     [subscribe],
   );
 
   function resetValues(nextValues: Values): void {
     autosave.cancelSave();
-    mirroredValues.current = nextValues;
+    latestValues.current = nextValues;
+    setRenderedValues(nextValues);
     // `reset` reports each field's change in turn, and those are no edits to save or validate.
     isResetting.current = true;
     reset(nextValues, { keepFieldsRef: true });
@@ -114,7 +133,7 @@ export function usePersistentForm<Values extends FieldValues, Output = Values>({
     autosave.cancelSave();
     const { isSaved } = await runWrite();
     if (isSaved) autosave.cancelSave();
-    else autosave.scheduleSave(mirroredValues.current);
+    else autosave.scheduleSave(latestValues.current);
     return isSaved;
   }
 

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { ClassificationFields, DefectTimestamp } from '@/components/defects';
-import { useUpdateDefect } from '@/hooks/useDefects';
+import { useUpdateDefects } from '@/hooks/useDefects';
 import type { Defect } from '@/lib/defects/defect';
 
 interface CheckDefectFieldsProps {
@@ -11,14 +11,14 @@ interface CheckDefectFieldsProps {
 
 /** The location, kind and severity of a failed check, saved as they are chosen. */
 export function CheckDefectFields({ defect, defects }: CheckDefectFieldsProps): ReactElement {
-  const updateDefect = useUpdateDefect(defect.inspectionId);
+  const updateDefects = useUpdateDefects(defect.inspectionId);
   return (
     <>
       <ClassificationFields
         value={defect}
         defects={defects}
         defectId={defect.id}
-        onChange={(changes) => void updateDefect(defect.id, changes)}
+        onChange={(changes) => void updateDefects([defect.id], changes)}
       />
       <DefectTimestamp defect={defect} />
     </>

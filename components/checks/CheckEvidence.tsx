@@ -6,7 +6,7 @@ import { MAX_NOTE_LENGTH } from '@/constants/limits';
 import { useAutosave } from '@/hooks/useAutosave';
 import { useConfirmDeletion } from '@/hooks/useConfirm';
 import { useDiscardGuard } from '@/hooks/useDiscardGuard';
-import { useOwnerPhotos } from '@/hooks/usePhotos';
+import { useOwnerPhotos } from '@/hooks/useOwnerPhotos';
 import { useWrite } from '@/hooks/useWrite';
 import { createNoteChange } from '@/lib/checks/checkChange';
 import type { ChecklistCheck } from '@/lib/checks/checklist';

@@ -3,7 +3,7 @@ import { AppText, Button, ButtonRow, Card, Column } from '@/components/core';
 import { ClosedDefectActions } from '@/components/defects';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import { createReasonChange } from '@/lib/checks/checkChange';
-import type { ChecklistCheck } from '@/lib/checks/checklist';
+import { canSetUncheckedReason, type ChecklistCheck } from '@/lib/checks/checklist';
 import type { UncheckedReason } from '@/lib/checks/status';
 import type { Inspection } from '@/lib/inspections/inspectionRepository';
 import { CheckField } from './CheckField';
@@ -41,12 +41,14 @@ export function CheckStatusCard({ inspection, check }: CheckStatusCardProps): Re
       {defect?.state === 'closed' && <ClosedDefectActions defect={defect} />}
       {status === null && (
         <ButtonRow>
-          <Button
-            label={t('checks.unchecked')}
-            icon="visibility-off"
-            variant="text"
-            onPress={() => setIsAskingReason(true)}
-          />
+          {canSetUncheckedReason(inspection, check) && (
+            <Button
+              label={t('checks.unchecked')}
+              icon="visibility-off"
+              variant="text"
+              onPress={() => setIsAskingReason(true)}
+            />
+          )}
           {check.uncheckedReason && (
             <Button
               label={t('checks.removeReason')}

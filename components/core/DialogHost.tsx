@@ -11,6 +11,9 @@ import { Card } from './Card';
 import { Column } from './Layout';
 import { ToastView } from './ToastView';
 
+/** Several times the duration of a presentation. */
+const PRESENTATION_TIMEOUT_MS = 2000;
+
 type ModalPhase = 'closed' | 'opening' | 'open' | 'closing';
 
 /**
@@ -34,6 +37,18 @@ export function DialogHost(): ReactElement | null {
   const phase = getModalPhase(previousPhase, dialogs.length > 0);
   if (phase !== previousPhase) setPhase(phase);
 
+  // iOS also drops a presentation while a camera or a share sheet is closing, and sends no event.
+  // Only a new Modal is presented again.
+  const [retryCount, setRetryCount] = useState(0);
+  useEffect(() => {
+    if (phase !== 'opening' || Platform.OS !== 'ios') return;
+    const timer = setTimeout(() => {
+      setPhase('closed');
+      setRetryCount(retryCount + 1);
+    }, PRESENTATION_TIMEOUT_MS);
+    return () => clearTimeout(timer);
+  }, [phase, retryCount]);
+
   const topDialog = phase === 'closing' ? undefined : dialogs.at(-1);
   const shownDialogId = phase === 'open' ? topDialog?.id : undefined;
   const isSettled = phase === 'open' || phase === 'closed';
@@ -50,6 +65,7 @@ export function DialogHost(): ReactElement | null {
   if (phase === 'closed') return null;
   return (
     <Modal
+      key={retryCount}
       transparent
       statusBarTranslucent
       navigationBarTranslucent

@@ -17,12 +17,6 @@ interface VerticalRange {
   bottom: number;
 }
 
-function measureRange(view: View): Promise<VerticalRange> {
-  return new Promise((resolve) =>
-    view.measureInWindow((_left, top, _width, height) => resolve({ top, bottom: top + height })),
-  );
-}
-
 /** The shortest scroll that shows all `targets`, or their top if they do not fit. */
 function getScrollDistance(targets: VerticalRange[], viewport: VerticalRange): number {
   const top = Math.min(...targets.map((target) => target.top)) - spacing.lg;
@@ -53,13 +47,11 @@ export function RevealViewport({ children, onScrollBy }: RevealViewportProps): R
     }, []),
   );
 
-  const scrollToPendingViews = useDebouncedCallback(async () => {
-    const views = pendingViews.current.splice(0);
-    if (!viewportRef.current) return;
-    const { top, bottom } = await measureRange(viewportRef.current);
-    const ranges = await Promise.all(views.map(measureRange));
-    // A view that has unmounted since is measured as empty.
-    const targets = ranges.filter((range) => range.bottom > range.top);
+  const scrollToPendingViews = useDebouncedCallback(() => {
+    const views = pendingViews.current.splice(0).filter((view) => view.isConnected);
+    if (!viewportRef.current || views.length === 0) return;
+    const { top, bottom } = viewportRef.current.getBoundingClientRect();
+    const targets = views.map((view) => view.getBoundingClientRect());
     const keyboardOverlap = KeyboardController.isVisible()
       ? KeyboardController.state().height - insets.bottom
       : 0;
@@ -70,7 +62,7 @@ export function RevealViewport({ children, onScrollBy }: RevealViewportProps): R
   function revealView(view: View): void {
     if (getAcceptedPressCount() <= pressCountAtFocus.current) return;
     pendingViews.current.push(view);
-    void scrollToPendingViews();
+    scrollToPendingViews();
   }
 
   return (

@@ -2,7 +2,7 @@ import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Banner, Button } from '@/components/core';
-import { useOwnerPhotos } from '@/hooks/usePhotos';
+import { useOwnerPhotos } from '@/hooks/useOwnerPhotos';
 import { useRead } from '@/hooks/useRead';
 import { getQueueOwner } from '@/lib/defects/damageQueue';
 import { listDamageDrafts } from '@/lib/defects/damageRepository';

@@ -7,7 +7,7 @@ import { DefectRow } from '@/components/defects';
 import { PhotoInputMessages, usePhotoInput } from '@/components/photos';
 import { damageSizes } from '@/constants/damage';
 import { goBack } from '@/hooks/navigation';
-import { useOwnerPhotos } from '@/hooks/usePhotos';
+import { useOwnerPhotos } from '@/hooks/useOwnerPhotos';
 import { getQueueOwner } from '@/lib/defects/damageQueue';
 import { isOpenDefect, type Defect } from '@/lib/defects/defect';
 import { getChecklistHref, getDamageFormHref } from '@/lib/routes';
@@ -29,7 +29,8 @@ export function DamageLogScreen({ inspectionId, defects }: DamageLogScreenProps)
   const queuedPhotoCount = useOwnerPhotos(queueOwner).data?.length ?? 0;
 
   async function addSeveral(): Promise<void> {
-    const canPick = queueInput.progress === null && queuedPhotoCount < queueInput.limit;
+    const { progress, unsavedCount, limit } = queueInput;
+    const canPick = progress === null && queuedPhotoCount + unsavedCount < limit;
     if (!canPick || (await queueInput.openPicker('library')))
       router.navigate(getDamageQueueHref(inspectionId));
   }

@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { usePhotoInput, type PhotoInput } from '@/components/photos';
 import type { StoredDraft } from '@/hooks/useDraft';
 import { usePersistentForm, type PersistentForm } from '@/hooks/usePersistentForm';
-import { useOwnerPhotos } from '@/hooks/usePhotos';
+import { useOwnerPhotos } from '@/hooks/useOwnerPhotos';
 import { useWrite } from '@/hooks/useWrite';
 import {
   createDamageFormSchema,

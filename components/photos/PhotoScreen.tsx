@@ -12,7 +12,7 @@ import { goBack } from '@/hooks/navigation';
 import { useConfirmDeletion } from '@/hooks/useConfirm';
 import { useIsStackedLayout } from '@/hooks/useIsStackedLayout';
 import { useLocalizer } from '@/hooks/useLocalizer';
-import { usePhotoUri } from '@/hooks/usePhotos';
+import { usePhotoUri } from './usePhoto';
 import { useWrite } from '@/hooks/useWrite';
 import {
   applyDraftRing,

@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Icon } from '@/components/core';
 import { radii } from '@/constants/layout';
-import { usePhotoUri } from '@/hooks/usePhotos';
+import { usePhotoUri } from './usePhoto';
 import { createThemedStyles } from '@/hooks/useTheme';
 import type { Photo } from '@/lib/photos/photoRepository';
 import { getThumbnailCrop } from '@/lib/photos/ring';

@@ -20,7 +20,7 @@ export function PickerButtons({ input, photoCount, isIconOnly }: PickerButtonsPr
     const props = {
       icon,
       label: t(`photos.${type}`),
-      isDisabled: photoCount >= input.limit || input.progress !== null,
+      isDisabled: photoCount + input.unsavedCount >= input.limit || input.progress !== null,
       // The promise may never settle, and would then block the button.
       onPress: () => void input.openPicker(type),
     };

@@ -37,7 +37,7 @@ export function usePhotoInput({
   onBeforeLeavingApp,
 }: PhotoInputOptions): PhotoInput {
   const status = useImportStatus(owner);
-  const picker = usePhotoPicker(owner);
+  const picker = usePhotoPicker(owner, status.unsavedCount);
   const openSettings = useOpenSettings(owner);
   const retryBatch = useRetryBatch();
   const discardPendingPhotos = useDiscardUnsavedImages(owner);

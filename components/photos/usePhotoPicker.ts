@@ -27,7 +27,8 @@ export interface PhotoPicker {
   openPicker(type: PickerType): Promise<boolean>;
 }
 
-export function usePhotoPicker(owner: PhotoOwner): PhotoPicker {
+/** `unsavedCount` counts towards the limit, because a retry deletes an image that exceeds it. */
+export function usePhotoPicker(owner: PhotoOwner, unsavedCount: number): PhotoPicker {
   const { t } = useTranslation();
   const { photoSource } = useServices();
   const storage = useStorage();
@@ -41,7 +42,8 @@ export function usePhotoPicker(owner: PhotoOwner): PhotoPicker {
 
   async function requestImages(type: PickerType): Promise<PickerResult> {
     if (type === 'camera') return photoSource.takePhoto();
-    return photoSource.pickPhotos(await storage.runRead((db) => getRemainingPhotoCount(db, owner)));
+    const remainingCount = await storage.runRead((db) => getRemainingPhotoCount(db, owner));
+    return photoSource.pickPhotos(remainingCount - unsavedCount);
   }
 
   async function openPicker(type: PickerType): Promise<boolean> {

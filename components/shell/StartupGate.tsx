@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { Button, MessageScreen } from '@/components/core';
 import { StorageContext } from '@/hooks/useStorage';
 import { NewerDatabaseError } from '@/lib/database/openDatabase';
-import { useOpenStorage } from './useStartup';
+import { useOpenStorage } from './useOpenStorage';
 
 void SplashScreen.preventAutoHideAsync();
 

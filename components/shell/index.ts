@@ -1,2 +1,3 @@
 export { AppProviders } from './AppProviders';
 export { ScreenErrorBoundary } from './ScreenErrorBoundary';
+export { useStartupRecovery } from './useStartupRecovery';

@@ -10,7 +10,12 @@ import {
   createReasonReversals,
   type CheckChange,
 } from '@/lib/checks/checkChange';
-import { applyChecklistChanges, type Checklist, type ChecklistCheck } from '@/lib/checks/checklist';
+import {
+  applyChecklistChanges,
+  canSetUncheckedReason,
+  type Checklist,
+  type ChecklistCheck,
+} from '@/lib/checks/checklist';
 import type { UncheckedReason } from '@/lib/checks/status';
 import { getInspectionHref } from '@/lib/routes';
 import {
@@ -95,8 +100,7 @@ export function useGuidedWalk(checklist: Checklist): GuidedWalk {
   }
 
   function markAsUnchecked(checks: ChecklistCheck[], reason: UncheckedReason): void {
-    // After the decision, an existing reason is the record of the handover and must remain.
-    const changedChecks = checks.filter((check) => !inspection.decision || !check.uncheckedReason);
+    const changedChecks = checks.filter((check) => canSetUncheckedReason(inspection, check));
     const change = createReasonChange(getIds(changedChecks), reason);
     void saveChange(change);
 

@@ -94,6 +94,11 @@ export async function loadChecklist(
   return { inspection, checks, counts: countChecks(checks), outline };
 }
 
+/** After the decision, an existing reason records the handover, so no other reason may replace it. */
+export function canSetUncheckedReason(inspection: Inspection, check: ChecklistCheck): boolean {
+  return inspection.decision === null || check.uncheckedReason === null;
+}
+
 export function applyChecklistChanges(checklist: Checklist, changes: CheckChange[]): Checklist {
   const checks = changes.reduce(applyCheckChange, checklist.checks);
   return { ...checklist, checks, counts: countChecks(checks) };

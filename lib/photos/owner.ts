@@ -1,6 +1,5 @@
 import { and, eq, isNull, or, type SQL } from 'drizzle-orm';
-import { MAX_PHOTOS_PER_OWNER } from '@/constants/limits';
-import { MAX_QUEUED_PHOTOS } from '@/constants/photos';
+import { MAX_PHOTOS_PER_OWNER, MAX_QUEUED_PHOTOS } from '@/constants/limits';
 import type { QueryBuilder } from '@/lib/database/database';
 import { photos } from '@/lib/database/schema';
 import { getDamageDraftKey, type DraftKey } from '@/lib/drafts/draftKey';

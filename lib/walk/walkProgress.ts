@@ -116,7 +116,7 @@ export function listPreventedChecks(
     listPendingChecks(step, resumedIds).filter(({ key }) => {
       const builtInCheck = findBuiltInCheck(key);
       if (builtInCheck) return builtInCheck.uncheckedReasons.includes(reason);
-      // What prevents a user's own check is unknown, so only the stop that the user is at findings.
+      // What prevents a user's own check is unknown, so it is marked only at `currentStep`.
       return step === currentStep || reason === 'noTime';
     }),
   );

@@ -4,7 +4,7 @@ import { View } from 'react-native';
 import * as checklistItems from '@/components/checklist/useChecklistItems';
 import * as loadedChecklist from '@/components/checklist/useLoadedChecklist';
 import { estimatedChecklistHeights } from '@/constants/checks';
-import { setCheckStatus } from '@/lib/checks/checkRepository';
+import { setCheckStatus, setUncheckedReason } from '@/lib/checks/checkRepository';
 import { recordDecision } from '@/lib/inspections/recordDecision';
 import { getCheckHref, getChecklistHref, ROUTES } from '@/lib/routes';
 import { readCheckByKey, seedOwnCheck } from '../support/checklist';
@@ -218,6 +218,14 @@ describe("a check's screen", () => {
     await pressControl('Wet');
     await pressControl('Remove reason');
     expect((await readChecks(context))[0].uncheckedReason).toBeNull();
+  });
+
+  test('lets no later reason replace the one from the handover', async () => {
+    await setUncheckedReason(context.storage, [context.checkIds[0]], 'wet');
+    await decide('accept');
+    await openCheck();
+    expect(screen.getByText('Could not check: Wet')).toBeOnTheScreen();
+    expect(screen.queryByRole('button', { name: 'Could not check' })).toBeNull();
   });
 
   test('does not fail the check on a double tap on "Too dark"', async () => {

@@ -2,7 +2,7 @@ import { fireEventAsync, screen } from '@testing-library/react-native';
 import { delay } from 'es-toolkit/promise';
 import { Button, Screen } from '@/components/core';
 import { CompactPhotoCard, usePhotoInput } from '@/components/photos';
-import { useOwnerPhotos } from '@/hooks/usePhotos';
+import { useOwnerPhotos } from '@/hooks/useOwnerPhotos';
 import { setPhotoRing } from '@/lib/photos/photoRepository';
 import { INITIAL_RING } from '@/lib/photos/ring';
 import { getCheckHref, getDamageFormHref, getPhotoHref } from '@/lib/routes';
@@ -90,6 +90,17 @@ describe('on a check', () => {
 
     await pressControl('Save again');
     expect(await screen.findByLabelText('Photo 1')).toBeOnTheScreen();
+  });
+
+  test('a waiting shot counts towards the limit of the library', async () => {
+    const pickPhotos = jest.fn(async () => ({ status: 'cancelled' }));
+    const { takePhoto } = context.services.photoSource;
+    device.files.isFull = true;
+    renderCheck({ ...context.services, photoSource: { takePhoto, pickPhotos } });
+    await pressControl('Camera');
+    await screen.findByText('Save again');
+    await pressControl('Library');
+    expect(pickPhotos).toHaveBeenCalledWith(9);
   });
 
   test('a waiting shot is deleted only after a confirmation', async () => {

@@ -13,7 +13,7 @@ import { useDefects } from '@/hooks/useDefects';
 import { useStoredDraft } from '@/hooks/useDraft';
 import { useInspectionId } from '@/hooks/useInspectionId';
 import { useInspection } from '@/hooks/useInspections';
-import { useOwnerPhotos } from '@/hooks/usePhotos';
+import { useOwnerPhotos } from '@/hooks/useOwnerPhotos';
 import { damageDraftSchema } from '@/lib/defects/damageForm';
 import { getDamageDraftKey } from '@/lib/drafts/draftKey';
 

@@ -1,8 +1,7 @@
 import { useLocalSearchParams } from 'expo-router';
 import type { ReactElement } from 'react';
 import { FallbackScreen } from '@/components/core';
-import { PhotoScreen } from '@/components/photos';
-import { usePhoto } from '@/hooks/usePhotos';
+import { PhotoScreen, usePhoto } from '@/components/photos';
 
 export default function PhotoRoute(): ReactElement {
   const { photoId, deletable } = useLocalSearchParams<{ photoId: string; deletable?: string }>();

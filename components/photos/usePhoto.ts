@@ -1,14 +1,9 @@
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
+import { useRead } from '@/hooks/useRead';
+import { useStorage } from '@/hooks/useStorage';
 import { findIntactPhotoFile } from '@/lib/photos/intactPhotoFile';
-import { getOwnerId, listOwnerPhotos, type PhotoOwner } from '@/lib/photos/owner';
 import { findPhoto, type Photo } from '@/lib/photos/photoRepository';
 import type { PhotoVariant } from '@/lib/storage/paths';
-import { useRead } from './useRead';
-import { useStorage } from './useStorage';
-
-export function useOwnerPhotos(owner: PhotoOwner): UseQueryResult<Photo[]> {
-  return useRead(['ownerPhotos', getOwnerId(owner)], (db) => listOwnerPhotos(db, owner));
-}
 
 export function usePhoto(photoId: string): UseQueryResult<Photo | null> {
   return useRead(['photo', photoId], (db) => findPhoto(db, photoId));

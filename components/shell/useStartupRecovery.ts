@@ -7,9 +7,9 @@ import { recoverImageBatches } from '@/lib/photos/recovery';
 import { getChecklistHref, getPhotoOwnerHref } from '@/lib/routes';
 import { deleteOrphanFiles } from '@/lib/storage/cleanup';
 import { resumeSignedCopies } from '@/store/printJobStore';
-import { useRetryBatch } from './usePhotoImport';
-import { useServices } from './useServices';
-import { useStorage } from './useStorage';
+import { useRetryBatch } from '@/hooks/usePhotoImport';
+import { useServices } from '@/hooks/useServices';
+import { useStorage } from '@/hooks/useStorage';
 
 /** Completes what the previous run left unfinished, without delaying the first screen. */
 export function useStartupRecovery(): void {

@@ -1,1 +1,0 @@
-export const MAX_QUEUED_PHOTOS = 50;
