@@ -49,14 +49,14 @@ const config: ExpoConfig = {
   locales: { en: './locales/native/en.json', de: './locales/native/de.json' },
   ios: {
     bundleIdentifier: APPLICATION_ID,
-    buildNumber: '1',
+    buildNumber: '2',
     supportsTablet: true,
     infoPlist: { ...permissionTexts.ios },
     config: { usesNonExemptEncryption: false },
   },
   android: {
     package: APPLICATION_ID,
-    versionCode: 1,
+    versionCode: 2,
     allowBackup: false,
     adaptiveIcon: {
       foregroundImage: './assets/images/adaptive-icon.png',
