@@ -1,14 +1,14 @@
 import type { ReactElement } from 'react';
-import { Banner, Button, ChoiceCard, Column, Reveal, Section } from '@/components/core';
+import { Banner, Button, ChoiceCard, Column, ListGroup, Reveal, Section } from '@/components/core';
+import { ReportingTermsRow } from '@/components/handover';
 import { useCurrentMinute } from '@/hooks/useClock';
 import { useUpdateInspection } from '@/hooks/useInspections';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import { useRead } from '@/hooks/useRead';
 import { formatIsoDate } from '@/lib/dates';
-import { createHandover, estimateHandover } from '@/lib/inspections/handover';
+import { createHandover, estimateHandover, type Handover } from '@/lib/inspections/handover';
 import type { Inspection } from '@/lib/inspections/inspectionRepository';
 import { listResultTimes } from '@/lib/inspections/recordDecision';
-import { ReportingTermsCard } from './ReportingTermsCard';
 
 interface AcceptanceFieldsProps {
   inspection: Inspection;
@@ -70,5 +70,14 @@ export function AcceptanceFields({
       )}
       <ReportingTermsCard inspection={inspection} handover={handover} />
     </>
+  );
+}
+
+function ReportingTermsCard(props: { inspection: Inspection; handover?: Handover }): ReactElement {
+  const { t } = useLocalizer();
+  return (
+    <ListGroup>
+      <ReportingTermsRow label={t('decision.reportingTerms')} {...props} />
+    </ListGroup>
   );
 }

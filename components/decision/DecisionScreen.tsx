@@ -52,10 +52,11 @@ export function DecisionScreen({
     <AnswerRow
       defect={defect}
       isAtTheCar={isAtTheCar}
-      offersSameAnswer={defect.id === answers.sourceDefectId}
       onSelect={answers.selectOption}
       onEditDueDate={setDueDateDefect}
-      onAnswerRest={answers.answerRemainingDefects}
+      onAnswerRest={
+        defect.id === answers.sourceDefectId ? answers.answerRemainingDefects : undefined
+      }
     />
   );
 

@@ -1,8 +1,8 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useToday } from '@/hooks/useClock';
 import { useDefects, useRecordDefectAction, useUpdateDefects } from '@/hooks/useDefects';
 import { useToast } from '@/hooks/useToast';
-import { getToday } from '@/lib/dates';
 import type { DealerAnswer } from '@/lib/defects/classification';
 import { findSharedDueDate } from '@/lib/defects/dealerAnswers';
 import type { Defect } from '@/lib/defects/defect';
@@ -23,6 +23,7 @@ export function getSelectedOption({ history, dealerAnswer }: Defect): AnswerOpti
 
 export function useDealerAnswers(inspectionId: string, openDefects: Defect[]): DealerAnswers {
   const { t } = useTranslation();
+  const today = useToday();
   const showToast = useToast();
   const { refetch: reloadDefects } = useDefects(inspectionId);
   const updateDefects = useUpdateDefects(inspectionId);
@@ -33,16 +34,18 @@ export function useDealerAnswers(inspectionId: string, openDefects: Defect[]): D
   const answeredDefects = openDefects.filter(({ dealerAnswer }) => dealerAnswer);
   const sourceDefect =
     answeredDefects.find(({ id }) => id === lastAnsweredId) ?? answeredDefects.at(-1);
+  // `selectOption` depends on this instead of `openDefects`, so an answer re-renders no other row.
+  const sharedDueDate = findSharedDueDate(openDefects, today);
 
   async function saveAnswer(defectId: string, dealerAnswer: DealerAnswer | null): Promise<void> {
-    const sharedDate = dealerAnswer === 'willFix' && findSharedDueDate(openDefects, getToday());
+    const isPromise = dealerAnswer === 'willFix';
     setLastAnsweredId(defectId);
     await updateDefects([defectId], {
       dealerAnswer,
-      ...(sharedDate && { repairDueOn: sharedDate }),
+      ...(isPromise && sharedDueDate && { repairDueOn: sharedDueDate }),
     });
     // The row may still hold the date of an earlier promise, which the cache does not.
-    if (sharedDate === null) await reloadDefects();
+    if (isPromise && !sharedDueDate) await reloadDefects();
   }
 
   async function selectOption(defect: Defect, option: AnswerOption | null): Promise<void> {

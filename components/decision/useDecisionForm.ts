@@ -1,3 +1,4 @@
+import { compact } from 'es-toolkit/array/compact';
 import { router, useLocalSearchParams } from 'expo-router';
 import { useTranslation } from 'react-i18next';
 import { goBack } from '@/hooks/navigation';
@@ -50,11 +51,13 @@ export function useDecisionForm(
 
   async function confirmOverwrite(): Promise<boolean> {
     if (!savedDecision) return true;
+    const sentences = compact([
+      t('decision.overwrite.message', { outcome: t(`decision.outcomes.${savedDecision}`) }),
+      input.decision === 'refuse' && inspection.handover && t('decision.overwrite.clearsHandover'),
+    ]);
     return requestConfirmation({
       title: t('decision.overwrite.title'),
-      message: t('decision.overwrite.message', {
-        outcome: t(`decision.outcomes.${savedDecision}`),
-      }),
+      message: sentences.join(' '),
       confirmLabel: t('decision.overwrite.action'),
     });
   }

@@ -105,6 +105,7 @@ function DrawingArea({ label, path, onStroke }: DrawingAreaProps): ReactElement 
 
   /* eslint-disable react-hooks/refs -- The builder only stores these callbacks. */
   const drawGesture = Gesture.Pan()
+    .withTestId('signature-stroke')
     .runOnJS(true)
     .minDistance(0)
     .maxPointers(1)

@@ -1,9 +1,10 @@
 import { and, eq, inArray, sql } from 'drizzle-orm';
 import { groupBy } from 'es-toolkit/array/groupBy';
 import type { QueryBuilder } from '@/lib/database/database';
-import { checks, defects, inspections, isListedDefect } from '@/lib/database/schema';
+import { checks, defects, isListedDefect } from '@/lib/database/schema';
 import type { IsoDate } from '@/lib/dates';
 import { isAfterHandover } from '@/lib/inspections/handover';
+import { getInspection } from '@/lib/inspections/inspectionRepository';
 import { listInspectionPhotos, type Photo } from '@/lib/photos/photoRepository';
 import type { AppStorage } from '@/lib/storage/appStorage';
 import { findBuiltInCheck } from '@/lib/templates/builtInChecks';
@@ -53,19 +54,18 @@ export async function listDefects(
       // Only a withdrawn defect can lack a number.
       number: sql<number>`${defects.number}`,
       check: { id: checks.id, key: checks.key, text: checks.text, note: checks.note },
-      handover: inspections.handover,
     })
     .from(defects)
-    .innerJoin(inspections, eq(inspections.id, defects.inspectionId))
     .leftJoin(checks, eq(checks.id, defects.checkId))
     .where(and(eq(defects.inspectionId, inspectionId), isListedDefect))
     .orderBy(defects.number);
   if (rows.length === 0) return [];
 
+  const { handover } = await getInspection(db, inspectionId);
   const allPhotos = inspectionPhotos ?? (await listInspectionPhotos(db, inspectionId));
   const photosByOwnerId = groupBy(allPhotos, (photo) => photo.checkId ?? photo.defectId ?? 'draft');
 
-  return rows.map(({ defect: { checkId, isNamed, ...defect }, number, check, handover }) => {
+  return rows.map(({ defect: { checkId, isNamed, ...defect }, number, check }) => {
     const { history, recordedAt } = defect;
     const photos = photosByOwnerId[checkId ?? defect.id] ?? [];
     const isRecordedAfterHandover = isAfterHandover(recordedAt, handover);

@@ -74,6 +74,15 @@ describe('the decision', () => {
     });
   });
 
+  test('says that a refusal deletes the handover', async () => {
+    await decide('accept');
+    await openDecision();
+    await pressControl('Refuse', 'radio');
+    await typeText('Reason', 'Dent');
+    await pressControl('Confirm');
+    expect(await screen.findByText(/The time of the handover is deleted/)).toBeOnTheScreen();
+  });
+
   test('keeps its unconfirmed text when the app is killed', async () => {
     await openDecision();
     await pressControl('Refuse', 'radio');

@@ -1,4 +1,5 @@
 import { act, screen, waitFor, within } from '@testing-library/react-native';
+import { getByGestureTestId } from 'react-native-gesture-handler/jest-utils';
 import { useKeyboardState } from 'react-native-keyboard-controller';
 import { setCheckStatus } from '@/lib/checks/checkRepository';
 import { getDamageDraftKey, getDecisionDraftKey } from '@/lib/drafts/draftKey';
@@ -193,6 +194,33 @@ describe('signing', () => {
     await pressControl('Create signed copy');
     expect(screen.getByText('Enter the name first.')).toBeOnTheScreen();
     expect(screen.getByText('Sign in the box first.')).toBeOnTheScreen();
+  });
+
+  describe('with a finger on the pad', () => {
+    // `fireGestureHandler` always ends the gesture, so it cannot stop before the release.
+    const emitTouch = (callbackName, touch) =>
+      act(async () => getByGestureTestId('signature-stroke').handlers[callbackName](touch));
+
+    beforeEach(async () => {
+      renderSigning();
+      await pressControl('Next');
+      await typeText('Buyer’s name', 'Test Buyer');
+      await emitTouch('onBegin', { x: 10, y: 20 });
+      await emitTouch('onUpdate', { x: 210, y: 120 });
+    });
+
+    test('has no stroke yet', () => {
+      expect(queryButton('Clear')).toBeDisabled();
+    });
+
+    test('commits the whole stroke on release', async () => {
+      await emitTouch('onFinalize');
+      await pressControl('Next');
+      await pressControl('Nobody present', 'radio');
+      await pressControl('Create signed copy');
+      await waitForSharedFileName();
+      expect(getLastHtml(context)).toContain('d="M10 20Q10 20 110 70L210 120"');
+    });
   });
 
   test('hides the pad while the keyboard is open', async () => {

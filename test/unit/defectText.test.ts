@@ -34,7 +34,7 @@ describe('the title', () => {
   test.each([
     [{ location: FENDER, kind: 'dent' }, 'Right front fender · Dent'],
     [{ location: FENDER }, 'Right front fender · Damage'],
-    [{ check: createCheck(null, 'Wheels turn quietly') }, 'Not met: Wheels turn quietly'],
+    [{ check: createCheck(null, 'Wheels turn quietly') }, 'Failed check “Wheels turn quietly”'],
     [{ check: createCheck('order', 'Tow hitch') }, 'Tow hitch: missing or not as ordered'],
     [
       {
@@ -50,7 +50,7 @@ describe('the title', () => {
     ],
     [
       { check: createCheck(null, '{{text}} $t(common.add) <b>') },
-      'Not met: {{text}} $t(common.add) <b>',
+      'Failed check “{{text}} $t(common.add) <b>”',
     ],
   ])('of %j is "%s"', (values, expectedTitle) => {
     expect(formatTitle(values)).toBe(expectedTitle);

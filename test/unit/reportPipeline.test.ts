@@ -1,6 +1,7 @@
 import { PDFDocument } from '@cantoo/pdf-lib';
 import { range } from 'es-toolkit';
 import { setCheckStatus } from '@/lib/checks/checkRepository';
+import { photos } from '@/lib/database/schema';
 import { serializePdf } from '@/lib/report/pdf/serializePdf';
 import { getBaseName, getPhotoPath } from '@/lib/storage/paths';
 import { extractPhotos } from '../fakes/fakePrinter';
@@ -8,10 +9,19 @@ import {
   extractText,
   getLastHtml,
   listPdfPaths,
+  printCopy,
   printReport,
   seedSizedPhotos,
+  signReport,
 } from '../support/report';
-import { readInspection, readPhotos, seedDamageEntry, seedInspection } from '../support/seed';
+import {
+  getCheckOwner,
+  readInspection,
+  readPhotos,
+  seedDamageEntry,
+  seedInspection,
+  seedPhotos,
+} from '../support/seed';
 
 const TYPICAL_BYTE_SIZES = { full: 420_000, print: 95_000 };
 
@@ -106,6 +116,37 @@ describe.each([
     expect(extractText(getLastHtml(context))).toMatch(
       /The file of 1 photo is missing or damaged.* Photo file missing or damaged/,
     );
+  });
+});
+
+describe('a photo without a checksum that the printer cannot decode', () => {
+  const GARBLED_JPEG = Buffer.from([0xff, 0xd8, 7, 7, 7, 7, 7, 0xff, 0xd9]);
+
+  beforeEach(async () => {
+    await seedPhotos(context, getCheckOwner(context, context.checkIds[0]), 2);
+    await context.storage.runTransaction((db) => db.update(photos).set({ checksums: null }));
+    const garbledSource = `data:image/jpeg;base64,${GARBLED_JPEG.toString('base64')}`;
+    const { printHtml } = printer;
+    printer.printHtml = (html, pageLayout) =>
+      printHtml(html.replace(garbledSource, ''), pageLayout);
+  });
+
+  async function garbleSecondPhoto(variants) {
+    const [, { fileName }] = await readPhotos(context);
+    for (const variant of variants) files.addFile(getPhotoPath(fileName, variant), GARBLED_JPEG);
+  }
+
+  test('is printed from its other size', async () => {
+    await garbleSecondPhoto(['full']);
+    await printReport(context);
+    expect(extractPhotos(getLastHtml(context))).toHaveLength(2);
+  });
+
+  test('in both sizes is a labelled gap in a signed copy', async () => {
+    await garbleSecondPhoto(['full', 'print']);
+    const result = await printCopy(context, await signReport(context));
+    expect(result).toMatchObject({ missingPhotoCount: 1 });
+    expect(extractPhotos(getLastHtml(context))).toHaveLength(1);
   });
 });
 

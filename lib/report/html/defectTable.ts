@@ -1,4 +1,5 @@
 import { compact } from 'es-toolkit/array/compact';
+import { sumBy } from 'es-toolkit/math/sumBy';
 import { printSizes } from '@/constants/print';
 import { sortDefectsBySeverity } from '@/lib/defects/defect';
 import { formatNoteExcerpt } from '@/lib/defects/defectText';
@@ -74,6 +75,11 @@ function buildRow(row: TableRow, { t, formatDate }: Localizer): Html {
     repairDueOn && formatDate(repairDueOn),
   ]);
   return html`${heading && html`<h3>${heading}</h3>`}${cells}`;
+}
+
+/** Returns the height in points of the table on one page. */
+export function estimateTableHeight(report: Report, localizer: Localizer): number {
+  return TABLE_FRAME_HEIGHT + sumBy(listRows(report, localizer), estimateRowHeight);
 }
 
 /**

@@ -35,8 +35,7 @@ const BASE_RULES = `
   .strong { font-weight: 700; }
   .soft, .detail { color: ${colors.inkSoft}; }
   .detail { font-size: ${fontSizes.caption}pt; line-height: ${sizes.line}pt; }
-  .typed, .inline-text { color: ${colors.ink}; white-space: pre-wrap; }
-  .typed { unicode-bidi: plaintext; }`;
+  .typed { color: ${colors.ink}; white-space: pre-wrap; unicode-bidi: plaintext; }`;
 
 // A status is dark text with a border, so that it survives a printer that drops backgrounds.
 const STATUS_RULES = `
@@ -64,7 +63,7 @@ const STATUS_RULES = `
     line-height: ${sizes.line - 2 * lineWidths.thin}pt;
     white-space: nowrap;
   }
-  b + .tag, b + .inline-text { margin-left: ${spacing.xs}pt; }
+  b + .tag { margin-left: ${spacing.xs}pt; }
   .pin { min-width: ${sizes.tableRow}pt; padding: 0 ${spacing.xs}pt; text-align: center; }
   .callout {
     margin-top: ${spacing.md}pt;
@@ -80,8 +79,10 @@ const TONE_RULES = TONES.map(
 ).join('');
 
 const SUMMARY_RULES = `
-  header, .decision { display: flex; align-items: baseline; justify-content: space-between; }
   header {
+    display: flex;
+    align-items: baseline;
+    justify-content: space-between;
     padding-bottom: ${spacing.sm}pt;
     border-bottom: ${lineWidths.thick}pt solid ${colors.action};
     font-size: ${fontSizes.subheading}pt;
@@ -93,7 +94,9 @@ const SUMMARY_RULES = `
   }
   .brand, .outcome { font-size: ${fontSizes.heading}pt; font-weight: 700; line-height: 1.25; }
   .tally { padding-top: ${spacing.xs}pt; color: ${colors.ink}; }
-  .decision > div { flex: 1; }
+  .decision { display: grid; grid-template-columns: 1fr auto; align-items: baseline; }
+  .decision-text { display: flex; grid-row: 2; grid-column: 1 / -1; padding: ${spacing.xs}pt 0; }
+  .decision-text b { flex: none; padding-right: ${spacing.sm}pt; }
   .overview { display: flex; }
   .overview > :first-child { flex: 1; padding-right: ${spacing.lg}pt; }
   .overview > :last-child { width: ${sizes.map}pt; padding-top: ${spacing.md}pt; }

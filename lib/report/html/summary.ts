@@ -1,11 +1,12 @@
+import { compact } from 'es-toolkit/array/compact';
+import { printSizes } from '@/constants/print';
 import type { Localizer } from '@/lib/i18n/localizer';
 import type { Decision } from '@/lib/inspections/decision';
-import { isolateDirection } from '@/lib/text';
 import { getPageLayout } from '../pdf/pageLayout';
 import type { Report, ReportSummary } from '../report';
 import { formatOutcome } from '../reportText';
 import { createBlock, type Block } from './block';
-import { buildDefectTable } from './defectTable';
+import { buildDefectTable, estimateTableHeight } from './defectTable';
 import {
   buildCallout,
   buildDetail,
@@ -14,9 +15,9 @@ import {
   type StatusStyle,
 } from './elements';
 import { buildHeaderBlock } from './header';
-import { html } from './html';
+import { html, type Html } from './html';
 import { buildOverview } from './overview';
-import { estimateAlertHeight, estimateTextHeight, type SizedHtml } from './pagination';
+import { estimateAlertHeight, estimateTextHeight } from './pagination';
 import { buildSignatureBlock } from './signatures';
 
 const DECISION_STYLES: Record<Decision | 'none', StatusStyle> = {
@@ -27,47 +28,65 @@ const DECISION_STYLES: Record<Decision | 'none', StatusStyle> = {
 };
 
 /** In characters. */
-const LINE_LENGTHS = { title: 42, tally: 64, decisionText: 75, notice: 105 };
+const LINE_LENGTHS = { title: 42, tally: 64, decisionText: 95, notice: 105 };
 /** In points: the header and the outcome with one line each, and a further line of either. */
-const HEIGHTS = { header: 54, outcome: 58, headingLine: 20 };
+const HEIGHTS = { header: 54, outcome: 62, headingLine: 20 };
+/** In points. A decision text of this height stands in the outcome, however long the table is. */
+const SHORT_TEXT_HEIGHT = 2 * printSizes.line;
 
-/** A longer decision text follows the defect table, instead of pushing it off page one. */
-function isShortText(text: string): boolean {
-  return text.length <= 2 * LINE_LENGTHS.decisionText && !text.trim().includes('\n');
+type DecisionText = NonNullable<ReportSummary['decisionText']>;
+
+function estimateDecisionTextHeight(decisionText: DecisionText | null): number {
+  if (!decisionText) return 0;
+  const lines = `${decisionText.label} ${decisionText.text}`.split('\n');
+  return estimateTextHeight(
+    lines.map((line) => line || ' '),
+    LINE_LENGTHS.decisionText,
+  );
 }
 
-function buildOutcome(summary: ReportSummary, { t, formatDateTime }: Localizer): SizedHtml {
-  const { decision, decidedAt, decisionText, defectTally } = summary;
+/** Returns the height in points of the header and of the outcome without its decision text. */
+function estimateHeadingsHeight(
+  { vehicleLabel, defectTally }: ReportSummary,
+  notices: string[],
+): number {
+  const extraLineCount =
+    Math.floor(vehicleLabel.length / LINE_LENGTHS.title) +
+    Math.floor(defectTally.length / LINE_LENGTHS.tally);
+  return (
+    HEIGHTS.header +
+    HEIGHTS.outcome +
+    extraLineCount * HEIGHTS.headingLine +
+    estimateAlertHeight(notices, LINE_LENGTHS.notice)
+  );
+}
+
+function buildOutcome(
+  { decision, decidedAt, defectTally }: ReportSummary,
+  decisionText: DecisionText | null,
+  { t, formatDateTime }: Localizer,
+): Html {
   const style = DECISION_STYLES[decision ?? 'none'];
   const time = decidedAt === null ? null : `${t('decision.title')} · ${formatDateTime(decidedAt)}`;
-  const fullText = decisionText?.text ?? '';
-  const text = isShortText(fullText) ? isolateDirection(fullText) : t('report.pdf.seeBelow');
-
-  const textLine =
+  const textRow =
     decisionText &&
-    html`<p><b>${decisionText.label}</b> <span class="inline-text">${text}</span></p>`;
-  const content = buildCallout(style.tone, [
+    html`<div class="decision-text">
+      <b>${decisionText.label}</b> ${buildUserText(decisionText.text)}
+    </div>`;
+  return buildCallout(style.tone, [
     html`<div class="decision">
-      <div>
-        <p class="outcome">${buildStatus(style, formatOutcome(decision, t))}</p>
-        ${textLine}
-      </div>
-      ${buildDetail(time)}
+      <p class="outcome">${buildStatus(style, formatOutcome(decision, t))}</p>
+      ${textRow} ${buildDetail(time)}
     </div>`,
     html`<p class="outcome tally">${defectTally}</p>`,
   ]);
-  const estimatedHeight =
-    HEIGHTS.outcome +
-    Math.floor(defectTally.length / LINE_LENGTHS.tally) * HEIGHTS.headingLine +
-    estimateTextHeight([text], LINE_LENGTHS.decisionText);
-  return { content, estimatedHeight };
 }
 
-function buildLongDecisionText({ decisionText }: ReportSummary): Block[] {
-  if (!decisionText || isShortText(decisionText.text)) return [];
-  const content = html`<h3>${decisionText.label}</h3>
-    ${buildUserText(decisionText.text)}`;
-  return [createBlock(content)];
+function buildDecisionTextBlock({ label, text }: DecisionText): Block {
+  return createBlock(
+    html`<h3>${label}</h3>
+      ${buildUserText(text)}`,
+  );
 }
 
 function buildUncheckedList({ uncheckedGroups }: ReportSummary): Block[] {
@@ -86,23 +105,28 @@ export function buildSummaryBlocks(
   notices: string[],
 ): Block[] {
   const { summary } = report;
+  const { decisionText } = summary;
   const { height, margins } = getPageLayout(report.region);
-  const outcome = buildOutcome(summary, localizer);
+  const pageHeight = height - margins.top - margins.bottom;
   const overview = buildOverview(report, localizer.t);
-  const headerHeight =
-    HEIGHTS.header +
-    Math.floor(summary.vehicleLabel.length / LINE_LENGTHS.title) * HEIGHTS.headingLine +
-    estimateAlertHeight(notices, LINE_LENGTHS.notice);
+  const fixedHeight = estimateHeadingsHeight(summary, notices) + overview.estimatedHeight;
 
-  return [
+  // A decision text that would push rows off page one follows the table.
+  const freeHeight = pageHeight - fixedHeight - estimateTableHeight(report, localizer);
+  const isTextBelow =
+    decisionText !== null &&
+    estimateDecisionTextHeight(decisionText) > Math.max(freeHeight, SHORT_TEXT_HEIGHT);
+  const outcomeText = isTextBelow
+    ? { ...decisionText, text: localizer.t('report.pdf.seeBelow') }
+    : decisionText;
+  const usedHeight = fixedHeight + estimateDecisionTextHeight(outcomeText);
+
+  return compact([
     buildHeaderBlock(report, localizer, notices),
-    createBlock(html`${outcome.content}${overview.content}`),
-    ...buildDefectTable(report, localizer, {
-      pageHeight: height - margins.top - margins.bottom,
-      usedHeight: headerHeight + outcome.estimatedHeight + overview.estimatedHeight,
-    }),
-    ...buildLongDecisionText(summary),
+    createBlock(html`${buildOutcome(summary, outcomeText, localizer)}${overview.content}`),
+    ...buildDefectTable(report, localizer, { pageHeight, usedHeight }),
+    isTextBelow && buildDecisionTextBlock(decisionText),
     ...buildUncheckedList(summary),
     buildSignatureBlock(report, localizer),
-  ];
+  ]);
 }

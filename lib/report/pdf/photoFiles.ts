@@ -9,14 +9,17 @@ export type PhotoFiles = ReadonlyMap<string, PhotoFile>;
 
 /** Finds, for each photo, the first of `variants` whose file is undamaged. */
 export async function findPhotoFiles(
-  { files, yieldThread }: RenderContext,
+  { files, undecodablePaths, yieldThread }: RenderContext,
   photos: ReportPhoto[],
   variants: PhotoVariant[],
 ): Promise<PhotoFiles> {
   const photoFiles = new Map<string, PhotoFile>();
   for (const photo of photos) {
     await yieldThread();
-    const photoFile = await findIntactPhotoFile(files, photo, variants);
+    const candidates = variants.filter(
+      (variant) => !undecodablePaths.includes(getPhotoPath(photo.fileName, variant)),
+    );
+    const photoFile = await findIntactPhotoFile(files, photo, candidates);
     if (photoFile) photoFiles.set(photo.fileName, photoFile);
   }
   return photoFiles;

@@ -3,6 +3,7 @@ import { withTimeout } from 'es-toolkit/promise/withTimeout';
 import type { FileStore } from '@/lib/device/fileStore';
 import type { ImageSize } from '@/lib/device/imageDecoder';
 import type { PageLayout, Printer } from '@/lib/device/printer';
+import { DroppedPhotosError } from './errors';
 import { OBJECTS_PER_TICK } from './serializePdf';
 
 /** A part takes a few seconds. expo-print has no timeout, and can stay pending for ever. */
@@ -43,7 +44,7 @@ function assertComplete(pdf: PDFDocument, part: Part): void {
   const printedCount = countPhotos(printedImages);
   const expectedCount = countPhotos(part.images);
   if (printedCount < expectedCount) {
-    throw new Error(`The printed part has ${printedCount} of ${expectedCount} photos`);
+    throw new DroppedPhotosError(`The printed part has ${printedCount} of ${expectedCount} photos`);
   }
 }
 

@@ -1,4 +1,4 @@
-import type { FileStore } from '@/lib/device/fileStore';
+import type { FilePath, FileStore } from '@/lib/device/fileStore';
 import { createLocalizer, type Localizer } from '@/lib/i18n/localizer';
 import { createThreadYielder } from '@/lib/threadYielder';
 import { throwIfCancelled, type PrintJob } from '../printJob';
@@ -9,6 +9,8 @@ export interface RenderContext {
   report: Report;
   localizer: Localizer;
   job: PrintJob;
+  /** The photo files that an earlier pass of this job could not print. */
+  undecodablePaths: FilePath[];
   /** Rejects if the job is cancelled. */
   yieldThread(): Promise<void>;
 }
@@ -26,5 +28,5 @@ export function createRenderContext(
     throwIfCancelled(job);
   }
 
-  return { files, report, localizer, job, yieldThread };
+  return { files, report, localizer, job, undecodablePaths: [], yieldThread };
 }

@@ -3,9 +3,10 @@ import type { FilePath, FileStore } from '@/lib/device/fileStore';
 import { writeFile } from '@/lib/storage/writeFile';
 import { throwIfCancelled, type PrintedReport, type PrintJob } from '../printJob';
 import type { Report } from '../report';
+import { UndecodablePhotosError } from './errors';
 import { estimatePrintedSize, MAX_FILE_BYTES } from './packing';
 import { planReport } from './planReport';
-import { createRenderContext } from './renderContext';
+import { createRenderContext, type RenderContext } from './renderContext';
 import { renderFile } from './renderFile';
 
 /** The last attempt keeps an oversized file, which is better than no report. */
@@ -13,17 +14,9 @@ const MAX_ATTEMPTS = 3;
 /** Allows for photos that grow more than those of the measured file. */
 const SIZE_FACTOR_MARGIN = 1.1;
 
-/**
- * Writes the PDF files of `report` into `outputDirectory`, which the caller deletes after a
- * rejection. If the printer makes a file larger than planned, it starts again with smaller files.
- */
-export function renderReport(
-  files: FileStore,
-  report: Report,
-  outputDirectory: FilePath,
-  job: PrintJob,
-): Promise<PrintedReport> {
-  const context = createRenderContext(files, report, job);
+/** If the printer makes a file larger than planned, it starts again with smaller files. */
+function writeFiles(context: RenderContext, outputDirectory: FilePath): Promise<PrintedReport> {
+  const { files, report, job } = context;
 
   async function attemptRender(attemptNumber: number, sizeFactor: number): Promise<PrintedReport> {
     const plan = await planReport(context, sizeFactor);
@@ -56,4 +49,29 @@ export function renderReport(
   }
 
   return attemptRender(1, 1);
+}
+
+/**
+ * Writes the PDF files of `report` into `outputDirectory`, which the caller deletes after a
+ * rejection. If the printer cannot decode a photo file, it starts again without that file.
+ */
+export function renderReport(
+  files: FileStore,
+  report: Report,
+  outputDirectory: FilePath,
+  job: PrintJob,
+): Promise<PrintedReport> {
+  const context = createRenderContext(files, report, job);
+
+  async function renderWithoutPaths(undecodablePaths: FilePath[]): Promise<PrintedReport> {
+    try {
+      return await writeFiles({ ...context, undecodablePaths }, outputDirectory);
+    } catch (error) {
+      if (!(error instanceof UndecodablePhotosError)) throw error;
+      await files.deletePath(outputDirectory);
+      return renderWithoutPaths([...undecodablePaths, ...error.paths]);
+    }
+  }
+
+  return renderWithoutPaths([]);
 }
