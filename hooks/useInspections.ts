@@ -2,7 +2,6 @@ import type { UseQueryResult } from '@tanstack/react-query';
 import type { DraftKey } from '@/lib/drafts/draftKey';
 import { addDeferredChecks } from '@/lib/inspections/createInspection';
 import {
-  deleteInspection,
   findInspection,
   listInspectionSummaries,
   updateInspection,
@@ -25,10 +24,6 @@ export function useUpdateInspection(): Write<
   [inspectionId: string, changes: InspectionChanges, draftKey?: DraftKey]
 > {
   return useWrite(updateInspection);
-}
-
-export function useDeleteInspection(): Write<[inspectionId: string]> {
-  return useWrite(deleteInspection);
 }
 
 export function useAddDeferredChecks(): Write<[inspectionId: string]> {

@@ -2,8 +2,9 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { AppText, Button, WrapRow } from '@/components/core';
-import { sizes } from '@/constants/layout';
+import { sizes, spacing } from '@/constants/layout';
 import { useRecordDefectAction } from '@/hooks/useDefects';
+import { useIsStackedLayout } from '@/hooks/useIsStackedLayout';
 import { useToast } from '@/hooks/useToast';
 import type { DefectGroup } from '@/lib/followUp/defectGroups';
 
@@ -23,6 +24,7 @@ export function DefectGroupHeader({ group, defectIds }: DefectGroupHeaderProps):
   const { t } = useTranslation();
   const recordAction = useRecordDefectAction();
   const showToast = useToast();
+  const isStacked = useIsStackedLayout();
   const count = defectIds.length;
   const actionType = ACTION_TYPES[group];
 
@@ -37,7 +39,7 @@ export function DefectGroupHeader({ group, defectIds }: DefectGroupHeaderProps):
   }
 
   return (
-    <WrapRow style={styles.header}>
+    <WrapRow style={[styles.header, isStacked && styles.stackedHeader]}>
       <AppText role="heading" aria-level={2} variant="label" color="inkSoft">
         {`${t(`followUp.groups.${group}`)} · ${count}`}
       </AppText>
@@ -59,4 +61,5 @@ const styles = StyleSheet.create({
     justifyContent: 'space-between',
     rowGap: 0,
   },
+  stackedHeader: { paddingTop: spacing.lg },
 });

@@ -46,8 +46,8 @@ interface RefusalCardProps {
 export function RefusalCard({ inspection, omitsDefects }: RefusalCardProps): ReactElement | null {
   const { t, formatDateTime } = useLocalizer();
   const styles = useStyles();
-  const { id, decision, decisionText, decidedAt } = inspection;
-  if (decision !== 'refuse') return null;
+  const { id, decisionText, refusedAt } = inspection;
+  if (refusedAt === null) return null;
 
   return (
     <Card variant="flush" testID="refusal-card">
@@ -56,7 +56,7 @@ export function RefusalCard({ inspection, omitsDefects }: RefusalCardProps): Rea
           icon="block"
           tone="fail"
           title={t('handover.refusal.title')}
-          subtitle={decidedAt === null ? undefined : formatDateTime(decidedAt)}
+          subtitle={formatDateTime(refusedAt)}
         />
       </Column>
       <Column gap="lg" style={styles.content}>

@@ -2,6 +2,5 @@ export { DistanceLimitDialog } from './DistanceLimitDialog';
 export { ExpandableRow } from './ExpandableRow';
 export { HandoverFields } from './HandoverFields';
 export { RefusalCard } from './RefusalCard';
-export { ReportingTermsFields } from './ReportingTermsFields';
 export { ReportingTermsRow } from './ReportingTermsRow';
 export { ValidatedDateField } from './ValidatedDateField';

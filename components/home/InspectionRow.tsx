@@ -6,10 +6,10 @@ import { DecisionBadge } from '@/components/decision';
 import { sizes, spacing } from '@/constants/layout';
 import { usePrefetchChecklist } from '@/hooks/useChecklist';
 import { useConfirmDeletion } from '@/hooks/useConfirm';
-import { useDeleteInspection } from '@/hooks/useInspections';
 import { useLocalizer } from '@/hooks/useLocalizer';
+import { useWrite } from '@/hooks/useWrite';
 import { getProgressPercent } from '@/lib/checks/status';
-import type { InspectionSummary } from '@/lib/inspections/inspectionRepository';
+import { deleteInspection, type InspectionSummary } from '@/lib/inspections/inspectionRepository';
 import { getChecklistHref } from '@/lib/routes';
 import { NextStepLink } from './NextStepLink';
 
@@ -17,13 +17,13 @@ export function InspectionRow({ summary }: { summary: InspectionSummary }): Reac
   const { inspection, checkCounts } = summary;
   const { t, formatDate } = useLocalizer();
   const confirmDeletion = useConfirmDeletion();
-  const deleteInspection = useDeleteInspection();
+  const deleteStoredInspection = useWrite(deleteInspection);
   const prefetchChecklist = usePrefetchChecklist();
   const label = inspection.vehicleLabel;
 
   async function handleDelete(): Promise<void> {
     if (await confirmDeletion(t('home.delete.title'), t('home.delete.message', { label }))) {
-      await deleteInspection(inspection.id);
+      await deleteStoredInspection(inspection.id);
     }
   }
 

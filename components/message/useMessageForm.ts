@@ -1,5 +1,4 @@
 import { useMemo } from 'react';
-import { useWatch } from 'react-hook-form';
 import { useToday } from '@/hooks/useClock';
 import { useDiscardGuard } from '@/hooks/useDiscardGuard';
 import type { StoredDraft } from '@/hooks/useDraft';
@@ -53,15 +52,14 @@ export function useMessageForm(
     savedValues: DEFAULT_MESSAGE_VALUES,
     schema: messageDraftSchema,
   });
-  const { control, values, updateValues } = form;
+  const { values, updateValues } = form;
   const disableDiscardGuard = useDiscardGuard(
     form.hasAutosaveFailed,
     undefined,
     form.retryAutosave,
   );
 
-  // Unlike `values.selection`, it keeps its identity, so typing does not generate the letter again.
-  const selection = useWatch({ control, compute: (formValues) => formValues.selection });
+  const { selection, edit } = values;
   // A draft can outlive its date.
   const confirmBy =
     values.confirmBy !== null && values.confirmBy >= today ? values.confirmBy : null;
@@ -78,7 +76,6 @@ export function useMessageForm(
     [inspection, selectedDefects, confirmBy, buyerName, today, localizer],
   );
 
-  const { edit } = values;
   const mergedText = edit && mergeParagraphs({ ...edit, updatedText: generatedText });
   const isConflicting = edit !== null && mergedText === null;
   const body = mergedText ?? edit?.editedText ?? generatedText;

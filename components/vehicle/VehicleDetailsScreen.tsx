@@ -49,29 +49,30 @@ export function VehicleDetailsScreen({
       onBack={form.closeScreen}
     >
       <OrderLink inspectionId={inspection.id} />
-      <VehicleFields control={control} values={values} onChange={form.updateValues} />
-      <Card>
-        <FormField
-          isOptional
-          control={control}
-          name="orderNumber"
-          label={t('vehicle.orderNumber')}
-          autoCapitalize="characters"
-          autoCorrect={false}
-          maxLength={MAX_ORDER_NUMBER_LENGTH}
-        />
-        <FormField
-          isOptional
-          wrapsLargeText
-          control={control}
-          name="dealerEmail"
-          label={t('vehicle.dealerEmail')}
-          autoCapitalize="none"
-          autoCorrect={false}
-          inputMode="email"
-          maxLength={MAX_EMAIL_LENGTH}
-        />
-      </Card>
+      <VehicleFields control={control} values={values} onChange={form.updateValues}>
+        <Card>
+          <FormField
+            isOptional
+            control={control}
+            name="orderNumber"
+            label={t('vehicle.orderNumber')}
+            autoCapitalize="characters"
+            autoCorrect={false}
+            maxLength={MAX_ORDER_NUMBER_LENGTH}
+          />
+          <FormField
+            isOptional
+            wrapsLargeText
+            control={control}
+            name="dealerEmail"
+            label={t('vehicle.dealerEmail')}
+            autoCapitalize="none"
+            autoCorrect={false}
+            inputMode="email"
+            maxLength={MAX_EMAIL_LENGTH}
+          />
+        </Card>
+      </VehicleFields>
     </Screen>
   );
 }

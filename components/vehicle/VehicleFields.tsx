@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import type { Control, FieldPathByValue } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { Card, DateField, Field, FormField } from '@/components/core';
@@ -11,6 +11,8 @@ import { AppearancePicker } from './AppearancePicker';
 interface VehicleFieldsProps<Values extends VehicleFormValues, Output> {
   control: Control<Values, unknown, Output>;
   values: VehicleFormValues;
+  /** Further fields, shown below the label and the VIN. */
+  children?: ReactNode;
   onChange(changes: Partial<VehicleFormValues>): void;
 }
 
@@ -18,6 +20,7 @@ interface VehicleFieldsProps<Values extends VehicleFormValues, Output> {
 export function VehicleFields<Values extends VehicleFormValues, Output>({
   control,
   values,
+  children,
   onChange,
 }: VehicleFieldsProps<Values, Output>): ReactElement {
   const { t } = useTranslation();
@@ -34,6 +37,7 @@ export function VehicleFields<Values extends VehicleFormValues, Output>({
         />
         <VinField isOptional value={values.vin} onChange={(vin) => onChange({ vin })} />
       </Card>
+      {children}
       <AppearancePicker
         bodyStyle={values.bodyStyle}
         colour={values.colour}

@@ -19,7 +19,7 @@ export function useInspectionForm<Values extends FieldValues>(
   inspectionId: string,
   options: Parameters<typeof usePersistentForm<Values, InspectionChanges>>[0],
 ): InspectionForm<Values> {
-  const form = usePersistentForm(options);
+  const form = usePersistentForm({ ...options, isEditedElsewhere: true });
   const updateInspection = useUpdateInspection();
   const disableDiscardGuard = useDiscardGuard(form.isDirty, form.discardDraft);
   const closeScreen = (): void => goBack(getChecklistHref(inspectionId));

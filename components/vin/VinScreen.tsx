@@ -30,6 +30,7 @@ export function VinScreen({ inspection, storedDraft }: VinScreenProps): ReactEle
     draftKey,
     storedDraft,
     savedValues: { vin: inspection.vin ?? '' },
+    isEditedElsewhere: true,
     schema: vinFormSchema,
   });
   useDiscardGuard(form.isDirty, form.discardDraft);

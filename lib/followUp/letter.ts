@@ -36,12 +36,9 @@ export function findLetterPurpose(
 }
 
 /** An estimated handover is no fact, so its date is left out. */
-function formatOpening(
-  { decision, decidedAt, handover }: Inspection,
-  { t, formatDate }: Localizer,
-): string {
-  if (decision === 'refuse' && decidedAt !== null) {
-    return t('message.letter.refusedOn', { date: formatDate(formatIsoDate(decidedAt)) });
+function formatOpening({ refusedAt, handover }: Inspection, { t, formatDate }: Localizer): string {
+  if (refusedAt !== null) {
+    return t('message.letter.refusedOn', { date: formatDate(formatIsoDate(refusedAt)) });
   }
   if (!handover || handover.isEstimate) return t('message.letter.accepted');
   return t('message.letter.acceptedOn', { date: formatDate(getHandoverDay(handover)) });

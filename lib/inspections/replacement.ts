@@ -16,12 +16,8 @@ export async function copyFromRefusedCar(
   refusedInspectionId: string,
   inspectionId: string,
 ): Promise<void> {
-  const { vin, decision, decidedAt, orderNumber, dealerEmail } = await getInspection(
-    db,
-    refusedInspectionId,
-  );
-  const refusedCar =
-    decision === 'refuse' && decidedAt !== null ? { vin, refusedAt: decidedAt } : null;
+  const { vin, refusedAt, orderNumber, dealerEmail } = await getInspection(db, refusedInspectionId);
+  const refusedCar = refusedAt === null ? null : { vin, refusedAt };
   await updateInspectionRow(db, inspectionId, { orderNumber, dealerEmail, refusedCar });
 
   const orderChecks = await listOrderChecks(db, refusedInspectionId);

@@ -11,7 +11,12 @@ export const createTestHandover = (changes = {}) => ({
   ...changes,
 });
 
-export const REFUSAL = { decision: 'refuse', decisionText: 'Peeling paint', handover: null };
+export const REFUSAL = {
+  decision: 'refuse',
+  decisionText: 'Peeling paint',
+  refusedAt: parseLocalTime(HANDOVER_TIME),
+  handover: null,
+};
 
 /** Seeds an Essentials inspection that was accepted at `HANDOVER_TIME`. */
 export async function seedDecidedInspection(changes = {}) {

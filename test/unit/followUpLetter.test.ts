@@ -7,6 +7,7 @@ import { listSelectedDefects } from '@/lib/followUp/messageForm';
 import { buildTimeline } from '@/lib/followUp/timeline';
 import { createLocalizer } from '@/lib/i18n/localizer';
 import { updateInspection } from '@/lib/inspections/inspectionRepository';
+import { recordDecision } from '@/lib/inspections/recordDecision';
 import { parseLocalTime } from '../support/clock';
 import {
   createTestHandover,
@@ -88,6 +89,16 @@ describe('the letter', () => {
         'Kind regards',
       ].join('\n\n'),
     });
+  });
+
+  test('keeps the date of a refusal whose reason was reworded later', async () => {
+    const context = await seedDefect(REFUSAL);
+    jest.setSystemTime(parseLocalTime('2027-03-12T09:00'));
+    await recordDecision(context.storage, context.inspectionId, {
+      decision: 'refuse',
+      text: 'Rust',
+    });
+    expect((await readLetter(context)).body).toContain('refused delivery of this car on Mar 10');
   });
 
   test('asks to confirm conditions that name no defect', async () => {

@@ -1,10 +1,10 @@
 import { addCheck } from '@/lib/checks/addedChecks';
 import { setCheckNote, setCheckStatus } from '@/lib/checks/checkRepository';
 import { getProgressPercent } from '@/lib/checks/status';
-import { addDeferredChecks } from '@/lib/inspections/createInspection';
+import { addDeferredChecks, createInspection } from '@/lib/inspections/createInspection';
 import { listInspectionSummaries, updateInspection } from '@/lib/inspections/inspectionRepository';
 import { recordDecision } from '@/lib/inspections/recordDecision';
-import { readChecks, readInspection, seedInspection } from '../support/seed';
+import { readChecks, readInspection, seedInspection, TEST_VEHICLE } from '../support/seed';
 
 const getKeys = (checks) => checks.map((check) => check.key);
 
@@ -131,4 +131,17 @@ describe('recordDecision', () => {
       decidedAt: 2000,
     });
   });
+});
+
+test('a fault that two refused cars had keeps its wording for the third', async () => {
+  async function replaceAfterFailure({ storage, inspectionId }) {
+    const [firstCheck] = await readChecks({ storage, inspectionId });
+    await setCheckStatus(storage, firstCheck.id, 'fail');
+    await recordDecision(storage, inspectionId, { decision: 'refuse', text: 'Dent' });
+    const replacementId = await createInspection(storage, TEST_VEHICLE, 'essentials', inspectionId);
+    return { storage, inspectionId: replacementId };
+  }
+  const secondCar = await replaceAfterFailure(await seedInspection({ templateId: 'essentials' }));
+  const thirdCar = await replaceAfterFailure(secondCar);
+  expect((await readChecks(thirdCar))[0].text).toEqual((await readChecks(secondCar))[0].text);
 });
