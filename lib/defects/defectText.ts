@@ -2,7 +2,7 @@ import { compact } from 'es-toolkit/array/compact';
 import { upperFirst } from 'es-toolkit/string/upperFirst';
 import type { TFunction } from 'i18next';
 import type { Localizer } from '@/lib/i18n/localizer';
-import { findBuiltInCheck } from '@/lib/templates/builtInChecks';
+import { findBuiltInCheck, isExceptionTo } from '@/lib/templates/builtInChecks';
 import { formatExcerpt, isolateDirection } from '@/lib/text';
 import type { Severity } from './classification';
 import type { Defect } from './defect';
@@ -68,9 +68,18 @@ export function formatDefectTitle(defect: TitledDefect, translator: Translator):
   return compact(parts).join(TITLE_SEPARATOR);
 }
 
-/** Returns the check's failure as a second line, or null if the title already contains it. */
+/** True if the failure is a vaguer form of the title, as "Hood: scratch or dent" is of "Hood · Dent". */
+function isFailureImplied(defect: TitledDefect): boolean {
+  const builtInCheck = findBuiltInCheck(defect.check?.key ?? null);
+  return (
+    builtInCheck !== null && builtInCheck.location !== null && isExceptionTo(builtInCheck, defect)
+  );
+}
+
+/** Returns the check's failure as a second line, or null if it adds nothing to the title. */
 export function formatFailedCheck(defect: TitledDefect, translator: Translator): string | null {
-  return defect.check && !findTitleCheck(defect) ? formatFailure(defect.check, translator) : null;
+  if (!defect.check || findTitleCheck(defect) || isFailureImplied(defect)) return null;
+  return formatFailure(defect.check, translator);
 }
 
 export function formatNoteExcerpt(note: string): string {

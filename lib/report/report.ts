@@ -28,7 +28,7 @@ const defectSchema = v.object({
   state: v.picklist(['open', 'fixed', 'closed', 'withdrawn']),
   title: v.string(),
   isDamageEntry: v.boolean(),
-  /** The check's failure, unless `title` contains it. */
+  /** The check's failure, unless it adds nothing to `title`. */
   failedCheck: nullableText,
   /** True if `title` names only a place, so that `note` says what is wrong. */
   isDescribedByNote: v.boolean(),

@@ -108,6 +108,14 @@ describe('the defect of a failed hood check', () => {
     expect(formatDefectTitle(defect, english)).toBe('Hood: scratch, dent or paint flaw');
   });
 
+  test.each([
+    ['dent', null],
+    ['alignment', 'Hood: scratch, dent or paint flaw'],
+  ])('with the kind %s has the second line %j', async (kind, expectedLine) => {
+    const [defect] = await readDefects(context);
+    expect(formatFailedCheck({ ...defect, kind }, english)).toBe(expectedLine);
+  });
+
   test('takes the location that the user chooses', async () => {
     const [{ id }] = await readDefects(context);
     await updateDefect(context.storage, id, { location: FENDER });
