@@ -31,9 +31,10 @@ export async function openDatabase(connection: SqlConnection): Promise<Database>
 
   await connection('pragma journal_mode = wal', []);
   await connection('pragma busy_timeout = 5000', []);
+  // A migration that rebuilds a table would otherwise cascade its drop.
+  await connection('pragma foreign_keys = off', []);
   const database = createDatabase(connection);
   if (storedVersion < MIGRATION_SCRIPTS.length) await applyMigrations(database, storedVersion);
-  // Enabled after migrating: a migration that rebuilds a table would otherwise cascade its drop.
   await connection('pragma foreign_keys = on', []);
   return database;
 }

@@ -1,11 +1,15 @@
 import { partition } from 'es-toolkit/array/partition';
 import type { TFunction } from 'i18next';
+import { formatNumberRanges } from '@/lib/text';
 import { findBuiltInCheck, isExceptionTo, type DamageDescription } from './builtInChecks';
 
 type NumberedDamage = DamageDescription & { number: number };
 
 function listNumbers(defects: NumberedDamage[]): { count: number; numbers: string } {
-  return { count: defects.length, numbers: defects.map(({ number }) => number).join(', ') };
+  return {
+    count: defects.length,
+    numbers: formatNumberRanges(defects.map(({ number }) => number)),
+  };
 }
 
 /**
