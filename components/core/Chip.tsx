@@ -8,21 +8,36 @@ import { Touchable } from './Touchable';
 interface ChipProps extends Pick<ViewProps, 'onLayout'> {
   label: string;
   isSelected: boolean;
-  /** Looks smaller and stretches across its row. The touch target keeps its height. */
+  /** Looks smaller. The touch target keeps its height. */
   isCompact?: boolean;
+  /** Shares the spare width of its row, and therefore needs less padding. */
+  isStretched?: boolean;
   onPress(): void;
 }
 
-export function Chip({ label, isSelected, isCompact, ...props }: ChipProps): ReactElement {
+export function Chip({
+  label,
+  isSelected,
+  isCompact,
+  isStretched,
+  ...props
+}: ChipProps): ReactElement {
   const styles = useStyles();
   return (
     <Touchable
       role="radio"
       isSelected={isSelected}
-      style={[styles.target, isCompact && styles.stretched]}
+      style={[styles.target, isStretched && styles.stretched]}
       {...props}
     >
-      <View style={[styles.pill, isCompact && styles.compact, isSelected && styles.selected]}>
+      <View
+        style={[
+          styles.pill,
+          isCompact && styles.compact,
+          isStretched && styles.narrow,
+          isSelected && styles.selected,
+        ]}
+      >
         <AppText
           variant={isCompact ? 'caption' : 'secondaryStrong'}
           color={isSelected ? 'actionInk' : 'ink'}
@@ -54,6 +69,7 @@ const useStyles = createThemedStyles((colors) => ({
     borderColor: colors.hairline,
     borderRadius: radii.group,
   },
-  compact: { minHeight: sizes.compactChip, paddingHorizontal: spacing.xs },
+  compact: { minHeight: sizes.compactChip, paddingHorizontal: spacing.sm },
+  narrow: { paddingHorizontal: spacing.xs },
   selected: { backgroundColor: colors.action, borderColor: colors.action },
 }));

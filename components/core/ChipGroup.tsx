@@ -47,6 +47,7 @@ function ChipList<Option extends string>({
           label={getOptionLabel(option)}
           isSelected={option === value}
           isCompact={isCompact}
+          isStretched={isCompact && !isScrolling}
           onLayout={isScrolling ? (event) => revealSelectedChip(option, event) : undefined}
           onPress={() => void onChange(isOptional && option === value ? null : option)}
         />

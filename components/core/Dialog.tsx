@@ -1,9 +1,12 @@
 import { useEffectEvent, useId, useLayoutEffect, type ReactNode } from 'react';
 import { removeDialog, upsertDialog } from '@/store/dialogStore';
 import { AppText } from './AppText';
+import { Column, Row } from './Layout';
 
 interface DialogProps {
   title: string;
+  /** Stands beside the title. */
+  titleAction?: ReactNode;
   message?: string;
   /** Rendered by `DialogHost`, so they cannot read the screen's route or its own contexts. */
   children: ReactNode;
@@ -18,6 +21,7 @@ interface DialogProps {
 /** Visible while it is mounted. */
 export function Dialog({
   title,
+  titleAction,
   message,
   children,
   onDismiss,
@@ -30,15 +34,20 @@ export function Dialog({
   useLayoutEffect(() => {
     const content = (
       <>
-        <AppText role="heading" variant="cardTitle">
-          {title}
-        </AppText>
+        <Row>
+          <Column isFlexible>
+            <AppText role="heading" variant="cardTitle">
+              {title}
+            </AppText>
+          </Column>
+          {titleAction}
+        </Row>
         {message !== undefined && <AppText color="inkSoft">{message}</AppText>}
         {children}
       </>
     );
     upsertDialog({ id, title, content, onDismiss, onShow });
-  }, [id, title, message, children, onDismiss, onShow]);
+  }, [id, title, titleAction, message, children, onDismiss, onShow]);
   useLayoutEffect(() => () => removeDialog(id, () => handleClosed()), [id]);
 
   return null;

@@ -3,8 +3,8 @@ import { useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { usePhotoInput, type PhotoInput } from '@/components/photos';
 import type { StoredDraft } from '@/hooks/useDraft';
-import { usePersistentForm, type PersistentForm } from '@/hooks/usePersistentForm';
 import { useOwnerPhotos } from '@/hooks/useOwnerPhotos';
+import { usePersistentForm, type PersistentForm } from '@/hooks/usePersistentForm';
 import { useWrite } from '@/hooks/useWrite';
 import {
   createDamageFormSchema,

@@ -12,7 +12,6 @@ import { goBack } from '@/hooks/navigation';
 import { useConfirmDeletion } from '@/hooks/useConfirm';
 import { useIsStackedLayout } from '@/hooks/useIsStackedLayout';
 import { useLocalizer } from '@/hooks/useLocalizer';
-import { usePhotoUri } from './usePhoto';
 import { useWrite } from '@/hooks/useWrite';
 import {
   applyDraftRing,
@@ -26,6 +25,7 @@ import { INITIAL_RING, type PhotoRing } from '@/lib/photos/ring';
 import { getChecklistHref } from '@/lib/routes';
 import { PHOTO_VARIANTS } from '@/lib/storage/paths';
 import { RingControls } from './RingControls';
+import { usePhotoUri } from './usePhoto';
 import { useSharePhoto } from './useSharePhoto';
 import { ZoomablePhoto } from './ZoomablePhoto';
 

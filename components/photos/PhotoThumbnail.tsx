@@ -3,12 +3,12 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Icon } from '@/components/core';
 import { radii } from '@/constants/layout';
-import { usePhotoUri } from './usePhoto';
 import { createThemedStyles } from '@/hooks/useTheme';
 import type { Photo } from '@/lib/photos/photoRepository';
 import { getThumbnailCrop } from '@/lib/photos/ring';
 import type { PhotoVariant } from '@/lib/storage/paths';
 import { PhotoImage } from './PhotoImage';
+import { usePhotoUri } from './usePhoto';
 
 const PLAIN_VARIANTS: PhotoVariant[] = ['thumbnail', 'print', 'full'];
 /** The crop around a ring is enlarged, and would be blurred in the smallest size. */

@@ -1,15 +1,15 @@
 import { useQueryClient } from '@tanstack/react-query';
 import { router, usePathname } from 'expo-router';
 import { useEffect, useEffectEvent } from 'react';
+import { useRetryBatch } from '@/hooks/usePhotoImport';
+import { useServices } from '@/hooks/useServices';
+import { useStorage } from '@/hooks/useStorage';
 import { logFailure } from '@/lib/logging';
 import type { ImageBatch } from '@/lib/photos/imageBatch';
 import { recoverImageBatches } from '@/lib/photos/recovery';
 import { getChecklistHref, getPhotoOwnerHref } from '@/lib/routes';
 import { deleteOrphanFiles } from '@/lib/storage/cleanup';
 import { resumeSignedCopies } from '@/store/printJobStore';
-import { useRetryBatch } from '@/hooks/usePhotoImport';
-import { useServices } from '@/hooks/useServices';
-import { useStorage } from '@/hooks/useStorage';
 
 /** Completes what the previous run left unfinished, without delaying the first screen. */
 export function useStartupRecovery(): void {

@@ -1,7 +1,7 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { Button, Dialog, StatusStepBar } from '@/components/core';
+import { Dialog, IconButton, StatusStepBar } from '@/components/core';
 import { summarizeStep } from '@/lib/walk/walkProgress';
 import type { WalkStep } from '@/lib/walk/walkSteps';
 import { StopRow } from './StopRow';
@@ -32,7 +32,18 @@ export function WalkStepBar({ steps, stepIndex, onSelect }: WalkStepBarProps): R
         onPress={() => setIsListOpen(true)}
       />
       {isListOpen && (
-        <Dialog title={t('walk.allStops')} onDismiss={closeList}>
+        <Dialog
+          title={t('walk.allStops')}
+          titleAction={
+            <IconButton
+              icon="close"
+              label={t('common.dismiss')}
+              variant="plain"
+              onPress={closeList}
+            />
+          }
+          onDismiss={closeList}
+        >
           <View>
             {steps.map((step, index) => (
               <StopRow
@@ -43,7 +54,6 @@ export function WalkStepBar({ steps, stepIndex, onSelect }: WalkStepBarProps): R
               />
             ))}
           </View>
-          <Button label={t('common.cancel')} variant="text" onPress={closeList} />
         </Dialog>
       )}
     </>

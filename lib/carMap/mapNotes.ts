@@ -5,11 +5,10 @@ import { formatLocation } from '@/lib/defects/defectText';
 import type { MapDefect } from './pins';
 import { findSpot } from './spots';
 
-function formatNumbers(defects: MapDefect[]): string {
-  return defects
-    .map(({ number }) => number)
-    .sort((a, b) => a - b)
-    .join(', ');
+/** Returns a text such as "defects 1, 4". A bare number would read as a count. */
+function formatNumbers(defects: MapDefect[], t: TFunction): string {
+  const numbers = defects.map(({ number }) => number).sort((a, b) => a - b);
+  return t('defects.mapNotes.numbers', { count: numbers.length, numbers: numbers.join(', ') });
 }
 
 /**
@@ -23,12 +22,12 @@ export function formatMapNotes(defects: readonly MapDefect[], t: TFunction): str
     ({ location }) => (location ? formatLocation(location, t) : ''),
   );
   const groups = Object.entries(unpinnedByLocation).map(([label, group]) =>
-    label ? `${label} (${formatNumbers(group)})` : formatNumbers(group),
+    label ? `${label} (${formatNumbers(group, t)})` : formatNumbers(group, t),
   );
 
   return compact([
     interiorDefects.length > 0 &&
-      t('defects.mapNotes.interior', { numbers: formatNumbers(interiorDefects) }),
+      t('defects.mapNotes.interior', { numbers: formatNumbers(interiorDefects, t) }),
     groups.length > 0 && t('defects.mapNotes.unpinned', { groups: groups.join(' · ') }),
   ]);
 }

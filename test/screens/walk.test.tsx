@@ -99,6 +99,13 @@ test('the step bar lists the stops to jump to', async () => {
   expect(getStopTitle()).toBe('Papers');
 });
 
+test('the list of stops closes without a jump', async () => {
+  await openWalk();
+  await pressControl('All stops');
+  await pressControl('Dismiss');
+  expect(getStopTitle()).toBe('Outside');
+});
+
 test('deleting the last added check leaves no empty stop', async () => {
   await passPendingChecks(context.storage, context.checkIds);
   await addCheck(context.storage, context.inspectionId, 'No wheel noise');

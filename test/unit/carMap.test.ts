@@ -244,11 +244,11 @@ describe('formatMapNotes', () => {
 
   it('names the defects that have no pin', () => {
     expect(formatNotes('wheels', 'hood', 'doors', 'wheels', null)).toEqual([
-      'Without a pin: Wheels (1, 4) · Doors (3) · 5',
+      'Without a pin: Wheels (defects 1, 4) · Doors (defect 3) · defect 5',
     ]);
   });
 
   it('tells an interior pin from one on the roof', () => {
-    expect(formatNotes('roof', 'interior')).toEqual(['Inside the car: 2']);
+    expect(formatNotes('roof', 'interior')).toEqual(['Inside the car: defect 2']);
   });
 });
