@@ -63,7 +63,7 @@ const restrictedImports = [
   })),
   { name: 'expo/fetch', message: NETWORK_MESSAGE },
   { name: 'expo-constants', message: 'Installed only as a peer dependency of expo-router.' },
-  { name: 'react-native', importNames: ['Alert'], message: 'Use useConfirm or useToast.' },
+  { name: 'react-native', importNames: ['Alert'], message: 'Use useConfirm or showToast.' },
 ];
 
 module.exports = defineConfig([

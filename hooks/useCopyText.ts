@@ -1,12 +1,11 @@
 import { useTranslation } from 'react-i18next';
 import { logFailure } from '@/lib/logging';
+import { showToast } from '@/store/toastStore';
 import { useServices } from './useServices';
-import { useToast } from './useToast';
 
 export function useCopyText(): (text: string) => Promise<void> {
   const { t } = useTranslation();
   const { copyText } = useServices();
-  const showToast = useToast();
 
   return async (text) => {
     try {

@@ -1,8 +1,7 @@
 import { useTranslation } from 'react-i18next';
 import type { ImportResult } from '@/lib/photos/importPhotos';
 import { getPhotoLimit, type PhotoOwner } from '@/lib/photos/owner';
-import { dismissToastFrom } from '@/store/toastStore';
-import { useToast } from './useToast';
+import { dismissToastFrom, showToast } from '@/store/toastStore';
 
 const TOAST_SOURCE = 'photoImport';
 const FAILURE_OUTCOMES = ['unsaved', 'unreadable', 'overLimit'] as const;
@@ -14,7 +13,6 @@ export function dismissImportToast(): void {
 /** Returns a function that shows the failures of an import, if it had any. */
 export function useImportResultToast(): (owner: PhotoOwner, result: ImportResult) => void {
   const { t } = useTranslation();
-  const showToast = useToast();
 
   return (owner, result) => {
     const messages = FAILURE_OUTCOMES.filter((outcome) => result[outcome].length > 0).map(

@@ -1,6 +1,5 @@
 import type { UseQueryResult } from '@tanstack/react-query';
 import type { DraftKey } from '@/lib/drafts/draftKey';
-import { addDeferredChecks } from '@/lib/inspections/createInspection';
 import {
   findInspection,
   listInspectionSummaries,
@@ -24,8 +23,4 @@ export function useUpdateInspection(): Write<
   [inspectionId: string, changes: InspectionChanges, draftKey?: DraftKey]
 > {
   return useWrite(updateInspection);
-}
-
-export function useAddDeferredChecks(): Write<[inspectionId: string]> {
-  return useWrite(addDeferredChecks);
 }

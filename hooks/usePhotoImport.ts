@@ -8,6 +8,7 @@ import {
 } from '@/lib/photos/imageBatch';
 import type { ImportResult } from '@/lib/photos/importPhotos';
 import { getOwnerId, type PhotoOwner } from '@/lib/photos/owner';
+import { showToast } from '@/store/toastStore';
 import {
   addUnsavedBatch,
   cancelImports,
@@ -20,7 +21,6 @@ import {
 import { dismissImportToast, useImportResultToast } from './useImportResultToast';
 import { useServices } from './useServices';
 import { useStorage } from './useStorage';
-import { useToast } from './useToast';
 
 export interface ImportStatus {
   /** Null unless an import is running. */
@@ -95,7 +95,6 @@ export function useImportBatch(): ImportBatch {
 export function useRetryBatch(): (batch: ImageBatch) => Promise<void> {
   const { t } = useTranslation();
   const importBatch = useImportBatch();
-  const showToast = useToast();
 
   return async (batch) => {
     const count = (await importBatch(batch)).saved.length;

@@ -2,9 +2,8 @@ import { useTranslation } from 'react-i18next';
 import type { FilePath } from '@/lib/device/fileStore';
 import { logFailure } from '@/lib/logging';
 import { getBaseName } from '@/lib/storage/paths';
-import { dismissToastFrom } from '@/store/toastStore';
+import { dismissToastFrom, showToast } from '@/store/toastStore';
 import { useServices } from './useServices';
-import { useToast } from './useToast';
 
 const TOAST_SOURCE = 'share';
 
@@ -12,7 +11,6 @@ const TOAST_SOURCE = 'share';
 export function useShareFile(): (path: FilePath, mimeType: string) => void {
   const { t } = useTranslation();
   const { files, share } = useServices();
-  const showToast = useToast();
 
   return (path, mimeType) => {
     dismissToastFrom(TOAST_SOURCE);

@@ -1,12 +1,11 @@
 import { logFailure } from '@/lib/logging';
 import { isDiskFullError } from '@/lib/storage/errors';
+import { showToast } from '@/store/toastStore';
 import { useLocalizer } from './useLocalizer';
-import { useToast } from './useToast';
 
 /** Pass `source` to `dismissToastFrom` once a later attempt has succeeded. */
 export function useWriteErrorToast(source?: string): (error: unknown) => void {
   const { t } = useLocalizer();
-  const showToast = useToast();
 
   return (error) => {
     logFailure('write', error);

@@ -1,16 +1,16 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { AppText, Button, Card } from '@/components/core';
-import { useAddDeferredChecks } from '@/hooks/useInspections';
-import { useToast } from '@/hooks/useToast';
+import { useWrite } from '@/hooks/useWrite';
+import { addDeferredChecks } from '@/lib/inspections/createInspection';
+import { showToast } from '@/store/toastStore';
 
 export function DeferredChecksCard({ inspectionId }: { inspectionId: string }): ReactElement {
   const { t } = useTranslation();
-  const showToast = useToast();
-  const addDeferredChecks = useAddDeferredChecks();
+  const addChecks = useWrite(addDeferredChecks);
 
   async function handlePress(): Promise<void> {
-    const { isSaved } = await addDeferredChecks(inspectionId);
+    const { isSaved } = await addChecks(inspectionId);
     if (isSaved) showToast({ type: 'success', message: t('checklist.deferred.added') });
   }
 

@@ -2,10 +2,10 @@ import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useToday } from '@/hooks/useClock';
 import { useDefects, useRecordDefectAction, useUpdateDefects } from '@/hooks/useDefects';
-import { useToast } from '@/hooks/useToast';
 import type { DealerAnswer } from '@/lib/defects/classification';
 import { findSharedDueDate } from '@/lib/defects/dealerAnswers';
 import type { Defect } from '@/lib/defects/defect';
+import { showToast } from '@/store/toastStore';
 
 /** What the dealer said about a defect, or did. */
 export type AnswerOption = DealerAnswer | 'fixedOnTheSpot';
@@ -24,7 +24,6 @@ export function getSelectedOption({ history, dealerAnswer }: Defect): AnswerOpti
 export function useDealerAnswers(inspectionId: string, openDefects: Defect[]): DealerAnswers {
   const { t } = useTranslation();
   const today = useToday();
-  const showToast = useToast();
   const { refetch: reloadDefects } = useDefects(inspectionId);
   const updateDefects = useUpdateDefects(inspectionId);
   const recordAction = useRecordDefectAction();

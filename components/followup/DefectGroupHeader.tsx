@@ -5,8 +5,8 @@ import { AppText, Button, WrapRow } from '@/components/core';
 import { sizes, spacing } from '@/constants/layout';
 import { useRecordDefectAction } from '@/hooks/useDefects';
 import { useIsStackedLayout } from '@/hooks/useIsStackedLayout';
-import { useToast } from '@/hooks/useToast';
 import type { DefectGroup } from '@/lib/followUp/defectGroups';
+import { showToast } from '@/store/toastStore';
 
 type GroupActionType = 'report' | 'fix';
 
@@ -23,7 +23,6 @@ interface DefectGroupHeaderProps {
 export function DefectGroupHeader({ group, defectIds }: DefectGroupHeaderProps): ReactElement {
   const { t } = useTranslation();
   const recordAction = useRecordDefectAction();
-  const showToast = useToast();
   const isStacked = useIsStackedLayout();
   const count = defectIds.length;
   const actionType = ACTION_TYPES[group];

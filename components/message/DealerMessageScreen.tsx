@@ -7,12 +7,12 @@ import { FileList } from '@/components/report';
 import { goBack } from '@/hooks/navigation';
 import type { StoredDraft } from '@/hooks/useDraft';
 import { useIsStackedLayout } from '@/hooks/useIsStackedLayout';
-import { useToast } from '@/hooks/useToast';
 import type { Defect } from '@/lib/defects/defect';
 import { findLetterPurpose } from '@/lib/followUp/letter';
 import type { MessageFormValues } from '@/lib/followUp/messageForm';
 import type { Inspection } from '@/lib/inspections/inspectionRepository';
 import { getInspectionHref } from '@/lib/routes';
+import { showToast } from '@/store/toastStore';
 import { DefectPicker } from './DefectPicker';
 import { LetterEditor } from './LetterEditor';
 import { MessageActions } from './MessageActions';
@@ -32,7 +32,6 @@ export function DealerMessageScreen({
   storedDraft,
 }: DealerMessageScreenProps): ReactElement {
   const { t } = useTranslation();
-  const showToast = useToast();
   const isStacked = useIsStackedLayout();
   const isKeyboardVisible = useKeyboardState((keyboard) => keyboard.isVisible);
   const [isChoosingDefects, setIsChoosingDefects] = useState(false);

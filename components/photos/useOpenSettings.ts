@@ -3,7 +3,6 @@ import { useTranslation } from 'react-i18next';
 import { useAppStateChange } from '@/hooks/useAppStateChange';
 import { useServices } from '@/hooks/useServices';
 import { useStorage } from '@/hooks/useStorage';
-import { useToast } from '@/hooks/useToast';
 import { logFailure } from '@/lib/logging';
 import type { PhotoOwner } from '@/lib/photos/owner';
 import {
@@ -11,7 +10,7 @@ import {
   endPickerSession,
   type PickerSession,
 } from '@/lib/photos/pickerSessions';
-import { dismissToastFrom } from '@/store/toastStore';
+import { dismissToastFrom, showToast } from '@/store/toastStore';
 
 const TOAST_SOURCE = 'openSettings';
 
@@ -20,7 +19,6 @@ export function useOpenSettings(owner: PhotoOwner): () => Promise<void> {
   const { t } = useTranslation();
   const { openSettings } = useServices();
   const storage = useStorage();
-  const showToast = useToast();
   const [session, setSession] = useState<PickerSession | null>(null);
 
   useAppStateChange((state) => {

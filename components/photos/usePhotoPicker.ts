@@ -3,12 +3,11 @@ import { useTranslation } from 'react-i18next';
 import { useImportBatch } from '@/hooks/usePhotoImport';
 import { useServices } from '@/hooks/useServices';
 import { useStorage } from '@/hooks/useStorage';
-import { useToast } from '@/hooks/useToast';
 import type { PickerResult } from '@/lib/device/photoSource';
 import { logFailure } from '@/lib/logging';
 import { getRemainingPhotoCount, type PhotoOwner } from '@/lib/photos/owner';
 import { beginPickerSession, endPickerSession } from '@/lib/photos/pickerSessions';
-import { dismissToastFrom } from '@/store/toastStore';
+import { dismissToastFrom, showToast } from '@/store/toastStore';
 import { ensureOwnerImports } from '@/store/unsavedPhotosStore';
 
 /**
@@ -32,7 +31,6 @@ export function usePhotoPicker(owner: PhotoOwner, unsavedCount: number): PhotoPi
   const { t } = useTranslation();
   const { photoSource } = useServices();
   const storage = useStorage();
-  const showToast = useToast();
   const importBatch = useImportBatch();
   const [deniedPicker, setDeniedPicker] = useState<PickerType | null>(null);
   const guardExpiresAt = useRef(0);

@@ -2,15 +2,14 @@ import type { ReactElement } from 'react';
 import { Button, CheckboxRow, ListGroup, ProgressBar, Screen, Section } from '@/components/core';
 import { goBack } from '@/hooks/navigation';
 import { useLocalizer } from '@/hooks/useLocalizer';
-import { useToast } from '@/hooks/useToast';
 import { PREPARATION_GROUPS, PREPARATION_ITEMS } from '@/lib/preparation/preparationList';
 import { ROUTES } from '@/lib/routes';
+import { showToast } from '@/store/toastStore';
 import { useReplaceTicks, useSetItemTicked } from './usePreparation';
 
 export function PreparationScreen({ tickedKeys }: { tickedKeys: string[] }): ReactElement {
   const { t, language } = useLocalizer();
   const setItemTicked = useSetItemTicked();
-  const showToast = useToast();
   const replaceTicks = useReplaceTicks();
   const total = PREPARATION_ITEMS.length;
 

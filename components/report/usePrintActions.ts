@@ -4,7 +4,6 @@ import { useCallback } from 'react';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import { useServices } from '@/hooks/useServices';
 import { useStorage } from '@/hooks/useStorage';
-import { useToast } from '@/hooks/useToast';
 import { createPdf, printSignedCopy } from '@/lib/report/createPdf';
 import type { PrintedReport } from '@/lib/report/printJob';
 import type { ReportOptions } from '@/lib/report/report';
@@ -16,7 +15,7 @@ import {
   type PrintJobState,
   type PrintOperation,
 } from '@/store/printJobStore';
-import { dismissToastFrom } from '@/store/toastStore';
+import { dismissToastFrom, showToast } from '@/store/toastStore';
 
 const TOAST_SOURCE = 'print';
 
@@ -35,7 +34,6 @@ export function usePrintActions(inspectionId: string): PrintActions {
   const { printer } = useServices();
   const storage = useStorage();
   const queryClient = useQueryClient();
-  const showToast = useToast();
   const showError = (message: string): void =>
     showToast({ type: 'error', message, source: TOAST_SOURCE });
 

@@ -2,16 +2,15 @@ import { useQueryClient } from '@tanstack/react-query';
 import { useTranslation } from 'react-i18next';
 import { useServices } from '@/hooks/useServices';
 import { useShareFile } from '@/hooks/useShareFile';
-import { useToast } from '@/hooks/useToast';
 import type { FilePath } from '@/lib/device/fileStore';
 import { isFileLost } from '@/lib/report/lostFile';
+import { showToast } from '@/store/toastStore';
 
 export function useSharePdf(): (path: FilePath) => void {
   const { t } = useTranslation();
   const { files } = useServices();
   const queryClient = useQueryClient();
   const shareFile = useShareFile();
-  const showToast = useToast();
 
   async function shareUnlessLost(path: FilePath): Promise<void> {
     // If the size cannot be read, sharing reports its own failure.

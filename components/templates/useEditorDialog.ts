@@ -1,7 +1,6 @@
 import { useState } from 'react';
 import { MAX_TEMPLATE_CHECKS, MAX_TEMPLATE_SECTIONS } from '@/constants/limits';
 import { useLocalizer } from '@/hooks/useLocalizer';
-import { useToast } from '@/hooks/useToast';
 import { countTemplateItems } from '@/lib/templates/template';
 import {
   isSection,
@@ -9,6 +8,7 @@ import {
   type FormItem,
   type FormSection,
 } from '@/lib/templates/templateForm';
+import { showToast } from '@/store/toastStore';
 import { useStableCallback } from './useStableCallback';
 
 export type DialogRequest =
@@ -31,7 +31,6 @@ interface EditorDialogState {
 
 export function useEditorDialog(sections: FormSection[]): EditorDialogState {
   const { t, formatNumber } = useLocalizer();
-  const showToast = useToast();
   const [request, setRequest] = useState<DialogRequest | null>(null);
 
   function showLimit(unit: 'checks' | 'sections', maximum: number): void {

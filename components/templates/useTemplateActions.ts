@@ -2,7 +2,6 @@ import { useConfirmDeletion } from '@/hooks/useConfirm';
 import { useCopyText } from '@/hooks/useCopyText';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import { useStorage } from '@/hooks/useStorage';
-import { useToast } from '@/hooks/useToast';
 import { useWrite } from '@/hooks/useWrite';
 import type { Language } from '@/lib/i18n/language';
 import { logFailure } from '@/lib/logging';
@@ -12,6 +11,7 @@ import { formatCopyName } from '@/lib/templates/templateDescription';
 import type { TemplateDraftSummary } from '@/lib/templates/templateDrafts';
 import { createTemplateFormValues } from '@/lib/templates/templateForm';
 import { deleteTemplate, findTemplate } from '@/lib/templates/templateRepository';
+import { showToast } from '@/store/toastStore';
 import { useOpenNewTemplate } from './useTemplateDrafts';
 
 export interface TemplateActions {
@@ -36,7 +36,6 @@ async function formatAsText(template: Template, language: Language): Promise<str
 export function useTemplateActions(drafts: TemplateDraftSummary[]): TemplateActions {
   const { t, language } = useLocalizer();
   const storage = useStorage();
-  const showToast = useToast();
   const copyText = useCopyText();
   const confirmDeletion = useConfirmDeletion();
   const openNewTemplate = useOpenNewTemplate(drafts);

@@ -7,10 +7,10 @@ import { useDiscardGuard } from '@/hooks/useDiscardGuard';
 import type { StoredDraft } from '@/hooks/useDraft';
 import { useUpdateInspection } from '@/hooks/useInspections';
 import { usePersistentForm } from '@/hooks/usePersistentForm';
-import { useToast } from '@/hooks/useToast';
 import type { Inspection } from '@/lib/inspections/inspectionRepository';
 import { getChecklistHref } from '@/lib/routes';
 import { getVinDraftKey, vinFormSchema, type VinFormValues } from '@/lib/vin/vinForm';
+import { showToast } from '@/store/toastStore';
 import { useConfirmVinChange } from './useConfirmVinChange';
 import { VinComparisonCard } from './VinComparisonCard';
 import { VinField } from './VinField';
@@ -22,7 +22,6 @@ interface VinScreenProps {
 
 export function VinScreen({ inspection, storedDraft }: VinScreenProps): ReactElement {
   const { t } = useTranslation();
-  const showToast = useToast();
   const confirmVinChange = useConfirmVinChange(inspection);
   const updateInspection = useUpdateInspection();
   const draftKey = getVinDraftKey(inspection.id);

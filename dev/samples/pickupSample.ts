@@ -8,7 +8,7 @@ import {
 } from '@/lib/checks/checkRepository';
 import { getToday } from '@/lib/dates';
 import { saveDamageEntry } from '@/lib/defects/damageRepository';
-import { listDefects, updateDefect } from '@/lib/defects/defectRepository';
+import { listDefects, updateDefects } from '@/lib/defects/defectRepository';
 import { createInspection } from '@/lib/inspections/createInspection';
 import { updateInspection } from '@/lib/inspections/inspectionRepository';
 import { recordDecision } from '@/lib/inspections/recordDecision';
@@ -42,7 +42,7 @@ async function addScratchedFender(storage: AppStorage, checks: Check[]): Promise
   await addSamplePhoto(storage, { type: 'check', inspectionId, checkId }, 0.6);
 
   for (const defect of await storage.runRead((db) => listDefects(db, inspectionId))) {
-    await updateDefect(storage, defect.id, {
+    await updateDefects(storage, [defect.id], {
       location: { part: 'fenders', side: 'right', end: 'front', pin: null },
       kind: 'scratch',
       severity: 'severe',

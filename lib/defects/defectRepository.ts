@@ -97,11 +97,3 @@ export async function updateDefects(
     db.update(defects).set(changes).where(inArray(defects.id, defectIds)),
   );
 }
-
-export function updateDefect(
-  storage: AppStorage,
-  defectId: string,
-  changes: DefectChanges,
-): Promise<void> {
-  return updateDefects(storage, [defectId], changes);
-}

@@ -4,7 +4,7 @@ import { router } from 'expo-router';
 import { layoutPins } from '@/lib/carMap/pins';
 import { setCheckStatus } from '@/lib/checks/checkRepository';
 import { listDamageDrafts } from '@/lib/defects/damageRepository';
-import { updateDefect } from '@/lib/defects/defectRepository';
+import { updateDefects } from '@/lib/defects/defectRepository';
 import { recordDefectAction } from '@/lib/defects/historyRepository';
 import { getDamageDraftKey } from '@/lib/drafts/draftKey';
 import { saveDraft } from '@/lib/drafts/draftRepository';
@@ -309,7 +309,7 @@ describe('the row of a closed defect', () => {
   beforeEach(async () => {
     const { storage, checkIds } = context;
     await setCheckStatus(storage, checkIds[0], 'fail');
-    await updateDefect(storage, (await readDefects(context))[0].id, { dealerAnswer: 'willFix' });
+    await updateDefects(storage, [(await readDefects(context))[0].id], { dealerAnswer: 'willFix' });
     await setCheckStatus(storage, checkIds[0], 'pass');
     renderLog();
     await screen.findByText(/^Closed /);

@@ -2,7 +2,7 @@
 import { act, screen, waitFor } from '@testing-library/react-native';
 import { AppState } from 'react-native';
 import { setCheckStatus } from '@/lib/checks/checkRepository';
-import { updateDefect } from '@/lib/defects/defectRepository';
+import { updateDefects } from '@/lib/defects/defectRepository';
 import { createHandover } from '@/lib/inspections/handover';
 import { parseLocalTime } from '../support/clock';
 import {
@@ -258,7 +258,7 @@ describe('the defects', () => {
   test('with an overdue repair are named in a banner', async () => {
     const context = await seedDecidedInspection();
     const promise = { dealerAnswer: 'willFix', repairDueOn: '2027-03-19' };
-    await updateDefect(context.storage, await seedDamageEntry(context), promise);
+    await updateDefects(context.storage, [await seedDamageEntry(context)], promise);
     await renderFollowUp(context, '2027-03-20T00:01');
     expect(screen.getByText('A promised repair is overdue')).toBeOnTheScreen();
   });

@@ -1,6 +1,6 @@
 import { addCheck } from '@/lib/checks/addedChecks';
 import { setCheckNote, setCheckStatus, setUncheckedReason } from '@/lib/checks/checkRepository';
-import { updateDefect } from '@/lib/defects/defectRepository';
+import { updateDefects } from '@/lib/defects/defectRepository';
 import { recordDefectAction } from '@/lib/defects/historyRepository';
 import { getDamageDraftKey, getDecisionDraftKey, getTemplateDraftKey } from '@/lib/drafts/draftKey';
 import { saveDraft } from '@/lib/drafts/draftRepository';
@@ -63,7 +63,7 @@ async function seedCheckResults(context) {
   const checkPhoto = await seedPhoto(context, getCheckOwner(context, failedCheckId));
   await setPhotoRing(storage, checkPhoto.id, { x: 0.25, y: 0.75, radius: 0.1 });
   const [checkDefect] = await readDefects(context);
-  await updateDefect(storage, checkDefect.id, {
+  await updateDefects(storage, [checkDefect.id], {
     location: { part: 'doors', side: 'left', end: 'rear', pin: { x: 0.2, y: 0.6 } },
     kind: 'alignment',
     severity: 'moderate',

@@ -17,7 +17,7 @@ import { setCheckNote, setCheckStatus, setUncheckedReason } from '@/lib/checks/c
 import { UNCHECKED_REASONS } from '@/lib/checks/status';
 import * as schema from '@/lib/database/schema';
 import { DEALER_ANSWERS, DEFECT_KINDS, SEVERITIES } from '@/lib/defects/classification';
-import { updateDefect } from '@/lib/defects/defectRepository';
+import { updateDefects } from '@/lib/defects/defectRepository';
 import { defectEventSchema } from '@/lib/defects/history';
 import { recordDefectAction } from '@/lib/defects/historyRepository';
 import { CAR_PARTS } from '@/lib/defects/location';
@@ -132,7 +132,7 @@ const EDITS = {
   ),
   deletePhoto: withPhoto(deletePhoto),
   setAnswer: withDefect(({ storage }, { id }, { choice }) =>
-    updateDefect(storage, id, {
+    updateDefects(storage, [id], {
       dealerAnswer: pickAt(DEALER_ANSWERS, choice),
       repairDueOn: '2099-03-24',
     }),

@@ -2,7 +2,7 @@ import { setCheckNote, setCheckStatus, setUncheckedReason } from '@/lib/checks/c
 import { findReasonAtHandover } from '@/lib/checks/uncheckedReason';
 import { saveDamageEntry } from '@/lib/defects/damageRepository';
 import { isRepairOverdue } from '@/lib/defects/defect';
-import { updateDefect } from '@/lib/defects/defectRepository';
+import { updateDefects } from '@/lib/defects/defectRepository';
 import { recordDefectAction } from '@/lib/defects/historyRepository';
 import { formatRecording } from '@/lib/defects/historyText';
 import { getDamageDraftKey } from '@/lib/drafts/draftKey';
@@ -64,13 +64,13 @@ describe('a failed check', () => {
   });
 
   test('leaves no defect when it is passed before anything named it', async () => {
-    await updateDefect(context.storage, (await readDefect()).id, { kind: 'dent' });
+    await updateDefects(context.storage, [(await readDefect()).id], { kind: 'dent' });
     await setStatus('pass');
     expect(await readDefects(context)).toEqual([]);
   });
 
   test('keeps its details when it is passed and failed again', async () => {
-    await updateDefect(context.storage, (await readDefect()).id, { kind: 'dent' });
+    await updateDefects(context.storage, [(await readDefect()).id], { kind: 'dent' });
     await setStatus('pass');
     await setStatus('fail');
     expect(await readDefect()).toMatchObject({ kind: 'dent', state: 'open' });
@@ -78,7 +78,7 @@ describe('a failed check', () => {
 
   test('keeps its defect and the promise when it is passed after the repair', async () => {
     const promise = { dealerAnswer: 'willFix', repairDueOn: '2027-03-15' };
-    await updateDefect(context.storage, (await readDefect()).id, promise);
+    await updateDefects(context.storage, [(await readDefect()).id], promise);
     await setStatus('pass');
     expect(await readDefect()).toMatchObject({ ...promise, state: 'closed', fixedOn: null });
   });

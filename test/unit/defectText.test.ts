@@ -1,6 +1,6 @@
 import { setCheckNote, setCheckStatus } from '@/lib/checks/checkRepository';
 import { findContradictingDefects } from '@/lib/defects/contradictions';
-import { updateDefect } from '@/lib/defects/defectRepository';
+import { updateDefects } from '@/lib/defects/defectRepository';
 import { formatDefectTitle, formatFailedCheck } from '@/lib/defects/defectText';
 import { createLocalizer } from '@/lib/i18n/localizer';
 import { locatePart } from '@/lib/templates/checkRules/checkRule';
@@ -118,7 +118,7 @@ describe('the defect of a failed hood check', () => {
 
   test('takes the location that the user chooses', async () => {
     const [{ id }] = await readDefects(context);
-    await updateDefect(context.storage, id, { location: FENDER });
+    await updateDefects(context.storage, [id], { location: FENDER });
     expect(await readDefects(context)).toMatchObject([{ location: FENDER }]);
   });
 

@@ -1,6 +1,6 @@
 import { setCheckStatus } from '@/lib/checks/checkRepository';
 import { isOpenDefect } from '@/lib/defects/defect';
-import { updateDefect } from '@/lib/defects/defectRepository';
+import { updateDefects } from '@/lib/defects/defectRepository';
 import { createLetter } from '@/lib/followUp/letter';
 import { mergeParagraphs } from '@/lib/followUp/mergeParagraphs';
 import { listSelectedDefects } from '@/lib/followUp/messageForm';
@@ -136,13 +136,13 @@ describe('a defect in the letter', () => {
     ['disputed', '2027-04-09', []],
   ])('with the answer %s and the date %s adds %j', async (dealerAnswer, repairDueOn, expected) => {
     const context = await seedDefect();
-    await updateDefect(context.storage, context.defectId, { dealerAnswer, repairDueOn });
+    await updateDefects(context.storage, [context.defectId], { dealerAnswer, repairDueOn });
     expect((await readDefectLines(context)).slice(1)).toEqual(expected);
   });
 
   test('that came back names its repair, and not the earlier promise', async () => {
     const context = await seedDefect();
-    await updateDefect(context.storage, context.defectId, { dealerAnswer: 'willFix' });
+    await updateDefects(context.storage, [context.defectId], { dealerAnswer: 'willFix' });
     await seedHistory(context, context.defectId, {
       '2027-03-12T09:00': 'fix',
       '2027-04-05T09:00': 'comeBack',
@@ -200,7 +200,7 @@ describe('the selection', () => {
   test('includes an overdue repair by default', async () => {
     const context = await seedReportedDefect();
     const promise = { dealerAnswer: 'willFix', repairDueOn: '2027-04-09' };
-    await updateDefect(context.storage, context.defectId, promise);
+    await updateDefects(context.storage, [context.defectId], promise);
     await seedDamageEntry(context);
     expect(await readSelectedNumbers(context)).toEqual([1, 2]);
   });
@@ -219,7 +219,7 @@ describe('the selection', () => {
 describe('the timeline', () => {
   async function readTimelineAfterReturn(answer) {
     const context = await seedDefect();
-    await updateDefect(context.storage, context.defectId, answer);
+    await updateDefects(context.storage, [context.defectId], answer);
     await seedHistory(context, context.defectId, {
       '2027-03-12T09:00': 'fix',
       '2027-04-05T09:00': 'comeBack',

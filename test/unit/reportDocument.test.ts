@@ -51,7 +51,7 @@ test('a fixed defect’s pin differs from an open one’s', async () => {
 
 test('a defect without a pin is named under the map', async () => {
   await seedDamageEntry(context, { location: { part: 'other', side: null, end: null, pin: null } });
-  expect(await printReportText(context)).toContain('Rear Without a pin: Other (1)');
+  expect(await printReportText(context)).toContain('Rear Without a pin: Other (defect 1)');
 });
 
 test('a report without signatures has a blank line for each party', async () => {

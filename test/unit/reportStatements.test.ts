@@ -1,5 +1,5 @@
 import { setCheckStatus, setUncheckedReason } from '@/lib/checks/checkRepository';
-import { updateDefect } from '@/lib/defects/defectRepository';
+import { updateDefects } from '@/lib/defects/defectRepository';
 import { recordDefectAction } from '@/lib/defects/historyRepository';
 import { updateInspection } from '@/lib/inspections/inspectionRepository';
 import { findBuiltInCheck } from '@/lib/templates/builtInChecks';
@@ -45,7 +45,7 @@ async function applyAction(localDay, action) {
 
 async function answerFirstDefect(dealerAnswer, repairDueOn = null) {
   const [{ id }] = await readDefects(context);
-  await updateDefect(context.storage, id, { dealerAnswer, repairDueOn });
+  await updateDefects(context.storage, [id], { dealerAnswer, repairDueOn });
 }
 
 describe('the summary', () => {

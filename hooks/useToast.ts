@@ -1,5 +1,0 @@
-import { showToast } from '@/store/toastStore';
-
-export function useToast(): typeof showToast {
-  return showToast;
-}
