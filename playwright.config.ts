@@ -3,11 +3,12 @@ import { getChromiumLaunchOptions } from './dev/server/chromium';
 
 const port = process.env.TEST_PORT ?? '3100';
 const baseURL = `http://127.0.0.1:${port}`;
+/** A page lives for a few seconds, in which V8's top compiler tier costs more than it saves. */
+const V8_FLAGS = '--js-flags=--no-opt --no-wasm-tier-up --no-wasm-dynamic-tiering';
 
 export default defineConfig({
   testDir: 'test/browser',
   reporter: 'list',
-  fullyParallel: true,
   forbidOnly: true,
   workers: 3,
   timeout: 120_000,
@@ -19,8 +20,10 @@ export default defineConfig({
     hasTouch: true,
     locale: 'en-US',
     timezoneId: 'America/Los_Angeles',
+    // Saves the frames of animations, and axe samples no colour halfway through a fade.
+    reducedMotion: 'reduce',
     actionTimeout: 20_000,
-    launchOptions: getChromiumLaunchOptions(),
+    launchOptions: getChromiumLaunchOptions([V8_FLAGS]),
   },
   webServer: { command: 'npm run preview', url: baseURL, env: { PORT: port } },
 });

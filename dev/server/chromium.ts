@@ -13,6 +13,8 @@ const DISABLED_FEATURES = [
   // Even when headless, each new window would spend a second of CPU time on these hidden pages.
   'WebUIOmniboxPopup',
   'WebUIOmniboxAimPopup',
+  // A renderer process that is started in advance serves no other browser context.
+  'SpareRendererForSitePerProcess',
   // This list replaces Playwright's, so it repeats the entries that keep Chromium quiet and stable.
   'AimEnabled',
   'DestroyProfileOnBrowserClose',
@@ -36,7 +38,7 @@ function findChromiumExecutable(): string {
   );
 }
 
-export function getChromiumLaunchOptions(): LaunchOptions {
+export function getChromiumLaunchOptions(extraArgs: string[] = []): LaunchOptions {
   return {
     executablePath: findChromiumExecutable(),
     args: [
@@ -44,6 +46,7 @@ export function getChromiumLaunchOptions(): LaunchOptions {
       '--disable-component-update',
       '--disable-sync',
       `--disable-features=${DISABLED_FEATURES.join(',')}`,
+      ...extraArgs,
     ],
   };
 }

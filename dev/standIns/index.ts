@@ -9,6 +9,7 @@ import { decodeBrowserImage } from './imageDecoder';
 import { createBrowserMailComposer } from './mailComposer';
 import { createBrowserPhotoSource } from './photoSource';
 import { createBrowserPrinter } from './printer';
+import { getBrowserFontScale } from './textLayout';
 
 export function createBrowserServices(switches: Switches): Services {
   return {
@@ -26,7 +27,7 @@ export function createBrowserServices(switches: Switches): Services {
     setColorScheme(scheme) {
       document.documentElement.style.colorScheme = scheme === 'system' ? 'light dark' : scheme;
     },
-    getFontScale: () => switches.fontScale,
+    getFontScale: getBrowserFontScale,
     DatePicker: BrowserDatePicker,
   };
 }

@@ -1,3 +1,6 @@
+/** A change of this CSS property on the root element takes full effect at the next resize. */
+export const FONT_SCALE_PROPERTY = '--font-scale';
+
 /**
  * Imitates a phone. Text and line heights grow with `fontScale` and icons do not, although only under
  * Chromium's mobile emulation. A multiline field grows with its text.
@@ -5,9 +8,14 @@
 export function applyPhoneTextLayout(fontScale: number): void {
   const style = document.createElement('style');
   style.textContent = `
-    html body { text-size-adjust: ${fontScale * 100}% }
+    html body { text-size-adjust: calc(var(${FONT_SCALE_PROPERTY}) * 100%) }
     [dir][aria-hidden] { text-size-adjust: 100% }
     textarea { field-sizing: content }
   `;
   document.head.append(style);
+  document.documentElement.style.setProperty(FONT_SCALE_PROPERTY, String(fontScale));
+}
+
+export function getBrowserFontScale(): number {
+  return Number(document.documentElement.style.getPropertyValue(FONT_SCALE_PROPERTY));
 }

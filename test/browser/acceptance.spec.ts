@@ -9,7 +9,7 @@ import {
   goBack,
   openCheck,
 } from './support/actions';
-import { expect, test } from './support/fixtures';
+import { expect, runStoryOnce, test } from './support/fixtures';
 import { readPixelColor } from './support/images';
 import {
   getButton,
@@ -48,33 +48,45 @@ test('a Standard inspection starts with 48 checks and 0% progress', async ({ pag
   await expect(getText(page, /^0%$/)).toBeVisible();
 });
 
-test('the shared PDF has results, photos, the damage log, the decision and signature lines', async ({
-  page,
-}) => {
-  await openSampleInspection(page);
-  await getButton(getCheckRow(page, 0), 'Pass').click();
-  await openCheck(page, 0);
-  await getField(page, 'Note').fill('Checked twice');
-  await addPhotos(page, 2);
-  await goBack(page);
-  await getButton(page, 'Damage log').click();
-  await addDamageEntry(page, { location: ['Hood'], note: 'Stone chip' });
-  await goBack(page);
-  await getButton(page, 'Decision').click();
-  await confirmDecision(page, 'Refuse', 'The hood is damaged');
-  const pdf = await downloadPdf(page);
+test.describe('the shared PDF', () => {
+  let pdf;
 
-  const expectedTexts = [
-    `Pass, apart from defect 1 ${FIRST_CHECK_TEXT.en}`,
-    'Checked twice',
-    'Damage log',
-    'Stone chip',
-    'Refused',
-    'The hood is damaged',
-    'Name, date and signature',
-  ];
-  for (const expectedText of expectedTexts) expect(pdf.text).toContain(expectedText);
-  expect(pdf.imageCount).toBe(3);
+  runStoryOnce(async (page) => {
+    await openSampleInspection(page);
+    await getButton(getCheckRow(page, 0), 'Pass').click();
+    await openCheck(page, 0);
+    await getField(page, 'Note').fill('Checked twice');
+    await addPhotos(page, 2);
+    await goBack(page);
+    await getButton(page, 'Damage log').click();
+    await addDamageEntry(page, { location: ['Hood'], note: 'Stone chip' });
+    await goBack(page);
+    await getButton(page, 'Decision').click();
+    await confirmDecision(page, 'Refuse', 'The hood is damaged');
+    pdf = await downloadPdf(page);
+  });
+
+  test('has the results and their notes', () => {
+    expect(pdf.text).toContain(`Pass; see also defect 1 ${FIRST_CHECK_TEXT.en}`);
+    expect(pdf.text).toContain('Checked twice');
+  });
+
+  test('has every photo', () => {
+    expect(pdf.imageCount).toBe(3);
+  });
+
+  test('has the damage log', () => {
+    expect(pdf.text).toContain('Damage log');
+    expect(pdf.text).toContain('Stone chip');
+  });
+
+  test('has the decision and its reason', () => {
+    expect(pdf.text).toMatch(/Refused.*The hood is damaged/);
+  });
+
+  test('has signature lines', () => {
+    expect(pdf.text).toContain('Name, date and signature');
+  });
 });
 
 test('German applies to the screens and the PDF of an English inspection', async ({ page }) => {

@@ -1,21 +1,13 @@
 import { readFile } from 'node:fs/promises';
 import { chooseFiles, goBack } from './support/actions';
-import { expect, test } from './support/fixtures';
+import { expect, runStoryOnce, test } from './support/fixtures';
 import { getButton, getByTestId, getText } from './support/locators';
 import { downloadPdf, signAndDownloadPdf } from './support/pdf';
-import { separatePressTimes } from './support/taps';
 
 const PICKUP_TIME = '2027-03-10T10:00:00-08:00';
 const NEXT_DAY_TIME = '2027-03-11T09:00:00-08:00';
 
 const getInspectionRow = (page) => getByTestId(page, 'inspection-row');
-
-async function openAppAt(page, url, time) {
-  await page.clock.setFixedTime(time);
-  // Playwright's clock replaces the times of events, so this script must be added after it.
-  await page.addInitScript(separatePressTimes);
-  await page.goto(url);
-}
 
 async function openReport(page) {
   await getInspectionRow(page).getByRole('button').first().click();
@@ -31,34 +23,47 @@ async function downloadBackup(page) {
   return { name: 'attachment.bin', mimeType: 'application/octet-stream', buffer };
 }
 
-test('New phone: the report, the deadline and the signed copy survive', async ({
-  page: oldPhone,
-  browser,
-}) => {
-  await openAppAt(oldPhone, '/?sample=pickup', PICKUP_TIME);
-  await openReport(oldPhone);
-  const signedCopy = await signAndDownloadPdf(oldPhone);
+test.describe('New phone', () => {
+  const oldPhone = {};
+  const newPhone = {};
 
-  await oldPhone.clock.setFixedTime(NEXT_DAY_TIME);
-  const expectedReport = await downloadPdf(oldPhone);
-  await goBack(oldPhone);
-  await goBack(oldPhone);
-  const backupFile = await downloadBackup(oldPhone);
+  runStoryOnce(async (page) => {
+    await page.clock.setFixedTime(PICKUP_TIME);
+    await page.goto('/?sample=pickup');
+    await openReport(page);
+    oldPhone.signedCopy = await signAndDownloadPdf(page);
 
-  // A new browser context has none of the first one's storage.
-  const newPhone = await browser.newPage();
-  await openAppAt(newPhone, '/', NEXT_DAY_TIME);
-  await chooseFiles(newPhone, 'Restore', backupFile);
-  await expect(getText(newPhone, '1 signed copy 2 open defects · 3 photos')).toBeVisible();
-  await getButton(newPhone, 'Restore now').click();
-  await getButton(newPhone, 'Go to Home').click();
-  await expect(getInspectionRow(newPhone)).toContainText(/2 days/);
+    await page.clock.setFixedTime(NEXT_DAY_TIME);
+    oldPhone.report = await downloadPdf(page);
+    await goBack(page);
+    await goBack(page);
+    oldPhone.backupFile = await downloadBackup(page);
+  });
 
-  await openReport(newPhone);
-  const report = await downloadPdf(newPhone);
-  expect(report.text).toContain('2 open defects');
-  expect(report).toMatchObject({ pages: expectedReport.pages, imageCount: 3 });
-  const restoredCopy = await downloadPdf(newPhone, 'Share signed copy');
-  expect(restoredCopy.bytes.equals(signedCopy.bytes)).toBe(true);
-  await newPhone.close();
+  runStoryOnce(async (page) => {
+    await page.clock.setFixedTime(NEXT_DAY_TIME);
+    await page.goto('/');
+    await chooseFiles(page, 'Restore', oldPhone.backupFile);
+    await expect(getText(page, '1 signed copy 2 open defects · 3 photos')).toBeVisible();
+    await getButton(page, 'Restore now').click();
+    await getButton(page, 'Go to Home').click();
+    newPhone.inspectionRowText = await getInspectionRow(page).textContent();
+
+    await openReport(page);
+    newPhone.report = await downloadPdf(page);
+    newPhone.signedCopy = await downloadPdf(page, 'Share signed copy');
+  });
+
+  test('the deadline runs on', () => {
+    expect(newPhone.inspectionRowText).toContain('2 days');
+  });
+
+  test('the report is the same', () => {
+    expect(newPhone.report.text).toContain('2 open defects');
+    expect(newPhone.report).toMatchObject({ pages: oldPhone.report.pages, imageCount: 3 });
+  });
+
+  test('the signed copy is the same, byte for byte', () => {
+    expect(newPhone.signedCopy.bytes.equals(oldPhone.signedCopy.bytes)).toBe(true);
+  });
 });

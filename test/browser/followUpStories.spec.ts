@@ -8,7 +8,7 @@ import {
   pickLocation,
   tapCarMap,
 } from './support/actions';
-import { expect, test } from './support/fixtures';
+import { expect, runStoryOnce, test } from './support/fixtures';
 import {
   acceptAndOpenFollowUp,
   downloadEmail,
@@ -29,15 +29,9 @@ import {
 } from './support/locators';
 import { downloadPdf, signAndDownloadPdf } from './support/pdf';
 import { openSampleInspection } from './support/samples';
-import { separatePressTimes } from './support/taps';
 import { passStop } from './support/walk';
 
-test.use({ permissions: ['clipboard-read', 'clipboard-write'] });
-test.beforeEach(async ({ page }) => {
-  await page.clock.setSystemTime('2027-03-10T10:10-08:00');
-  // The clock replaces the event times that the fixture has separated.
-  await page.addInitScript(separatePressTimes);
-});
+const PICKUP_TIME = '2027-03-10T10:10-08:00';
 
 /** Starts on the Checklist and ends on the check's screen. `texts` is a locale. */
 async function addFailedCheck(page, texts, checkText) {
@@ -49,7 +43,12 @@ async function addFailedCheck(page, texts, checkText) {
 }
 
 test.describe('Locked car', () => {
-  test('the signed copy lists the inside as not checked', async ({ page }) => {
+  let signedCopy;
+  let laterReport;
+  let signedCopyAfterwards;
+
+  runStoryOnce(async (page) => {
+    await page.clock.setFixedTime(PICKUP_TIME);
     await openSampleInspection(page);
     await getButton(page, 'Guided walk').click();
     await passStop(page);
@@ -58,18 +57,9 @@ test.describe('Locked car', () => {
     await goBack(page);
     await getButton(page, 'Decision').click();
     await confirmDecision(page, 'Accept');
+    signedCopy = await signAndDownloadPdf(page);
 
-    const signedCopy = await signAndDownloadPdf(page);
-
-    expect(signedCopy.text).toMatch(/Could not check: Locked.*All seats are free of stains/);
-  });
-
-  test('a stain found after signing is only in the new report', async ({ page }) => {
-    await openSampleInspection(page, 'decision=accept');
-    await getButton(page, 'Report').click();
-    const signedCopy = await signAndDownloadPdf(page);
-
-    await page.clock.setSystemTime('2027-03-10T10:20-08:00');
+    await page.clock.setFixedTime('2027-03-10T10:20-08:00');
     await goBack(page);
     await openFollowUp(page);
     await getButton(page, 'Add damage').click();
@@ -77,66 +67,118 @@ test.describe('Locked car', () => {
     await pickLocation(page, 'Interior');
     await getRadio(page, 'Stain').click();
     await getButton(page, 'Save').click();
-    const report = await downloadReport(page);
-    const signedCopyAfterwards = await downloadPdf(page, /^Share.*Signed/);
+    laterReport = await downloadReport(page);
+    signedCopyAfterwards = await downloadPdf(page, /^Share: Signed copy/);
+  });
 
-    expect(report.text).toMatch(/Stain.*Recorded after the handover · Mar 10, 2027, 10:20 AM/);
+  test('the signed copy lists the inside as not checked', () => {
+    expect(signedCopy.text).toMatch(/Could not check: Locked.*All seats are free of stains/);
+  });
+
+  test('the signed copy has both signatures, as vector strokes', () => {
+    expect(signedCopy.text).toMatch(/Buyer: Test Buyer Signed .* Dealer: Test Dealer Signed/);
+    expect(signedCopy.imageCount).toBe(0);
+  });
+
+  test('a stain found after signing is in the later report', () => {
+    expect(laterReport.text).toMatch(/Stain.*Recorded after the handover · Mar 10, 2027, 10:20 AM/);
+  });
+
+  test('the signed copy does not change', () => {
     expect(signedCopyAfterwards.bytes.equals(signedCopy.bytes)).toBe(true);
+  });
+
+  test('the later report mentions the signed copy, but has no signature', () => {
+    expect(laterReport.pages[0]).toContain('A signed copy was made on');
+    expect(laterReport.text).not.toContain('Test Buyer');
   });
 });
 
 test.describe('One day to report', () => {
-  test('Home leads from the deadline to the text of each defect', async ({ page }) => {
-    await openSampleInspection(page, 'failed=1&damage=3');
-    await acceptAndOpenFollowUp(page);
-    await getRadio(page, '24 hours').click();
-    await goBack(page);
-    await goBack(page);
-    const inspectionRow = getByTestId(page, 'inspection-row');
-    await getButton(inspectionRow, /Report by Mar 11, 2027, 10:10\sAM/).click();
+  const DEFECT_NUMBERS = [1, 2, 3, 4];
+  const copiedTexts = [];
+  let report;
 
-    for (const number of [1, 2, 3, 4]) {
-      await openDefectHistory(page, `Defect ${number}`);
-      await getButton(page, 'Copy text').click();
-      await expect
-        .poll(() => page.evaluate(() => navigator.clipboard.readText()))
-        .toMatch(new RegExp(`^Defect ${number}\n.*VIN: `, 's'));
-      await goBack(page);
-    }
-  });
+  async function copyDefectText(page, defectNumber) {
+    const readClipboard = () => page.evaluate(() => navigator.clipboard.readText());
+    await openDefectHistory(page, `Defect ${defectNumber}`);
+    await getButton(page, 'Copy text').click();
+    await expect.poll(readClipboard).toContain(`Defect ${defectNumber}`);
+    await goBack(page);
+    return readClipboard();
+  }
 
-  test('the report has the noise without a photo', async ({ page }) => {
-    await openSampleInspection(page, 'damage=3&decision=accept');
+  runStoryOnce(async (page) => {
+    await page.context().grantPermissions(['clipboard-read', 'clipboard-write']);
+    await page.clock.setFixedTime(PICKUP_TIME);
+    await openSampleInspection(page, 'damage=3');
     await addFailedCheck(page, en, 'Wheels turn without noise');
     await pickLocation(page, 'Wheels');
     await getRadio(page, 'Noise').click();
     await goBack(page);
+    await acceptAndOpenFollowUp(page);
+    await getRadio(page, '24 hours').click();
+    await goBack(page);
+    await goBack(page);
 
-    const report = await downloadReport(page);
+    const inspectionRow = getByTestId(page, 'inspection-row');
+    await getButton(inspectionRow, /Report by Mar 11, 2027, 10:10\sAM/).click();
+    for (const number of DEFECT_NUMBERS) copiedTexts.push(await copyDefectText(page, number));
+    report = await downloadReport(page);
+  });
 
+  test('Home leads from the deadline to the text of each defect', () => {
+    expect(copiedTexts).toEqual(
+      DEFECT_NUMBERS.map((number) =>
+        expect.stringMatching(new RegExp(`^Defect ${number}\n.*VIN: `, 's')),
+      ),
+    );
+  });
+
+  test('the report has the noise without a photo', () => {
     expect(report.text).toMatch(/4 open defects.*Wheels · Noise/);
     expect(report.imageCount).toBe(3);
   });
 });
 
-test('Distance limit: two defects are to report by a date or by 112 mi', async ({ page }) => {
-  await openSampleInspection(page, 'failed=2&decision=accept');
-  await openFollowUp(page);
-  await getRadio(page, '3 days').click();
-  await getButton(page, /^Distance limit/).click();
-  await getField(page, 'Distance (mi)').fill('100');
-  await getField(page, 'Odometer at pickup (mi)').fill('12');
-  await getDialogButton(page, 'Save').click();
+test.describe('Distance limit', () => {
+  let deadlineText;
+  let unreportedCount;
+  let report;
 
-  await expect(getDeadlineCard(page)).toContainText(/Mar 13, 2027.*112 mi/);
-  await expect(getText(getDefectCards(page), 'Not yet reported')).toHaveCount(2);
-  const report = await downloadReport(page);
-  expect(report.text).toMatch(/ 12 mi.*2 open defects/);
-  expect(report.text).not.toContain('Reported');
+  runStoryOnce(async (page) => {
+    await page.clock.setFixedTime(PICKUP_TIME);
+    await openSampleInspection(page, 'failed=2&decision=accept');
+    await openFollowUp(page);
+    await getRadio(page, '3 days').click();
+    await getButton(page, /^Distance limit/).click();
+    await getField(page, 'Distance (mi)').fill('100');
+    await getField(page, 'Odometer at pickup (mi)').fill('12');
+    await getDialogButton(page, 'Save').click();
+
+    deadlineText = await getDeadlineCard(page)
+      .filter({ hasText: /\d\smi/ })
+      .textContent();
+    unreportedCount = await getText(getDefectCards(page), 'Not yet reported').count();
+    report = await downloadReport(page);
+  });
+
+  test('two defects are to report by a date or by 112 mi', () => {
+    expect(deadlineText).toMatch(/Mar 13, 2027.*112\smi/);
+    expect(unreportedCount).toBe(2);
+  });
+
+  test('the report has the odometer, and calls no defect reported', () => {
+    expect(report.text).toMatch(/ 12 mi.*2 open defects/);
+    expect(report.text).not.toContain('Reported');
+  });
 });
 
 test.describe('It came back', () => {
   test.use({ locale: 'de-DE', timezoneId: 'Europe/Berlin' });
+
+  let email;
+  let report;
 
   async function addScratch(page, point) {
     await getButton(page, de.followUp.addDamage).click();
@@ -147,7 +189,7 @@ test.describe('It came back', () => {
     await expect(page).toHaveURL(/\/follow-up$/);
   }
 
-  test('the last report shows the repair, the return and one open defect', async ({ page }) => {
+  runStoryOnce(async (page) => {
     await test.step('the car is handed over dirty', async () => {
       await page.clock.setSystemTime('2027-01-20T15:00+01:00');
       await openSampleInspection(page);
@@ -173,11 +215,7 @@ test.describe('It came back', () => {
 
     await test.step('they are reported in a German letter', async () => {
       await getButton(page, 'Dem Händler schreiben').click();
-      const { body, pdf } = await downloadEmail(page, 'Per E-Mail senden');
-      expect(body).toMatch(
-        /^Sehr geehrte.*20\. Jan\. 2027.*klappert.*Tür hinten links · Kratzer.*Kotflügel vorn rechts · Kratzer.*Mit freundlichen Grüßen$/s,
-      );
-      expect(pdf.text).toContain('3 offene Mängel');
+      email = await downloadEmail(page, 'Per E-Mail senden');
       await getButton(page, de.message.markReported.confirm).click();
     });
 
@@ -192,13 +230,31 @@ test.describe('It came back', () => {
       await goBack(page);
     });
 
-    const { text, imageCount } = await downloadReport(page);
+    report = await downloadReport(page);
+  });
 
-    expect(text).toContain('1 offener Mangel');
-    expect(text).toMatch(
+  test('the letter names the handover and each defect in German', () => {
+    expect(email.body).toMatch(
+      /^Sehr geehrte.*20\. Jan\. 2027.*klappert.*Tür hinten links · Kratzer.*Kotflügel vorn rechts · Kratzer.*Mit freundlichen Grüßen$/s,
+    );
+  });
+
+  test('the letter’s attachment has the three defects', () => {
+    expect(email.pdf.text).toContain('3 offene Mängel');
+  });
+
+  test('the last report shows the repair, the return and one open defect', () => {
+    expect(report.text).toContain('1 offener Mangel');
+    expect(report.text).toMatch(
       /Gemeldet am 21\. Jan\. 2027.*Behoben am 3\. Feb\. 2027.*Erneut aufgetreten am 20\. Feb\. 2027/,
     );
-    expect(text).toContain('Nicht prüfbar: Verschmutzt');
-    expect(imageCount).toBe(2);
+  });
+
+  test('the last report says that the car was dirty', () => {
+    expect(report.text).toContain('Nicht prüfbar: Verschmutzt');
+  });
+
+  test('the last report keeps the photos of the repaired scratches', () => {
+    expect(report.imageCount).toBe(2);
   });
 });

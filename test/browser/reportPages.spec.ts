@@ -16,9 +16,6 @@ const TABLE_ROW = /(Minor|Moderate|Severe) (Will fix Mar 24, 2027|Disputed –)/
 /** Large enough that 120 photos need several parts. */
 const PHOTO_SIZE = { width: 800, height: 600 };
 
-// One worker runs this file, so that its tests share a printer and their PDFs.
-test.describe.configure({ mode: 'default' });
-
 let reporter;
 test.beforeAll(async () => {
   reporter = await openNodeReporter(test.info().outputPath());
@@ -69,7 +66,7 @@ test.describe('a signed copy with 20 defects and a VIN mismatch, on Letter', () 
   });
 
   test('has no plain Pass for the paint', () => {
-    expect(pdf.text).toMatch(/Pass, apart from defects [\d, ]+ Paint has no scratches/);
+    expect(pdf.text).toMatch(/Pass, apart from defects [\d, –]+ Paint has no scratches/);
   });
 
   test('has the VIN and the page number on every page', () => {

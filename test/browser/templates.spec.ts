@@ -1,8 +1,6 @@
 import { expect, test } from './support/fixtures';
 import { getButton } from './support/locators';
 
-test.use({ reducedMotion: 'reduce' });
-
 /** Returns the text of the first check whose top edge is visible. */
 function readTopCheck(page, labelPrefix) {
   return page.locator(`[aria-label^="${labelPrefix}"]`).evaluateAll((buttons, prefixLength) => {

@@ -68,6 +68,7 @@ for (const [description, fontScale, viewport] of [
   ['with rows that are taller than the list', 2, { width: 375, height: 440 }],
 ]) {
   test(`every check of a stop is shown before it is passed, ${description}`, async ({ page }) => {
+    await page.emulateMedia({ reducedMotion: 'no-preference' });
     await openWalk(page, `fontScale=${fontScale}&template=crossover_full`);
     await page.setViewportSize(viewport);
     await getButton(page, 'All stops').click();

@@ -1,4 +1,3 @@
-import { PDFDocument } from '@cantoo/pdf-lib';
 import { assertWithinHtmlLimit } from '@/dev/server/htmlLimit';
 import { createId } from '@/lib/ids';
 
@@ -29,6 +28,8 @@ export function createFakePrinter(files) {
       assertWithinHtmlLimit(html);
       printer.printedHtml.push(html);
 
+      // Most test files print nothing, and the library is slow to load.
+      const { PDFDocument } = await import('@cantoo/pdf-lib');
       const pdf = await PDFDocument.create();
       const page = pdf.addPage([width, height]);
       if (!printer.isPrintingBlank) page.drawText('Stub');

@@ -1,5 +1,4 @@
 import { createElement } from 'react';
-import { Text } from 'react-native';
 import { createDocumentCachePath } from '@/lib/storage/paths';
 import { createFakeImageDecoder } from './fakeImages';
 import { createFakePhotoSource } from './fakePhotoSource';
@@ -44,8 +43,9 @@ export function createFakeServices({ databaseBytes } = {}) {
     },
     setColorScheme: jest.fn(),
     getFontScale: () => 1,
+    // A host element, because unit tests run without React Native.
     DatePicker: ({ label, formattedValue }) =>
-      createElement(Text, { accessibilityLabel: label }, formattedValue),
+      createElement('Text', { accessibilityLabel: label }, formattedValue),
   };
   return services;
 }

@@ -1,4 +1,4 @@
-import { mapValues } from 'es-toolkit/object';
+import { mapValues } from 'es-toolkit/object/mapValues';
 
 /** Wraps `services`, so that each database and file call is counted and can be delayed or failed. */
 export function createFaultInjector(services) {

@@ -37,10 +37,13 @@ export function advanceTime(milliseconds) {
   return act(() => jest.advanceTimersByTimeAsync(milliseconds));
 }
 
-async function pressWhenEnabled(getControl) {
-  await waitFor(() => expect(getControl()).toBeEnabled());
+async function pressWhenEnabled(scope, role, name) {
+  const control = await scope.findByRole(role, { name, disabled: false });
   await advanceTime(LIST_LAYOUT_MS);
-  await fireEventAsync.press(getControl());
+  // A press on a control that has been removed or disabled meanwhile would be ignored silently.
+  expect(control).toBeOnTheScreen();
+  expect(control).toBeEnabled();
+  await fireEventAsync.press(control);
   // Lets a dialog finish opening or closing.
   await advanceTime(0);
 }
@@ -72,13 +75,16 @@ export async function doubleTap(
 }
 
 export function pressControl(name, role = 'button') {
-  return pressWhenEnabled(() => screen.getByRole(role, { name }));
+  return pressWhenEnabled(screen, role, name);
 }
 
-export function pressStatus(rowIndex, name) {
-  return pressWhenEnabled(() =>
-    within(screen.getAllByTestId('check-row')[rowIndex]).getByRole('button', { name }),
-  );
+export async function pressStatus(rowIndex, name) {
+  const row = await waitFor(() => {
+    const rows = screen.queryAllByTestId('check-row');
+    expect(rows.length).toBeGreaterThan(rowIndex);
+    return rows[rowIndex];
+  });
+  await pressWhenEnabled(within(row), 'button', name);
 }
 
 export async function typeText(label, text) {

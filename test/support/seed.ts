@@ -1,4 +1,5 @@
 import { listChecks } from '@/lib/checks/checkRepository';
+import { openDatabase } from '@/lib/database/openDatabase';
 import { createDamageFormValues } from '@/lib/defects/damageForm';
 import { saveDamageEntry } from '@/lib/defects/damageRepository';
 import { listDefects } from '@/lib/defects/defectRepository';
@@ -11,6 +12,7 @@ import { beginPickerSession } from '@/lib/photos/pickerSessions';
 import { openAppStorage } from '@/lib/storage/appStorage';
 import { createFakeServices } from '../fakes/fakeServices';
 import { createFaultInjector } from '../fakes/faultInjector';
+import { createMemoryDatabase } from '../fakes/memoryDatabase';
 
 export const TEST_VEHICLE = {
   vehicleLabel: 'Test car',
@@ -26,11 +28,22 @@ export const ROOF_DAMAGE = {
   location: { part: 'roof', side: null, end: null, pin: null },
 };
 
+/** Migrating is the slowest step of a short test, so seeded phones start from a copy of its result. */
+let migratedDatabaseBytes;
+
+beforeAll(async () => {
+  const { sqlite, connection } = createMemoryDatabase();
+  await openDatabase(connection);
+  migratedDatabaseBytes = sqlite.export();
+});
+
+const createMigratedServices = () => createFakeServices({ databaseBytes: migratedDatabaseBytes });
+
 /** Returns the context that the other functions of this file take. */
 export async function seedInspection({
   templateId = 'standard',
   vehicle = {},
-  services = createFakeServices(),
+  services = createMigratedServices(),
 } = {}) {
   const storage = await openAppStorage(services);
   const inspectionId = await createInspection(storage, { ...TEST_VEHICLE, ...vehicle }, templateId);
@@ -40,7 +53,7 @@ export async function seedInspection({
 
 /** Adds the injector's controls to the context. `device` is the fake phone behind `services`. */
 export async function seedInspectionWithFaultInjector() {
-  const device = createFakeServices();
+  const device = createMigratedServices();
   const { services, ...controls } = createFaultInjector(device);
   return { ...(await seedInspection({ templateId: 'essentials', services })), ...controls, device };
 }

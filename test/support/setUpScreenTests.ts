@@ -16,6 +16,8 @@ jest.mock('react-native-reanimated/mock', () => ({
   ...jest.requireActual('react-native-reanimated/mock'),
   useReducedMotion: () => false,
 }));
+// Otherwise that testing library loads the real Reanimated first, which is slow.
+jest.mock('react-native-reanimated', () => jest.requireMock('react-native-reanimated/mock'));
 jest.mock('react-native/Libraries/Modal/Modal', () => ({
   default: jest.requireActual('./FakeModal').FakeModal,
 }));
@@ -23,6 +25,9 @@ jest.mock('react-native-worklets', () => jest.requireActual('react-native-workle
 jest.mock('react-native-gesture-handler/ReanimatedSwipeable', () =>
   jest.requireActual('react-native-gesture-handler/src/components/ReanimatedSwipeable'),
 );
+
+// React captures a stack trace for each element, which is slow with Jest's limit of 100 frames.
+Error.stackTraceLimit = 10;
 
 // LegendList renders no rows, and ignores presses, until it has measured itself and them.
 function stubMeasurement(component, height) {

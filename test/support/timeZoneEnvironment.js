@@ -1,9 +1,7 @@
-const { testEnvironment } = require('jest-expo/jest-preset');
-
-const PresetEnvironment = require(testEnvironment);
+const SqliteEnvironment = require('./sqliteEnvironment');
 
 /** Adds a global `setTimeZone`. A test cannot set `TZ` itself: its `process.env` is a copy. */
-module.exports = class TimeZoneEnvironment extends PresetEnvironment {
+module.exports = class TimeZoneEnvironment extends SqliteEnvironment {
   originalTimeZone = process.env.TZ;
 
   async setup() {

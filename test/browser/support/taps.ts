@@ -5,16 +5,24 @@ const TAP_DURATION_MS = 80;
  * This moves the time of each press one second on, unless it is the second press of a double click.
  */
 export function separatePressTimes() {
-  const { get: getTimeStamp } = Object.getOwnPropertyDescriptor(Event.prototype, 'timeStamp');
   let offsetMs = 0;
   for (const type of ['mousedown', 'touchstart']) {
     addEventListener(type, ({ detail }) => (offsetMs += detail < 2 ? 1000 : 0), { capture: true });
   }
-  Object.defineProperty(Event.prototype, 'timeStamp', {
-    get() {
-      return getTimeStamp.call(this) + offsetMs;
-    },
-  });
+  // Each event gets its own property, because `page.clock` replaces the one of `Event.prototype`.
+  const shiftTime = (event) =>
+    Object.defineProperty(event, 'timeStamp', { value: event.timeStamp + offsetMs });
+  for (const type of [
+    'mousedown',
+    'mousemove',
+    'mouseup',
+    'click',
+    'touchstart',
+    'touchmove',
+    'touchend',
+  ]) {
+    addEventListener(type, shiftTime, { capture: true });
+  }
 }
 
 /** Taps the centre of `locator`, and `intervalMs` later whatever is then at that point. */

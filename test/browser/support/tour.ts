@@ -1,5 +1,6 @@
 import { AxeBuilder } from '@axe-core/playwright';
 import { escapeRegExp } from 'es-toolkit';
+import { FONT_SCALE_PROPERTY } from '@/dev/standIns/textLayout';
 import { de } from '@/locales/de';
 import { expect, test } from './fixtures';
 import { findLabelFaults } from './labelFaults';
@@ -22,63 +23,85 @@ async function runAxe(page, runOnly) {
   return violations.map(({ id, nodes }) => `${id}: ${nodes[0].html}`);
 }
 
-/** The themes differ only in colour, so the dark one is checked only for contrast. */
-async function findAxeViolations(page) {
-  const lightViolations = await runAxe(page, { type: 'tag', values: WCAG_22_AA_TAGS });
-  await setColorScheme(page, 'dark');
-  const darkViolations = await runAxe(page, { type: 'rule', values: ['color-contrast'] });
-  await setColorScheme(page, 'light');
-  return [...lightViolations, ...darkViolations];
-}
-
-async function setColorScheme(page, colorScheme) {
-  await page.emulateMedia({ colorScheme });
-  // The app learns of the change in the first frame, and has rendered it by the second.
-  await page.evaluate(
+/** The app learns of a change in the first frame, and has rendered it by the second. */
+function waitForRender(page) {
+  return page.evaluate(
     () => new Promise((resolve) => requestAnimationFrame(() => requestAnimationFrame(resolve))),
   );
 }
 
-function createTourContext(page, fontScale) {
-  const addFontScale = (search) => `fontScale=${fontScale}&${search}`;
+async function toggleColorScheme(page) {
+  const isDark = await page.evaluate(() => matchMedia('(prefers-color-scheme: dark)').matches);
+  await page.emulateMedia({ colorScheme: isDark ? 'light' : 'dark' });
+  await waitForRender(page);
+}
+
+/** As on a phone, the app learns of a new text size through a change of dimensions. */
+async function setFontScale(page, fontScale) {
+  await page.evaluate(
+    ([property, value]) => {
+      document.documentElement.style.setProperty(property, value);
+      visualViewport.dispatchEvent(new Event('resize'));
+    },
+    [FONT_SCALE_PROPERTY, fontScale],
+  );
+  await waitForRender(page);
+}
+
+/** The themes differ only in colour, so the second one is checked only for contrast. */
+async function findAxeViolations(page) {
+  const violations = await runAxe(page, { type: 'tag', values: WCAG_22_AA_TAGS });
+  await toggleColorScheme(page);
+  return [...violations, ...(await runAxe(page, { type: 'rule', values: ['color-contrast'] }))];
+}
+
+function expectTextToFit(page, message) {
+  const findFaults = async () => [
+    ...(await findLayoutFaults(page)),
+    ...(await findLabelFaults(page)),
+  ];
+  return expect.configure({ soft: true }).poll(findFaults, { message }).toEqual([]);
+}
+
+function createTourContext(page) {
   return {
     page,
     texts: de,
-    openHome: (search = '') => page.goto(`/?${addFontScale(search)}`),
-    openInspection: (search = '') => openSampleInspection(page, addFontScale(search)),
+    openHome: (search = '') => page.goto(`/?fontScale=2&${search}`),
+    openInspection: (search = '') => openSampleInspection(page, `fontScale=2&${search}`),
     pressButton: (name) => getButton(page, name).last().click(),
 
-    /** Checks the screen once `landmark`, a locator or the text of a heading, is visible. */
-    async inspectState(landmark) {
+    /**
+     * Checks the screen once `landmark`, a locator or the text of a heading, is visible.
+     * `restoreState` is for a state that a change of the text size ends.
+     */
+    async inspectState(landmark, restoreState?) {
       const locator = typeof landmark === 'string' ? getHeading(page, landmark) : landmark;
-      const findFaults = async () => [
-        ...(await findLayoutFaults(page)),
-        ...(await findLabelFaults(page)),
-      ];
+      const showAtFontScale = async (fontScale) => {
+        await setFontScale(page, fontScale);
+        await restoreState?.();
+        await expect(locator.first()).toBeVisible();
+      };
+
       await expect(locator.first()).toBeVisible();
-      await expect
-        .configure({ soft: true })
-        .poll(findFaults, { message: `${landmark}`, timeout: 3000 })
-        .toEqual([]);
-      if (fontScale === 1) expect.soft(await findAxeViolations(page), `${landmark}`).toEqual([]);
+      await expectTextToFit(page, `${landmark} at 200% text`);
+      await showAtFontScale(1);
+      await expectTextToFit(page, `${landmark} at 100% text`);
+      expect.soft(await findAxeViolations(page), `${landmark}`).toEqual([]);
+      await showAtFontScale(2);
     },
   };
 }
 
 /**
- * Runs `visitStates` in German at 320 points wide: once with axe in both themes, and once at 200%
- * text. Both runs check that no text is cut off or overlaps, and that button labels fit.
+ * Runs `visitStates` in German, at 320 points wide and 200% text. In each state, at 200% and at 100%,
+ * no text may be cut off or overlap and button labels must fit. At 100%, axe checks both themes.
  */
 export function defineTour(title, visitStates) {
   test.describe(title, () => {
-    test.use({
-      locale: 'de-DE',
-      viewport: { width: 320, height: 844 },
-      // Without animations, no colour is sampled halfway through a fade.
-      contextOptions: { reducedMotion: 'reduce' },
-    });
+    test.use({ locale: 'de-DE', viewport: { width: 320, height: 844 } });
 
-    test('meets WCAG 2.2 AA in both themes', ({ page }) => visitStates(createTourContext(page, 1)));
-    test('fits at 200% text', ({ page }) => visitStates(createTourContext(page, 2)));
+    test('meets WCAG 2.2 AA in both themes and at 200% text', ({ page }) =>
+      visitStates(createTourContext(page)));
   });
 }

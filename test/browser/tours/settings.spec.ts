@@ -1,7 +1,7 @@
-import { chooseFiles } from '../support/actions';
+import { chooseFiles, goBack } from '../support/actions';
 import { getButton, getRadio, getText } from '../support/locators';
 import { failSettingsWrites } from '../support/storageFaults';
-import { defineTour } from '../support/tour';
+import { defineTour, matchPrefix } from '../support/tour';
 
 const PDF_FILE = {
   name: 'Keyday-Protokoll-2027-03-10.pdf',
@@ -9,12 +9,16 @@ const PDF_FILE = {
   buffer: Buffer.from('%PDF-1.7'),
 };
 
-defineTour('Settings and Restore', async ({ page, texts, openHome, pressButton, inspectState }) => {
+defineTour('Settings', async ({ page, texts, openHome, pressButton, inspectState }) => {
   const { restore } = texts.backup;
   // With an inspection on the phone, the restore leaves the language and the theme as they are.
   await openHome('sample=generated&template=essentials');
   await pressButton(texts.settings.title);
   await inspectState(texts.settings.title);
+
+  await pressButton(matchPrefix(texts.privacy.title));
+  await inspectState(texts.privacy.sections.contact.title);
+  await goBack(page);
 
   await chooseFiles(page, /^Wieder\u00ad?herstellen/, PDF_FILE);
   await inspectState(getText(page, restore.problems.notBackup.title));
