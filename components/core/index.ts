@@ -34,7 +34,7 @@ export { Screen } from './Screen';
 export { ScreenFrame } from './ScreenFrame';
 export { Section } from './Section';
 export { SegmentedChoice } from './SegmentedChoice';
-export { StatusStepBar, STEP_APPEARANCES, type StepStatus } from './StatusStepBar';
+export { StatusStepBar, STEP_APPEARANCES } from './StatusStepBar';
 export { StepBar } from './StepBar';
 export { SwipeToDelete } from './SwipeToDelete';
 export { ToastHost } from './ToastHost';

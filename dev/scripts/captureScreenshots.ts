@@ -51,7 +51,7 @@ async function captureScreenshots(): Promise<void> {
   const pressButton = (name: string | RegExp): Promise<void> =>
     page.getByRole('button', { name, exact: true }).click();
 
-  await page.clock.setFixedTime(SAMPLE_TIME);
+  await page.clock.setSystemTime(SAMPLE_TIME);
   await page.goto('/?sample=pickup');
   await page.getByTestId('inspection-row').waitFor();
   await saveScreenshot(page, 'home');

@@ -25,7 +25,7 @@ import {
 
 export const REPORT_OPTIONS = { includePhotos: true, language: 'en', region: 'DE' };
 
-export const SIGNATURES = {
+const SIGNATURES = {
   buyer: {
     name: 'Test Buyer',
     isTyped: false,
