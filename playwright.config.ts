@@ -3,7 +3,7 @@ import { getChromiumLaunchOptions } from './dev/server/chromium';
 
 const port = process.env.TEST_PORT ?? '3100';
 const baseURL = `http://127.0.0.1:${port}`;
-/** A page lives for a few seconds, in which V8's top compiler tier costs more than it saves. */
+/** In a test of a few seconds, V8's top compiler tier costs more than it saves. */
 const V8_FLAGS = '--js-flags=--no-opt --no-wasm-tier-up --no-wasm-dynamic-tiering';
 
 export default defineConfig({

@@ -24,7 +24,10 @@ import { openSampleInspection } from './support/samples';
 
 const FIRST_CHECK_TEXT = standardChecklist.sections[0].checks[0].text;
 
-test('a fresh install shows the empty state without a network', async ({ page, baseURL }) => {
+test('a fresh install shows the empty state without a network', async ({
+  isolatedPage: page,
+  baseURL,
+}) => {
   // A phone has the app's own files; everything else is unreachable.
   await page.route(
     (url) => url.origin !== baseURL,
@@ -38,10 +41,12 @@ test('a fresh install shows the empty state without a network', async ({ page, b
   await expect(page.getByRole('alert')).toHaveCount(0);
 });
 
-test('a Standard inspection starts with 48 checks and 0% progress', async ({ page, context }) => {
+test('a Standard inspection starts with 48 checks and 0% progress', async ({
+  isolatedPage: page,
+}) => {
   await page.goto('/');
   await expect(getHeading(page, 'No inspections yet')).toBeVisible();
-  await context.setOffline(true);
+  await page.context().setOffline(true);
   await createInspection(page);
 
   await expect(getButton(page, '48 Open')).toBeVisible();

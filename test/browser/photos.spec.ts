@@ -62,9 +62,11 @@ test.describe('a large, rotated photo with a capture time and GPS tags', () => {
 });
 
 test.describe('an import', () => {
-  test.beforeEach(({ page }) => openFirstCheck(page));
-
-  test("reports the browser's exhausted quota as full storage", async ({ page, baseURL }) => {
+  test("reports the browser's exhausted quota as full storage", async ({
+    isolatedPage: page,
+    baseURL,
+  }) => {
+    await openFirstCheck(page);
     const session = await page.context().newCDPSession(page);
     await session.send('Storage.overrideQuotaForOrigin', { origin: baseURL, quotaSize: 1000 });
     await chooseFiles(page, 'Camera', await createJpegFiles(1));
@@ -72,6 +74,7 @@ test.describe('an import', () => {
   });
 
   test('reports an unreadable file and keeps the others', async ({ page }) => {
+    await openFirstCheck(page);
     const [first, second] = await createJpegFiles(2);
     await chooseFiles(page, 'Library', [
       first,

@@ -79,8 +79,8 @@ async function decideWithDealer(page) {
 }
 
 test('twenty faults reach a signed copy in at most 85 taps', async ({ page }) => {
-  await page.addInitScript(installTapCounter);
   await page.goto('/');
+  await page.evaluate(installTapCounter);
   await startInspection(page);
   await recordPaintFlaws(page);
   for (let stopCount = 0; stopCount < 3; stopCount += 1) await passStop(page);
