@@ -8,6 +8,13 @@ import { selectValues } from '../support/storedState';
 
 const seedEssentials = () => seedInspection({ templateId: 'essentials' });
 
+function expectOpenCount(count) {
+  const expectedText = new RegExp(`(?<!\\d)${count}Open$`);
+  return waitFor(() =>
+    expect(screen.getByRole('button', { name: 'Open' })).toHaveTextContent(expectedText),
+  );
+}
+
 /** Starts on New inspection and ends on the Checklist. */
 async function startInspection(templateName) {
   await typeText('Vehicle label', 'Blue crossover');
@@ -20,15 +27,15 @@ test('a second tap on Pass clears the result and updates the counts', async () =
   const { services, inspectionId } = await seedEssentials();
   renderApp(services, getChecklistHref(inspectionId));
   await pressStatus(0, 'Pass');
-  await screen.findByRole('button', { name: /14\s*Open/ });
+  await expectOpenCount(14);
   await pressStatus(0, 'Pass');
-  expect(await screen.findByRole('button', { name: /15\s*Open/ })).toBeOnTheScreen();
+  await expectOpenCount(15);
 });
 
 test('the crossover full template has 133 checks', async () => {
   renderApp(createFakeServices(), ROUTES.newInspection);
   await startInspection(/Crossover full/);
-  expect(await screen.findByRole('button', { name: /133\s*Open/ })).toBeOnTheScreen();
+  await expectOpenCount(133);
 });
 
 test.each([
