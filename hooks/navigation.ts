@@ -1,4 +1,5 @@
 import { router, type Href } from 'expo-router';
+import { ROUTES } from '@/lib/routes';
 
 /** Opens `parentHref` if the screen was reached by a deep link and has no history. */
 export function goBack(parentHref: Href): void {
@@ -7,5 +8,5 @@ export function goBack(parentHref: Href): void {
 }
 
 export function goHome(): void {
-  router.dismissTo('/');
+  router.dismissTo(ROUTES.home);
 }
