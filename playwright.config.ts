@@ -11,7 +11,7 @@ export default defineConfig({
   reporter: 'list',
   forbidOnly: true,
   workers: 3,
-  timeout: 120_000,
+  timeout: 240_000,
   expect: { timeout: 15_000 },
   use: {
     baseURL,

@@ -4,7 +4,7 @@ import { Mutex } from 'async-mutex';
 import { getChromiumLaunchOptions } from './chromium';
 
 export interface ChromiumPrinter {
-  /** Prints a new page without scripts or network access, as expo-print does a new WebView. */
+  /** Prints a page that has no scripts and no network access. */
   printPage(loadContent: (page: Page) => Promise<unknown>): Promise<Buffer>;
   close(): Promise<void>;
 }
@@ -15,7 +15,13 @@ const sharedPrinterMutex = new Mutex();
 let sharedPrinter: ChromiumPrinter | null = null;
 let idleTimer: NodeJS.Timeout | undefined;
 
-export async function launchChromiumPrinter(): Promise<ChromiumPrinter> {
+/**
+ * Each print gets a new page, as it gets a new WebView in expo-print. `isPageReused` is faster, but
+ * unfit for measuring memory.
+ */
+export async function launchChromiumPrinter({
+  isPageReused = false,
+} = {}): Promise<ChromiumPrinter> {
   // Playwright's handlers for these signals close the browser but keep this process running.
   const browser = await chromium.launch({
     ...getChromiumLaunchOptions(),
@@ -23,15 +29,16 @@ export async function launchChromiumPrinter(): Promise<ChromiumPrinter> {
     handleSIGHUP: false,
   });
   const context = await browser.newContext({ javaScriptEnabled: false, offline: true });
+  const reusedPage = isPageReused ? await context.newPage() : null;
 
   return {
     async printPage(loadContent) {
-      const page = await context.newPage();
+      const page = reusedPage ?? (await context.newPage());
       try {
         await loadContent(page);
         return await page.pdf({ preferCSSPageSize: true, printBackground: true });
       } finally {
-        await page.close();
+        if (!isPageReused) await page.close();
       }
     },
     close: () => browser.close(),
@@ -48,7 +55,7 @@ export function printWithSharedChromium(html: string): Promise<Buffer> {
   return sharedPrinterMutex.runExclusive(async () => {
     clearTimeout(idleTimer);
     try {
-      sharedPrinter ??= await launchChromiumPrinter();
+      sharedPrinter ??= await launchChromiumPrinter({ isPageReused: true });
       return await sharedPrinter.printPage((page) => page.setContent(html));
     } catch (error) {
       await closeSharedPrinter();

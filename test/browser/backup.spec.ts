@@ -47,7 +47,9 @@ test.describe('New phone', () => {
     await expect(getText(page, '1 signed copy 2 open defects · 3 photos')).toBeVisible();
     await getButton(page, 'Restore now').click();
     await getButton(page, 'Go to Home').click();
-    newPhone.inspectionRowText = await getInspectionRow(page).textContent();
+    newPhone.inspectionRowText = await getInspectionRow(page)
+      .filter({ hasText: 'days' })
+      .textContent();
 
     await openReport(page);
     newPhone.report = await downloadPdf(page);

@@ -156,9 +156,7 @@ test.describe('Distance limit', () => {
     await getField(page, 'Odometer at pickup (mi)').fill('12');
     await getDialogButton(page, 'Save').click();
 
-    deadlineText = await getDeadlineCard(page)
-      .filter({ hasText: /\d\smi/ })
-      .textContent();
+    deadlineText = await getDeadlineCard(page).filter({ hasText: '112' }).textContent();
     unreportedCount = await getText(getDefectCards(page), 'Not yet reported').count();
     report = await downloadReport(page);
   });

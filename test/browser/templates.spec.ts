@@ -1,5 +1,6 @@
 import { expect, test } from './support/fixtures';
 import { getButton } from './support/locators';
+import { waitForScrollEnd } from './support/scrolling';
 
 /** Returns the text of the first check whose top edge is visible. */
 function readTopCheck(page, labelPrefix) {
@@ -16,10 +17,13 @@ function readTopCheck(page, labelPrefix) {
 test('opening Reorder keeps the scroll position', async ({ page }) => {
   await page.goto('/templates');
   await getButton(page, 'Duplicate: Crossover full').click();
-  await getButton(page, /^Edit check: VIN behind/).hover();
+  const firstCheck = getButton(page, /^Edit check: VIN behind/);
+  await firstCheck.hover();
   await page.mouse.wheel(0, 6000);
-  // Nothing on the screen shows that the list has measured its new rows.
-  await page.waitForTimeout(1000);
+  await expect(firstCheck).not.toBeInViewport();
+  await expect.poll(() => readTopCheck(page, 'Edit check: ')).toBeDefined();
+  // The list corrects its scroll position as it measures the new rows.
+  await page.evaluate(waitForScrollEnd);
   const expectedCheck = await readTopCheck(page, 'Edit check: ');
 
   await getButton(page, 'Reorder').click();

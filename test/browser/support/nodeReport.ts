@@ -66,7 +66,7 @@ function describePaintFault(index, count) {
 export async function openNodeReporter(rootDirectory) {
   const files = createDiskFileStore(rootDirectory);
   const storage = await openNodeStorage(files);
-  const chromium = await launchChromiumPrinter();
+  const chromium = await launchChromiumPrinter({ isPageReused: true });
   const [fileName] = await seedPhotoFiles(files, [1000], PHOTO_SIZE);
 
   /** Returns the id of an accepted car whose checks all pass. Each fault has a note and a photo. */

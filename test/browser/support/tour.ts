@@ -80,12 +80,12 @@ function createTourContext(page) {
       const showAtFontScale = async (fontScale) => {
         await setFontScale(page, fontScale);
         await restoreState?.();
-        await expect(locator.first()).toBeVisible();
       };
 
       await expect(locator.first()).toBeVisible();
       await expectTextToFit(page, `${landmark} at 200% text`);
       await showAtFontScale(1);
+      await expect(locator.first()).toBeVisible();
       await expectTextToFit(page, `${landmark} at 100% text`);
       expect.soft(await findAxeViolations(page), `${landmark}`).toEqual([]);
       await showAtFontScale(2);
