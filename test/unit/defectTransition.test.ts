@@ -1,4 +1,4 @@
-import fc from 'fast-check';
+import * as fc from 'fast-check';
 import { findEventDateError, findRepairDueDateError } from '@/lib/defects/dateValidation';
 import { getDefectState } from '@/lib/defects/history';
 import { applyDefectAction, createDefectProgress } from '@/lib/defects/transition';
