@@ -1,5 +1,4 @@
 // This file is required for Expo/React Native SQLite migrations - https://orm.drizzle.team/quick-sqlite/expo
-// SQL checksum: 46c35cdf
 
 import journal from './meta/_journal.json';
 import m0000 from './0000_initial.sql';
