@@ -2,7 +2,7 @@
 import { openCheck } from './support/actions';
 import { expect, test } from './support/fixtures';
 import { getButton, getDialogButton, getField, getRadio, getText } from './support/locators';
-import { downloadPdf } from './support/pdf';
+import { enlargePrintedPhotos } from './support/pdf';
 import { openSampleInspection } from './support/samples';
 import { failSettingsWrites } from './support/storageFaults';
 import { doubleTap } from './support/taps';
@@ -79,10 +79,17 @@ test.describe('on a small phone', () => {
     await expect(getRadio(page, 'Does not match')).toBeInViewport({ ratio: 1 });
   });
 
-  test("a report's Share row scrolls into view", async ({ page }) => {
-    await openScreen(page, 'Report', 'failed=1');
-    await downloadPdf(page);
-    await expect(getButton(page, /^Share: /)).toBeInViewport({ ratio: 1 });
+  test('the Share rows of a report in two files scroll into view', async ({
+    isolatedPage: page,
+  }) => {
+    await enlargePrintedPhotos(page, 6_000_000);
+    await openScreen(page, 'Report', 'photos=4');
+    await getButton(page, 'Create PDF').click();
+
+    const shareButtons = getButton(page, /^Share: /);
+    await expect(shareButtons).toHaveCount(2, { timeout: 20_000 });
+    for (const button of await shareButtons.all())
+      await expect(button).toBeInViewport({ ratio: 1 });
   });
 
   test('an error toast fits at 200% text, and covers no control', async ({ page }) => {

@@ -1,5 +1,5 @@
 import { addDamageEntry, confirmDecision, goBack } from './support/actions';
-import { expect, test } from './support/fixtures';
+import { expect, runStoryOnce, test } from './support/fixtures';
 import { getButton, getByTestId, getCheckRow, getField, getRadio } from './support/locators';
 import { downloadPdf } from './support/pdf';
 import { openSampleInspection } from './support/samples';
@@ -24,29 +24,44 @@ test('one Fail on a missing option makes a defect that names it', async ({ page 
   expect(pages[0]).toMatch(/1 open defect.*Tow hitch: missing or not as ordered/);
 });
 
-test('the report of a replacement follows on from the refused car', async ({ page }) => {
-  await openSampleInspection(page);
-  await getButton(page, 'Damage log').click();
-  await addDamageEntry(page, { location: ['Trunk/tailgate'], note: 'Peeling paint' });
-  await goBack(page);
-  await getButton(page, 'Decision').click();
-  await confirmDecision(page, 'Refuse', 'The paint is peeling');
-  await goBack(page);
+test.describe('Replacement', () => {
+  let pdf;
 
-  await getButton(page, 'Inspect replacement').click();
-  await getField(page, 'VIN').fill('1HGCM82633A004352');
-  await getButton(page, 'Next').click();
-  await getButton(page, 'Start inspection').click();
-  await getButton(page, 'Guided walk').click();
-  for (let stopCount = 0; stopCount < 3; stopCount += 1) await passStop(page);
-  await getButton(getByTestId(page, 'check-row').filter({ hasText: 'key cards' }), 'Fail').click();
-  await passStop(page);
-  await getRadio(page, 'Fixed on the spot').click();
-  await confirmDecision(page, 'Accept');
+  runStoryOnce(async (page) => {
+    await openSampleInspection(page);
+    await getButton(page, 'Damage log').click();
+    await addDamageEntry(page, { location: ['Trunk/tailgate'], note: 'Peeling paint' });
+    await goBack(page);
+    await getButton(page, 'Decision').click();
+    await confirmDecision(page, 'Refuse', 'The paint is peeling');
+    await goBack(page);
 
-  const { pages, text } = await downloadPdf(page);
+    await getButton(page, 'Inspect replacement').click();
+    await getField(page, 'VIN').fill('1HGCM82633A004352');
+    await getButton(page, 'Next').click();
+    await getButton(page, 'Start inspection').click();
+    await getButton(page, 'Guided walk').click();
+    for (let stopCount = 0; stopCount < 3; stopCount += 1) await passStop(page);
+    await getButton(
+      getByTestId(page, 'check-row').filter({ hasText: 'key cards' }),
+      'Fail',
+    ).click();
+    await passStop(page);
+    await getRadio(page, 'Fixed on the spot').click();
+    await confirmDecision(page, 'Accept');
 
-  expect(pages[0]).toContain(SAMPLE_VIN);
-  expect(pages[0]).toMatch(/Key or key card.*Fixed on the spot/);
-  expect(text).toMatch(/Faults of the refused car.*Pass Trunk\/tailgate/);
+    pdf = await downloadPdf(page);
+  });
+
+  test('the report names the refused VIN', () => {
+    expect(pdf.pages[0]).toContain(SAMPLE_VIN);
+  });
+
+  test('the key card is fixed on the spot', () => {
+    expect(pdf.pages[0]).toMatch(/Key or key card.*Fixed on the spot/);
+  });
+
+  test('the refused car’s fault became a check', () => {
+    expect(pdf.text).toMatch(/Faults of the refused car.*Pass Trunk\/tailgate/);
+  });
 });

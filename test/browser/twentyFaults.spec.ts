@@ -1,6 +1,6 @@
 import { range } from 'es-toolkit';
 import { chooseFiles, tapCarMap } from './support/actions';
-import { expect, test } from './support/fixtures';
+import { expect, runStoryOnce, test } from './support/fixtures';
 import { createJpegFiles } from './support/images';
 import {
   getButton,
@@ -78,18 +78,36 @@ async function decideWithDealer(page) {
   await getButton(page, 'Confirm').click();
 }
 
-test('twenty faults reach a signed copy in at most 85 taps', async ({ page }) => {
-  await page.goto('/');
-  await page.evaluate(installTapCounter);
-  await startInspection(page);
-  await recordPaintFlaws(page);
-  for (let stopCount = 0; stopCount < 3; stopCount += 1) await passStop(page);
-  await decideWithDealer(page);
-  const { pages, text } = await signAndDownloadPdf(page);
+test.describe('Twenty faults', () => {
+  let pdf;
+  let tapCount;
 
-  expect(await page.evaluate(() => window.tapCount)).toBeLessThanOrEqual(85);
-  expect(pages[0]).toContain('20 open defects: 10 to be fixed, 10 disputed');
-  expect(pages[0].match(/Minor Will fix Mar 24, 2031/g)).toHaveLength(10);
-  expect(pages[0].match(/Minor Disputed/g)).toHaveLength(10);
-  expect(text).toMatch(/Pass, apart from defects 1[\d, –]+20 Paint has no scratches/);
+  runStoryOnce(async (page) => {
+    await page.goto('/');
+    await page.evaluate(installTapCounter);
+    await startInspection(page);
+    await recordPaintFlaws(page);
+    for (let stopCount = 0; stopCount < 3; stopCount += 1) await passStop(page);
+    await decideWithDealer(page);
+    pdf = await signAndDownloadPdf(page);
+    tapCount = await page.evaluate(() => window.tapCount);
+  });
+
+  test('the signed copy takes at most 85 taps', () => {
+    expect(tapCount).toBeGreaterThan(2 * FAULT_COUNT);
+    expect(tapCount).toBeLessThanOrEqual(85);
+  });
+
+  test('page one has the tally', () => {
+    expect(pdf.pages[0]).toContain('20 open defects: 10 to be fixed, 10 disputed');
+  });
+
+  test('page one has every defect with its answer', () => {
+    expect(pdf.pages[0].match(/Minor Will fix Mar 24, 2031/g)).toHaveLength(10);
+    expect(pdf.pages[0].match(/Minor Disputed/g)).toHaveLength(10);
+  });
+
+  test('the paint check is not a plain Pass', () => {
+    expect(pdf.text).toMatch(/Pass, apart from defects 1[\d, –]+20 Paint has no scratches/);
+  });
 });
