@@ -7,7 +7,7 @@ import { useStorage } from '@/hooks/useStorage';
 import { logFailure } from '@/lib/logging';
 import type { ImageBatch } from '@/lib/photos/imageBatch';
 import { recoverImageBatches } from '@/lib/photos/recovery';
-import { getChecklistHref, getPhotoOwnerHref } from '@/lib/routes';
+import { getChecklistHref, getPhotoOwnerHref, ROUTES } from '@/lib/routes';
 import { deleteOrphanFiles } from '@/lib/storage/cleanup';
 import { resumeSignedCopies } from '@/store/printJobStore';
 
@@ -24,7 +24,7 @@ export function useStartupRecovery(): void {
 
     const latestOwner = batches[0]?.session.owner;
     // Any other path means that a link or the user has already chosen a screen.
-    if (latestOwner && pathname === '/') {
+    if (latestOwner && pathname === ROUTES.home) {
       router.push(getChecklistHref(latestOwner.inspectionId));
       router.push(getPhotoOwnerHref(latestOwner));
     }

@@ -7,7 +7,7 @@ import type { Defect } from '@/lib/defects/defect';
 import { listDefects } from '@/lib/defects/defectRepository';
 import type { LocalizedText } from '@/lib/i18n/language';
 import { findInspection, type Inspection } from '@/lib/inspections/inspectionRepository';
-import { findBuiltInCheck } from '@/lib/templates/builtInChecks';
+import { isVinCheck } from '@/lib/templates/builtInChecks';
 import { applyCheckChange, type CheckChange } from './checkChange';
 import type { Check } from './checkRepository';
 import { groupChecksBySection } from './sections';
@@ -83,8 +83,7 @@ export async function loadChecklist(
     contradictingDefects: findContradictingDefects(check.key, defects).map((defect) =>
       pick(defect, ['number', 'state', 'location', 'kind']),
     ),
-    hasVinMismatch:
-      inspection.vinComparison === 'mismatch' && findBuiltInCheck(check.key)?.field === 'vin',
+    hasVinMismatch: inspection.vinComparison === 'mismatch' && isVinCheck(check),
   }));
   const outline = groupChecksBySection(checks).map((section) => ({
     sectionIndex: section.sectionIndex,

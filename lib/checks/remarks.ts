@@ -1,6 +1,6 @@
 import { compact } from 'es-toolkit/array/compact';
 import type { Defect } from '@/lib/defects/defect';
-import { formatDefectEvent } from '@/lib/defects/historyText';
+import { formatStateChanges } from '@/lib/defects/historyText';
 import type { Localizer } from '@/lib/i18n/localizer';
 import { findBuiltInCheck } from '@/lib/templates/builtInChecks';
 import { formatContradictedPass } from '@/lib/templates/qualifiedPass';
@@ -31,14 +31,10 @@ function createContradictionRemark(
 }
 
 /** Null while the defect has only been recorded and reported, which Fail already says. */
-function createHistoryRemark(
-  { number, history }: Defect,
-  localizer: Localizer,
-): CheckRemark | null {
-  const events = history.filter(({ type }) => type !== 'recorded' && type !== 'reported');
-  if (events.length === 0) return null;
-  const eventTexts = events.map((event) => formatDefectEvent(event, localizer));
-  const text = [localizer.t('defects.numbered', { number }), ...eventTexts].join(' · ');
+function createHistoryRemark(defect: Defect, localizer: Localizer): CheckRemark | null {
+  const stateChanges = formatStateChanges(defect, localizer);
+  if (!stateChanges) return null;
+  const text = `${localizer.t('defects.numbered', { number: defect.number })} · ${stateChanges}`;
   return { type: 'history', text };
 }
 

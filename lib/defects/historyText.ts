@@ -24,3 +24,9 @@ export function formatRecording(defect: Defect, { t, formatDateTime }: Localizer
   ];
   return parts.filter(Boolean).join(' · ');
 }
+
+/** Returns a line such as "Fixed Feb 3, 2027 · Came back Feb 20, 2027", or null without such events. */
+export function formatStateChanges({ history }: Defect, localizer: Localizer): string | null {
+  const events = history.filter(({ type }) => type !== 'recorded' && type !== 'reported');
+  return events.map((event) => formatDefectEvent(event, localizer)).join(' · ') || null;
+}

@@ -118,3 +118,7 @@ export function isExceptionTo(check: BuiltInCheck, damage: DamageDescription): b
   const hasKind = damage.kind !== null && kinds.includes(damage.kind);
   return coversWholePart && hasKind && parts.some((part) => containsLocation(part, location));
 }
+
+export function isVinCheck({ key }: { key: string | null }): boolean {
+  return findBuiltInCheck(key)?.field === 'vin';
+}

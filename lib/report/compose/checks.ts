@@ -11,13 +11,14 @@ import {
 import { findReasonAtHandover } from '@/lib/checks/uncheckedReason';
 import { findContradictingDefects } from '@/lib/defects/contradictions';
 import { isOpenDefect, type Defect } from '@/lib/defects/defect';
+import { formatStateChanges } from '@/lib/defects/historyText';
 import type { Localizer } from '@/lib/i18n/localizer';
-import { findBuiltInCheck } from '@/lib/templates/builtInChecks';
+import { isVinCheck } from '@/lib/templates/builtInChecks';
 import { formatContradictedPass } from '@/lib/templates/qualifiedPass';
 import { isolateDirection } from '@/lib/text';
 import type { Report, ReportCheck, ReportSummary } from '../report';
 import type { ReportedCheck, ReportedInspection, ReportSource } from '../reportContent';
-import { composePhotos, formatStateChanges } from './defects';
+import { composePhotos } from './defects';
 
 /** Returns a line such as "48 checks: 15 Pass, 0 Fail, 0 N/A, 33 Not checked". */
 export function formatCheckTally(checks: ReportedCheck[], t: TFunction): string {
@@ -26,10 +27,6 @@ export function formatCheckTally(checks: ReportedCheck[], t: TFunction): string 
     (state) => `${counts[state]} ${t(`report.checkStates.${state}`)}`,
   );
   return `${t('report.checkCount', { count: counts.total })}: ${results.join(', ')}`;
-}
-
-export function isVinCheck({ key }: ReportedCheck): boolean {
-  return findBuiltInCheck(key)?.field === 'vin';
 }
 
 function formatObstacle(

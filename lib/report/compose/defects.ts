@@ -5,7 +5,7 @@ import type { TFunction } from 'i18next';
 import * as v from 'valibot';
 import { isOpenDefect, type Defect } from '@/lib/defects/defect';
 import { formatDefectTitle, formatFailedCheck } from '@/lib/defects/defectText';
-import { formatDefectEvent, formatRecording } from '@/lib/defects/historyText';
+import { formatDefectEvent, formatRecording, formatStateChanges } from '@/lib/defects/historyText';
 import type { Localizer } from '@/lib/i18n/localizer';
 import { reportPhotoSchema, type ReportDefect, type ReportPhoto } from '../report';
 import { formatDealerAnswer } from '../reportText';
@@ -31,12 +31,6 @@ export function formatDefectTally(openCount: string, defects: Defect[], t: TFunc
     t(`report.answerCounts.${answer}`, { count: counts[answer] }),
   );
   return `${openCount}: ${answers.join(', ')}`;
-}
-
-/** Returns a line such as "Fixed Feb 3, 2027 · Came back Feb 20, 2027", or null without such events. */
-export function formatStateChanges({ history }: Defect, localizer: Localizer): string | null {
-  const events = history.filter(({ type }) => type !== 'recorded' && type !== 'reported');
-  return events.map((event) => formatDefectEvent(event, localizer)).join(' · ') || null;
 }
 
 /** Each answer follows the event that opened its occurrence, so that a promise precedes its repair. */

@@ -4,10 +4,11 @@ import { getEndReading } from '@/lib/followUp/distanceLimit';
 import type { Localizer } from '@/lib/i18n/localizer';
 import { formatCarAppearance } from '@/lib/inspections/appearance';
 import { requiresDecisionText } from '@/lib/inspections/decision';
+import { isVinCheck } from '@/lib/templates/builtInChecks';
 import type { ReportSummary } from '../report';
 import type { ReportedInspection, ReportSource } from '../reportContent';
 import { listVinProblems } from '../reportText';
-import { composeUncheckedGroups, formatCheckTally, isVinCheck } from './checks';
+import { composeUncheckedGroups, formatCheckTally } from './checks';
 
 function listFacts(inspection: ReportedInspection, localizer: Localizer): ReportSummary['facts'] {
   const { t, language, formatDate, formatDateTime, formatDistance, formatNumber } = localizer;
