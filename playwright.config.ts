@@ -3,14 +3,15 @@ import { getChromiumLaunchOptions } from './dev/server/chromium';
 
 const port = process.env.TEST_PORT ?? '3100';
 const baseURL = `http://127.0.0.1:${port}`;
-/** In a test of a few seconds, V8's top compiler tier costs more than it saves. */
-const V8_FLAGS = '--js-flags=--no-opt --no-wasm-tier-up --no-wasm-dynamic-tiering';
+/** V8's top compiler tier and frequent garbage collections cost more than a test run gains. */
+const V8_FLAGS =
+  '--js-flags=--no-opt --no-wasm-tier-up --no-wasm-dynamic-tiering --min-semi-space-size=64 --max-semi-space-size=64 --no-flush-bytecode';
 
 export default defineConfig({
   testDir: 'test/browser',
   reporter: 'list',
   forbidOnly: true,
-  workers: 3,
+  workers: 2,
   timeout: 240_000,
   expect: { timeout: 15_000 },
   use: {

@@ -1,18 +1,12 @@
 import '@expo/metro-runtime';
-import { Root } from '@/Root';
 import { registerRootComponent } from 'expo';
-import { createElement } from 'react';
-import { loadRequestedSample } from './samples';
-import { createBrowserServices } from './standIns';
-import { loadBrowserFonts } from './standIns/fonts';
+import { launchApp, LaunchedApp, reinstallApp } from './launch';
+import { openBrowserDatabase } from './standIns/database';
 import { applyPhoneTextLayout } from './standIns/textLayout';
-import { readSwitches } from './switches';
 
-const parameters = new URLSearchParams(location.search);
-const switches = readSwitches(parameters);
-const services = createBrowserServices(switches);
+applyPhoneTextLayout();
+registerRootComponent(LaunchedApp);
+void launchApp(location.search, openBrowserDatabase);
 
-applyPhoneTextLayout(switches.fontScale);
-void Promise.all([loadBrowserFonts(), loadRequestedSample(services, parameters)]).finally(() => {
-  registerRootComponent(() => createElement(Root, { services }));
-});
+// For the browser tests.
+Object.assign(window, { reinstallApp });

@@ -1,8 +1,9 @@
-/** Read from the address once, when the page loads. docs/development.md lists them. */
+/** Read once, when the app is launched. docs/development.md lists them. */
 export interface Switches {
   isCameraDenied: boolean;
   isLibraryDenied: boolean;
   isPrinterFailing: boolean;
+  isReportLarge: boolean;
   isMailUnavailable: boolean;
   fontScale: number;
 }
@@ -12,6 +13,7 @@ export function readSwitches(parameters: URLSearchParams): Switches {
     isCameraDenied: parameters.get('camera') === 'denied',
     isLibraryDenied: parameters.get('library') === 'denied',
     isPrinterFailing: parameters.get('report') === 'fail',
+    isReportLarge: parameters.get('report') === 'large',
     isMailUnavailable: parameters.get('mail') === 'unavailable',
     fontScale: Number(parameters.get('fontScale')) || 1,
   };

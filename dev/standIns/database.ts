@@ -1,6 +1,7 @@
-import { openExpoDatabase } from '@/lib/device/expo/database';
+import { createSqlConnection, openExpoDatabase } from '@/lib/device/expo/database';
 import type { SqlConnection } from '@/lib/device/services';
 import { once } from 'es-toolkit/function';
+import { openDatabaseAsync } from 'expo-sqlite';
 
 /**
  * Only one page may hold SQLite's OPFS files. A Web Lock that is never released makes a second tab
@@ -19,4 +20,8 @@ const acquirePageLock = once(
 export async function openBrowserDatabase(): Promise<SqlConnection> {
   await acquirePageLock();
   return openExpoDatabase();
+}
+
+export async function openMemoryDatabase(): Promise<SqlConnection> {
+  return createSqlConnection(await openDatabaseAsync(':memory:', { useNewConnection: true }));
 }

@@ -4,11 +4,24 @@ import { bytesToHex } from '@noble/hashes/utils.js';
 
 const objectUrlsByPath = new Map<FilePath, string>();
 
+/** Each lookup is a round trip to the browser's storage process. */
+const directoriesByPath = new Map<string, FileSystemDirectoryHandle>();
+
 async function getDirectory(path: string, create = false): Promise<FileSystemDirectoryHandle> {
+  const cachedDirectory = directoriesByPath.get(path);
+  if (cachedDirectory) return cachedDirectory;
+
   let directory = await navigator.storage.getDirectory();
   for (const name of path.split('/'))
     directory = await directory.getDirectoryHandle(name, { create });
+  directoriesByPath.set(path, directory);
   return directory;
+}
+
+function evictDirectories(pathPrefix: FilePath): void {
+  for (const path of directoriesByPath.keys()) {
+    if (path.startsWith(pathPrefix)) directoriesByPath.delete(path);
+  }
 }
 
 function splitPath(path: FilePath): { parent: string; name: string } {
@@ -116,6 +129,7 @@ export const browserFileStore: FileStore = {
     await getDirectory(parent)
       .then((directory) => directory.removeEntry(name, { recursive: true }))
       .catch(ignoreNotFound);
+    evictDirectories(path);
   },
   readTemporaryFile: async (uri) => readBlob(await fetchBlob(uri)),
   async moveTemporaryFile(uri, destination) {

@@ -1,7 +1,6 @@
 import type { Services } from '@/lib/device/services';
 import type { Switches } from '../switches';
 import { BrowserDatePicker } from './BrowserDatePicker';
-import { openBrowserDatabase } from './database';
 import { pickBrowserDocument } from './documentPicker';
 import { downloadFile } from './download';
 import { browserFileStore } from './fileStore';
@@ -11,9 +10,12 @@ import { createBrowserPhotoSource } from './photoSource';
 import { createBrowserPrinter } from './printer';
 import { getBrowserFontScale } from './textLayout';
 
-export function createBrowserServices(switches: Switches): Services {
+export function createBrowserServices(
+  switches: Switches,
+  openDatabase: Services['openDatabase'],
+): Services {
   return {
-    openDatabase: openBrowserDatabase,
+    openDatabase,
     files: browserFileStore,
     photoSource: createBrowserPhotoSource(switches),
     decodeImage: decodeBrowserImage,

@@ -2,10 +2,10 @@
 export const FONT_SCALE_PROPERTY = '--font-scale';
 
 /**
- * Imitates a phone. Text and line heights grow with `fontScale` and icons do not, although only under
+ * Imitates a phone. Text and line heights grow with the font scale and icons do not, although only under
  * Chromium's mobile emulation. A multiline field grows with its text.
  */
-export function applyPhoneTextLayout(fontScale: number): void {
+export function applyPhoneTextLayout(): void {
   const style = document.createElement('style');
   style.textContent = `
     html body { text-size-adjust: calc(var(${FONT_SCALE_PROPERTY}) * 100%) }
@@ -13,6 +13,9 @@ export function applyPhoneTextLayout(fontScale: number): void {
     textarea { field-sizing: content }
   `;
   document.head.append(style);
+}
+
+export function setBrowserFontScale(fontScale: number): void {
   document.documentElement.style.setProperty(FONT_SCALE_PROPERTY, String(fontScale));
 }
 

@@ -5,11 +5,11 @@ import {
   addDamageEntry,
   addPhotos,
   confirmDecision,
-  createInspection,
   goBack,
   openCheck,
+  openNewInspection,
 } from './support/actions';
-import { expect, runStoryOnce, test } from './support/fixtures';
+import { expect, openApp, runStoryOnce, test } from './support/fixtures';
 import { readPixelColor } from './support/images';
 import {
   getButton,
@@ -41,16 +41,16 @@ test('a fresh install shows the empty state without a network', async ({
   await expect(page.getByRole('alert')).toHaveCount(0);
 });
 
-test('a Standard inspection starts with 48 checks and 0% progress', async ({
-  isolatedPage: page,
-}) => {
-  await page.goto('/');
-  await expect(getHeading(page, 'No inspections yet')).toBeVisible();
-  await page.context().setOffline(true);
-  await createInspection(page);
+test.describe('in airplane mode', () => {
+  test.beforeEach(({ page }) => page.context().setOffline(true));
+  test.afterEach(({ page }) => page.context().setOffline(false));
 
-  await expect(getButton(page, '48 Open')).toBeVisible();
-  await expect(getText(page, /^0%$/)).toBeVisible();
+  test('a Standard inspection starts with 48 checks and 0% progress', async ({ page }) => {
+    await openNewInspection(page);
+
+    await expect(getButton(page, '48 Open')).toBeVisible();
+    await expect(getText(page, /^0%$/)).toBeVisible();
+  });
 });
 
 test.describe('the shared PDF', () => {
@@ -89,13 +89,13 @@ test.describe('the shared PDF', () => {
     expect(pdf.text).toMatch(/Refused.*The hood is damaged/);
   });
 
-  test('has signature lines', () => {
-    expect(pdf.text).toContain('Name, date and signature');
+  test('has a signature line for the buyer and one for the dealer', () => {
+    expect(pdf.text.match(/Name, date and signature/g)).toHaveLength(2);
   });
 });
 
 test('German applies to the screens and the PDF of an English inspection', async ({ page }) => {
-  await page.goto('/?sample=generated&template=essentials');
+  await openApp(page, 'sample=generated&template=essentials');
   await getButton(page, 'Settings').click();
   await getRadio(page, 'Deutsch').click();
   await goBack(page);
@@ -110,7 +110,8 @@ test('German applies to the screens and the PDF of an English inspection', async
 });
 
 test('the dark theme applies at once', async ({ page }) => {
-  await page.goto('/settings');
+  await openApp(page);
+  await getButton(page, 'Settings').click();
   await getRadio(page, 'Dark').click();
 
   await expect.poll(() => readPixelColor(page, { x: 2, y: 600 })).toBe(palettes.dark.canvas);

@@ -1,6 +1,7 @@
 import { readFile } from 'node:fs/promises';
 import { chooseFiles, goBack } from './support/actions';
-import { expect, runStoryOnce, test } from './support/fixtures';
+import { setFixedTime } from './support/clock';
+import { expect, openApp, runStoryOnce, test } from './support/fixtures';
 import { getButton, getByTestId, getText } from './support/locators';
 import { downloadPdf, signAndDownloadPdf } from './support/pdf';
 
@@ -28,12 +29,12 @@ test.describe('New phone', () => {
   const newPhone = {};
 
   runStoryOnce(async (page) => {
-    await page.clock.setFixedTime(PICKUP_TIME);
-    await page.goto('/?sample=pickup');
+    await setFixedTime(page, PICKUP_TIME);
+    await openApp(page, 'sample=pickup');
     await openReport(page);
     oldPhone.signedCopy = await signAndDownloadPdf(page);
 
-    await page.clock.setFixedTime(NEXT_DAY_TIME);
+    await setFixedTime(page, NEXT_DAY_TIME);
     oldPhone.report = await downloadPdf(page);
     await goBack(page);
     await goBack(page);
@@ -41,8 +42,8 @@ test.describe('New phone', () => {
   });
 
   runStoryOnce(async (page) => {
-    await page.clock.setFixedTime(NEXT_DAY_TIME);
-    await page.goto('/');
+    await setFixedTime(page, NEXT_DAY_TIME);
+    await openApp(page);
     await chooseFiles(page, 'Restore', oldPhone.backupFile);
     await expect(getText(page, '1 signed copy 2 open defects · 3 photos')).toBeVisible();
     await getButton(page, 'Restore now').click();

@@ -1,10 +1,9 @@
 // These need a real layout: what moves under a finger, and what the footer hides.
 import { openCheck } from './support/actions';
-import { expect, test } from './support/fixtures';
+import { expect, openApp, test } from './support/fixtures';
 import { getButton, getDialogButton, getField, getRadio, getText } from './support/locators';
-import { enlargePrintedPhotos } from './support/pdf';
 import { openSampleInspection } from './support/samples';
-import { failSettingsWrites } from './support/storageFaults';
+import { failNextSettingsWrite } from './support/storageFaults';
 import { doubleTap } from './support/taps';
 
 async function openScreen(page, title, search) {
@@ -79,11 +78,8 @@ test.describe('on a small phone', () => {
     await expect(getRadio(page, 'Does not match')).toBeInViewport({ ratio: 1 });
   });
 
-  test('the Share rows of a report in two files scroll into view', async ({
-    isolatedPage: page,
-  }) => {
-    await enlargePrintedPhotos(page, 6_000_000);
-    await openScreen(page, 'Report', 'photos=4');
+  test('the Share rows of a report in two files scroll into view', async ({ page }) => {
+    await openScreen(page, 'Report', 'photos=4&report=large');
     await getButton(page, 'Create PDF').click();
 
     const shareButtons = getButton(page, /^Share: /);
@@ -93,9 +89,10 @@ test.describe('on a small phone', () => {
   });
 
   test('an error toast fits at 200% text, and covers no control', async ({ page }) => {
-    await page.goto('/settings?fontScale=2');
+    await openApp(page, 'fontScale=2');
+    await getButton(page, 'Settings').click();
     await getRadio(page, 'Light').click();
-    await failSettingsWrites(page);
+    await failNextSettingsWrite(page);
     await getRadio(page, 'Dark').click();
 
     await expect(page.getByRole('alert')).toBeInViewport({ ratio: 1 });

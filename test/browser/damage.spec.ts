@@ -1,7 +1,7 @@
 import { de } from '@/locales/de';
 import { en } from '@/locales/en';
 import { chooseFiles, MAP_POINTS, tapCarMap } from './support/actions';
-import { expect, test } from './support/fixtures';
+import { expect, GERMAN_PHONE, test } from './support/fixtures';
 import { createJpegFiles } from './support/images';
 import { getButton, getByTestId, getThumbnails } from './support/locators';
 import { openSampleInspection } from './support/samples';
@@ -11,9 +11,12 @@ const SAFE_AREA_HEIGHT = 47 + 34;
 
 test.use({ viewport: { width: 390, height: 844 - SAFE_AREA_HEIGHT } });
 
-for (const [locale, { damage, defects, photos }] of Object.entries({ 'en-US': en, 'de-DE': de })) {
-  test.describe(`at 390 × 844 in ${locale}`, () => {
-    test.use({ locale });
+for (const [phone, { damage, defects, photos }] of [
+  [{ locale: 'en-US' }, en],
+  [GERMAN_PHONE, de],
+]) {
+  test.describe(`at 390 × 844 in ${phone.locale}`, () => {
+    test.use(phone);
 
     test.beforeEach(async ({ page }) => {
       await openSampleInspection(page, 'damage=1');

@@ -8,7 +8,8 @@ import {
   pickLocation,
   tapCarMap,
 } from './support/actions';
-import { expect, runStoryOnce, test } from './support/fixtures';
+import { setFixedTime } from './support/clock';
+import { expect, GERMAN_PHONE, runStoryOnce, test } from './support/fixtures';
 import {
   acceptAndOpenFollowUp,
   downloadEmail,
@@ -48,7 +49,7 @@ test.describe('Locked car', () => {
   let signedCopyAfterwards;
 
   runStoryOnce(async (page) => {
-    await page.clock.setFixedTime(PICKUP_TIME);
+    await setFixedTime(page, PICKUP_TIME);
     await openSampleInspection(page);
     await getButton(page, 'Guided walk').click();
     await passStop(page);
@@ -59,7 +60,7 @@ test.describe('Locked car', () => {
     await confirmDecision(page, 'Accept');
     signedCopy = await signAndDownloadPdf(page);
 
-    await page.clock.setFixedTime('2027-03-10T10:20-08:00');
+    await setFixedTime(page, '2027-03-10T10:20-08:00');
     await goBack(page);
     await openFollowUp(page);
     await getButton(page, 'Add damage').click();
@@ -110,7 +111,7 @@ test.describe('One day to report', () => {
 
   runStoryOnce(async (page) => {
     await page.context().grantPermissions(['clipboard-read', 'clipboard-write']);
-    await page.clock.setFixedTime(PICKUP_TIME);
+    await setFixedTime(page, PICKUP_TIME);
     await openSampleInspection(page, 'damage=3');
     await addFailedCheck(page, en, 'Wheels turn without noise');
     await pickLocation(page, 'Wheels');
@@ -147,7 +148,7 @@ test.describe('Distance limit', () => {
   let report;
 
   runStoryOnce(async (page) => {
-    await page.clock.setFixedTime(PICKUP_TIME);
+    await setFixedTime(page, PICKUP_TIME);
     await openSampleInspection(page, 'failed=2&decision=accept');
     await openFollowUp(page);
     await getRadio(page, '3 days').click();
@@ -173,7 +174,7 @@ test.describe('Distance limit', () => {
 });
 
 test.describe('It came back', () => {
-  test.use({ locale: 'de-DE', timezoneId: 'Europe/Berlin' });
+  test.use(GERMAN_PHONE);
 
   let email;
   let report;
@@ -189,7 +190,7 @@ test.describe('It came back', () => {
 
   runStoryOnce(async (page) => {
     await test.step('the car is handed over dirty', async () => {
-      await page.clock.setSystemTime('2027-01-20T15:00+01:00');
+      await setFixedTime(page, '2027-01-20T15:00+01:00');
       await openSampleInspection(page);
       await getButton(page, de.walk.title).click();
       await getButton(page, de.checks.unchecked).click();
@@ -203,7 +204,7 @@ test.describe('It came back', () => {
     });
 
     await test.step('a rattle and two scratches are found next day', async () => {
-      await page.clock.setSystemTime('2027-01-21T09:00+01:00');
+      await setFixedTime(page, '2027-01-21T09:00+01:00');
       await addFailedCheck(page, de, 'Nichts klappert während der Fahrt');
       await goBack(page);
       await openFollowUp(page);
@@ -219,10 +220,10 @@ test.describe('It came back', () => {
 
     await test.step('all are repaired, and the rattle returns', async () => {
       await expect(getHeading(page, 'Gemeldet · 3')).toBeVisible();
-      await page.clock.setSystemTime('2027-02-03T16:00+01:00');
+      await setFixedTime(page, '2027-02-03T16:00+01:00');
       await getButton(page, de.followUp.markAll.fix).click();
       await expect(getHeading(page, 'Behoben · 3')).toBeVisible();
-      await page.clock.setSystemTime('2027-02-20T08:00+01:00');
+      await setFixedTime(page, '2027-02-20T08:00+01:00');
       await openDefectHistory(page, 'klappert');
       await getButton(page, 'Erneut aufgetreten').click();
       await goBack(page);

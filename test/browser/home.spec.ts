@@ -1,4 +1,4 @@
-import { expect, test } from './support/fixtures';
+import { expect, openApp, test } from './support/fixtures';
 import { getButton, getByTestId, getDialogButton, getHeading } from './support/locators';
 
 async function swipeLeft(page, locator) {
@@ -14,7 +14,7 @@ async function swipeLeft(page, locator) {
 }
 
 test('swiping an inspection offers Delete, after a confirmation', async ({ page }) => {
-  await page.goto('/?sample=generated&template=essentials');
+  await openApp(page, 'sample=generated&template=essentials');
   await getByTestId(page, 'inspection-row').hover();
   await swipeLeft(page, getByTestId(page, 'inspection-row'));
   await getButton(page, 'Delete').click();

@@ -62,15 +62,13 @@ test.describe('a large, rotated photo with a capture time and GPS tags', () => {
 });
 
 test.describe('an import', () => {
-  test("reports the browser's exhausted quota as full storage", async ({
-    isolatedPage: page,
-    baseURL,
-  }) => {
+  test("reports the browser's exhausted quota as full storage", async ({ page, baseURL }) => {
     await openFirstCheck(page);
     const session = await page.context().newCDPSession(page);
     await session.send('Storage.overrideQuotaForOrigin', { origin: baseURL, quotaSize: 1000 });
     await chooseFiles(page, 'Camera', await createJpegFiles(1));
     await expect(getText(page, 'Storage is full')).toBeVisible();
+    await session.send('Storage.overrideQuotaForOrigin', { origin: baseURL });
   });
 
   test('reports an unreadable file and keeps the others', async ({ page }) => {

@@ -7,7 +7,7 @@ import {
   openNewInspection,
   tapCarMap,
 } from './support/actions';
-import { expect, runStoryOnce, test } from './support/fixtures';
+import { expect, GERMAN_PHONE, openApp, runStoryOnce, test } from './support/fixtures';
 import {
   getButton,
   getByTestId,
@@ -62,13 +62,13 @@ test.describe('Deep scratch', () => {
 });
 
 test.describe('on a German phone', () => {
-  test.use({ locale: 'de-DE', timezoneId: 'Europe/Berlin' });
+  test.use(GERMAN_PHONE);
 
   test.describe('Rain', () => {
     let pdf;
 
     runStoryOnce(async (page) => {
-      await page.goto('/');
+      await openApp(page);
       await getButton(page, 'Neue Prüfung').click();
       await getField(page, 'Fahrzeugname').fill('Jörgs Auto');
       await getButton(page, 'Weiter').click();

@@ -1,4 +1,4 @@
-import { expect, test } from './support/fixtures';
+import { expect, openApp, test } from './support/fixtures';
 import { getButton } from './support/locators';
 import { waitForScrollEnd } from './support/scrolling';
 
@@ -15,7 +15,9 @@ function readTopCheck(page, labelPrefix) {
 }
 
 test('opening Reorder keeps the scroll position', async ({ page }) => {
-  await page.goto('/templates');
+  await openApp(page);
+  await getButton(page, 'Settings').click();
+  await getButton(page, /^Templates/).click();
   await getButton(page, 'Duplicate: Crossover full').click();
   const firstCheck = getButton(page, /^Edit check: VIN behind/);
   await firstCheck.hover();

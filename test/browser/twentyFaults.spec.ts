@@ -1,6 +1,6 @@
 import { range } from 'es-toolkit';
 import { chooseFiles, tapCarMap } from './support/actions';
-import { expect, runStoryOnce, test } from './support/fixtures';
+import { expect, openApp, runStoryOnce, test } from './support/fixtures';
 import { createJpegFiles } from './support/images';
 import {
   getButton,
@@ -11,23 +11,11 @@ import {
   getThumbnails,
 } from './support/locators';
 import { signAndDownloadPdf } from './support/pdf';
+import { startTapCounter } from './support/taps';
 import { passStop } from './support/walk';
 
 const FAULT_COUNT = 20;
 const PROMISE_COUNT = 10;
-
-/** Runs in the page. Focusing a field and drawing a stroke are not taps. */
-function installTapCounter() {
-  window.tapCount = 0;
-  const countTap = ({ target }) => {
-    if (
-      target.closest('button, [role=radio], [role=checkbox], [role=switch], [data-testid=car-map]')
-    ) {
-      window.tapCount += 1;
-    }
-  };
-  addEventListener('pointerdown', countTap, { capture: true });
-}
 
 async function startInspection(page) {
   await getButton(page, 'New inspection').click();
@@ -83,14 +71,14 @@ test.describe('Twenty faults', () => {
   let tapCount;
 
   runStoryOnce(async (page) => {
-    await page.goto('/');
-    await page.evaluate(installTapCounter);
+    await openApp(page);
+    const readTapCount = await startTapCounter(page);
     await startInspection(page);
     await recordPaintFlaws(page);
     for (let stopCount = 0; stopCount < 3; stopCount += 1) await passStop(page);
     await decideWithDealer(page);
     pdf = await signAndDownloadPdf(page);
-    tapCount = await page.evaluate(() => window.tapCount);
+    tapCount = await readTapCount();
   });
 
   test('the signed copy takes at most 85 taps', () => {

@@ -3,6 +3,7 @@ import { goBack } from './support/actions';
 import { expect, test } from './support/fixtures';
 import { getButton, getCheckRow, getHeading } from './support/locators';
 import { openSampleInspection } from './support/samples';
+import { startTapCounter } from './support/taps';
 import { passStop } from './support/walk';
 
 const FULL_WALK_STOP_COUNT = 19;
@@ -13,14 +14,14 @@ const FRONT_TEXTS = fullChecklist.sections
 /** The status bar and the home bar of a 390 × 844 phone, which a browser does not have. */
 const PHONE_INSETS_HEIGHT = 47 + 34;
 
-/** Runs in the page. Collects in `shownTexts` each check text that has been wholly in view. */
+/** Runs in the page. Returns a function that stops, and lists the texts that were wholly in view. */
 function recordShownTexts() {
-  window.shownTexts = new Set();
+  const shownTexts = new Set();
   const intersectionObserver = new IntersectionObserver(
     (entries) =>
       entries
         .filter((entry) => entry.intersectionRatio >= 0.99)
-        .forEach((entry) => window.shownTexts.add(entry.target.textContent)),
+        .forEach((entry) => shownTexts.add(entry.target.textContent)),
     { threshold: 0.99 },
   );
   const observeTexts = () =>
@@ -28,7 +29,12 @@ function recordShownTexts() {
       .querySelectorAll('[data-testid=check-text]')
       .forEach((element) => intersectionObserver.observe(element));
   observeTexts();
-  new MutationObserver(observeTexts).observe(document, { subtree: true, childList: true });
+  const mutationObserver = new MutationObserver(observeTexts);
+  mutationObserver.observe(document, { subtree: true, childList: true });
+  return () => {
+    mutationObserver.disconnect();
+    return [...shownTexts];
+  };
 }
 
 async function openWalk(page, search) {
@@ -40,15 +46,12 @@ async function openWalk(page, search) {
 test('a faultless car passes all 133 checks in at most 35 taps', async ({ page }) => {
   await page.setViewportSize({ width: 390, height: 844 - PHONE_INSETS_HEIGHT });
   await openSampleInspection(page, 'template=crossover_full');
-  await page.evaluate(() => {
-    window.tapCount = 0;
-    addEventListener('pointerdown', () => (window.tapCount += 1), { capture: true });
-  });
+  const readTapCount = await startTapCounter(page);
   await getButton(page, 'Guided walk').click();
   for (let stop = 1; stop <= FULL_WALK_STOP_COUNT; stop += 1) await passStop(page);
 
   await expect(getHeading(page, 'Decision')).toBeVisible();
-  expect(await page.evaluate(() => window.tapCount)).toBeLessThanOrEqual(35);
+  expect(await readTapCount()).toBeLessThanOrEqual(35);
   await goBack(page);
   await goBack(page);
   await expect(getButton(page, '133 Pass')).toBeVisible();
@@ -74,10 +77,10 @@ for (const [description, fontScale, viewport] of [
     await getButton(page, 'All stops').click();
     await getButton(page, /^Front 8 open/).click();
     await expect(getHeading(page, 'Front')).toBeVisible();
-    await page.evaluate(recordShownTexts);
+    const recording = await page.evaluateHandle(recordShownTexts);
     await passStop(page);
 
-    expect(await page.evaluate(() => [...window.shownTexts])).toEqual(
+    expect(await recording.evaluate((stopRecording) => stopRecording())).toEqual(
       expect.arrayContaining(FRONT_TEXTS),
     );
   });

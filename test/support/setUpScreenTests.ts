@@ -29,6 +29,15 @@ jest.mock('react-native-gesture-handler/ReanimatedSwipeable', () =>
 // React captures a stack trace for each element, which is slow with Jest's limit of 100 frames.
 Error.stackTraceLimit = 10;
 
+// The preset's mock function records each call, and React makes several for every component.
+performance.now = Date.now;
+
+// Each read of an export of React Native calls `require`, which is slow in Jest.
+const reactNative = jest.requireActual('react-native');
+for (const name of ['Platform', 'Pressable', 'StyleSheet', 'Text', 'View']) {
+  Object.defineProperty(reactNative, name, { value: reactNative[name] });
+}
+
 // LegendList renders no rows, and ignores presses, until it has measured itself and them.
 function stubMeasurement(component, height) {
   component.prototype.measure = (onMeasured) => onMeasured(0, 0, 390, height, 0, 0);

@@ -45,16 +45,18 @@ test.each([
 });
 
 describe('a report with 20 MB of photos', () => {
-  let paths;
-  beforeEach(async () => {
-    await seedSizedPhotos(context, 40, { full: 500_000, print: 500_000 });
-    ({ paths } = await printReport(context));
+  let printedHtml, paths, byteSizes;
+  beforeAll(async () => {
+    const largeContext = await seedInspection();
+    await seedSizedPhotos(largeContext, 40, { full: 500_000, print: 500_000 });
+    ({ paths } = await printReport(largeContext));
+    ({ printedHtml } = largeContext.services.printer);
+    byteSizes = await Promise.all(paths.map(largeContext.services.files.getByteSize));
   });
 
   test('prints every photo once, in parts of at most 6 MB', () => {
-    expect(listPrintedPhotos()).toHaveLength(40);
-    for (const html of printer.printedHtml)
-      expect(Buffer.byteLength(html)).toBeLessThanOrEqual(6e6);
+    expect(printedHtml.flatMap(extractPhotos)).toHaveLength(40);
+    for (const html of printedHtml) expect(Buffer.byteLength(html)).toBeLessThanOrEqual(6e6);
   });
 
   test('is split into numbered files of at most 17 MB', () => {
@@ -62,17 +64,15 @@ describe('a report with 20 MB of photos', () => {
       'Keyday-Test-car-2027-03-10-1-of-2.pdf',
       'Keyday-Test-car-2027-03-10-2-of-2.pdf',
     ]);
-    for (const path of paths) expect(files.contents.get(path).length).toBeLessThanOrEqual(17e6);
+    expect(Math.max(...byteSizes)).toBeLessThanOrEqual(17e6);
   });
 
   test('repeats the current heading at the start of its second file', () => {
-    expect(printer.printedHtml.map(extractText).join('')).toMatch(
-      /1-of-2\.pdf [\w ]+ \(continued\)/,
-    );
+    expect(printedHtml.map(extractText).join('')).toMatch(/1-of-2\.pdf [\w ]+ \(continued\)/);
   });
 
   test('has the decision, the signatures and the second file’s name in its first file', () => {
-    const [firstFileText] = printer.printedHtml.map(extractText).join('').split('File 2 of 2');
+    const [firstFileText] = printedHtml.map(extractText).join('').split('File 2 of 2');
     expect(firstFileText).toMatch(/2-of-2\.pdf No decision yet .* Signatures/);
   });
 });

@@ -5,10 +5,7 @@ import type { SqlConnection } from '../services';
 // Module-level, because Android closes the connection when a wrapper is garbage collected.
 let openedDatabase: SQLiteDatabase | undefined;
 
-export async function openExpoDatabase(): Promise<SqlConnection> {
-  openedDatabase ??= await openDatabaseAsync('keyday.db', { useNewConnection: true });
-  const database = openedDatabase;
-
+export function createSqlConnection(database: SQLiteDatabase): SqlConnection {
   return async (statementText, parameters) => {
     const statement = await database.prepareAsync(statementText);
     try {
@@ -19,4 +16,9 @@ export async function openExpoDatabase(): Promise<SqlConnection> {
       await statement.finalizeAsync().catch((error: unknown) => logFailure('finalizeAsync', error));
     }
   };
+}
+
+export async function openExpoDatabase(): Promise<SqlConnection> {
+  openedDatabase ??= await openDatabaseAsync('keyday.db', { useNewConnection: true });
+  return createSqlConnection(openedDatabase);
 }

@@ -1,4 +1,4 @@
-import { expect } from './fixtures';
+import { expect, openApp } from './fixtures';
 import { createJpegFiles } from './images';
 import {
   getButton,
@@ -33,9 +33,8 @@ export async function createInspection(
   await expect(getButton(page, 'Guided walk')).toBeVisible();
 }
 
-/** Opens the app at `url` and creates an inspection. */
-export async function openNewInspection(page, { url = '/', ...inspection } = {}) {
-  await page.goto(url);
+export async function openNewInspection(page, inspection = {}) {
+  await openApp(page);
   await createInspection(page, inspection);
 }
 

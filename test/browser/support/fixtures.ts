@@ -1,13 +1,9 @@
 import { expect, test as base } from '@playwright/test';
+import { restoreSystemTime } from './clock';
 import { separatePressTimes } from './taps';
-
-/** A file of the export that runs no code. Leaving the origin would discard the compiled bundle. */
-const IDLE_PATH = '/metadata.json';
 
 /** This worker's pages, by the options that an open page cannot change. */
 const sharedPages = new Map();
-
-const getBaseURL = () => base.info().project.use.baseURL;
 
 /** The page has its own browser context, with the options of the running test. */
 async function openPage(browser) {
@@ -16,17 +12,16 @@ async function openPage(browser) {
   return page;
 }
 
-async function clearAppData(page) {
-  await page.goto(IDLE_PATH);
-  const session = await page.context().newCDPSession(page);
-  await session.send('Storage.clearDataForOrigin', { origin: getBaseURL(), storageTypes: 'all' });
-  await session.send('Page.resetNavigationHistory');
-  await session.detach();
+async function openSharedPage(browser) {
+  const page = await openPage(browser);
+  await page.goto('/');
+  await page.getByRole('heading', { name: 'Keyday' }).waitFor();
+  return page;
 }
 
 /** Fails if, during `runSteps`, the app throws or requests anything but its files and the printer. */
 async function runMonitored(page, runSteps) {
-  const baseURL = getBaseURL();
+  const { baseURL } = base.info().project.use;
   const unexpectedRequests = [];
   const uncaughtErrors = [];
   const recordError = (error) => uncaughtErrors.push(error.message);
@@ -45,32 +40,41 @@ async function runMonitored(page, runSteps) {
   expect(uncaughtErrors).toEqual([]);
 }
 
-async function runIsolated(browser, runSteps) {
-  const page = await openPage(browser);
-  await runMonitored(page, runSteps);
-  await page.close();
-}
-
 export const test = base.extend({
-  /** Has no stored data, but serves test after test, so that the bundle is compiled only once. */
-  page: async ({ browser, locale, timezoneId, viewport, colorScheme, reducedMotion }, runTest) => {
+  /** Serves test after test, so that the bundle is compiled only once. Each starts with `openApp`. */
+  sharedPage: async (
+    { browser, locale, timezoneId, viewport, colorScheme, reducedMotion },
+    runTest,
+  ) => {
     const key = `${locale} ${timezoneId}`;
-    const page = sharedPages.get(key) ?? (await openPage(browser));
+    const page = sharedPages.get(key) ?? (await openSharedPage(browser));
     sharedPages.set(key, page);
     await page.setViewportSize(viewport);
     await page.emulateMedia({ colorScheme, reducedMotion });
-
+    await restoreSystemTime(page);
     await runMonitored(page, runTest);
-    await clearAppData(page);
   },
 
-  /** For changes that outlive a navigation: the clock, the network, the quota or an init script. */
-  isolatedPage: ({ browser }, runTest) => runIsolated(browser, runTest),
+  page: ({ sharedPage }, runTest) => runTest(sharedPage),
+
+  /** For a real page load with a stored database, and for changes to the network. */
+  isolatedPage: async ({ browser }, runTest) => {
+    const page = await openPage(browser);
+    await runMonitored(page, runTest);
+    await page.close();
+  },
 });
 
-/** Runs `runSteps` once, on an isolated page, before the enclosing group's tests check its results. */
-export function runStoryOnce(runSteps) {
-  test.beforeAll(({ browser }) => runIsolated(browser, runSteps));
+/** Shows Home in a fresh install on the shared page. `search` holds the dev entry's switches. */
+export function openApp(page, search = '') {
+  return page.evaluate((switches) => window.reinstallApp(switches), search);
 }
+
+/** Runs `runSteps` once, before the enclosing group's tests check its results. */
+export function runStoryOnce(runSteps) {
+  test.beforeAll(({ sharedPage }) => runSteps(sharedPage));
+}
+
+export const GERMAN_PHONE = { locale: 'de-DE', timezoneId: 'Europe/Berlin' };
 
 export { expect };

@@ -1,5 +1,4 @@
 import { readFile } from 'node:fs/promises';
-import { PDFDocument, PDFName } from '@cantoo/pdf-lib';
 import { extractText, getDocumentProxy, getResolvedPDFJS } from 'unpdf';
 import { expect } from './fixtures';
 import { getButton, getField, getRadio } from './locators';
@@ -57,22 +56,6 @@ export async function downloadPdf(page, buttonName = /^(Create PDF|PDF erstellen
   const download = await pendingDownload;
   const pdf = await readPdf(await readFile(await download.path()));
   return { ...pdf, fileName: download.suggestedFilename() };
-}
-
-/** Replaces the printer by one that adds `byteCount` bytes for each photo, so that a few fill a file. */
-export function enlargePrintedPhotos(page, byteCount) {
-  return page.route('**/__print*', async (route) => {
-    const html = route.request().postData();
-    const printPage = await page.context().browser().newPage();
-    await printPage.setContent(html);
-    const document = await PDFDocument.load(await printPage.pdf());
-    await printPage.close();
-
-    const photoCount = html.split('data:image/jpeg').length - 1;
-    const padding = document.context.stream(new Uint8Array(photoCount * byteCount));
-    document.getPage(0).node.set(PDFName.of('Padding'), document.context.register(padding));
-    await route.fulfill({ body: Buffer.from(await document.save({ useObjectStreams: false })) });
-  });
 }
 
 export const FINISH_SIGNING = /^(Create signed copy|Abschließen)$/;

@@ -1,4 +1,4 @@
-import { expect } from './fixtures';
+import { expect, openApp } from './fixtures';
 import { getByTestId } from './locators';
 
 /**
@@ -6,7 +6,7 @@ import { getByTestId } from './locators';
  * the sample's parameters. The first of two equal parameters wins.
  */
 export async function openSampleInspection(page, search = '') {
-  await page.goto(`/?${search}&sample=generated&template=essentials&decision=none`);
+  await openApp(page, `${search}&sample=generated&template=essentials&decision=none`);
   await getByTestId(page, 'inspection-row').getByRole('button').first().click();
   await expect(page).toHaveURL(/\/inspection\//);
 }

@@ -1,7 +1,9 @@
-/** Makes every later write of the settings fail as on a full disk. */
-export function failSettingsWrites(page) {
+/** Makes the next write of the settings fail as on a full disk. */
+export function failNextSettingsWrite(page) {
   return page.evaluate(() => {
+    const { setItem } = Storage.prototype;
     Storage.prototype.setItem = () => {
+      Storage.prototype.setItem = setItem;
       throw new Error('database or disk is full');
     };
   });

@@ -51,3 +51,15 @@ export async function doubleTap(locator, intervalMs = 250) {
   await sendMouseEvent('mouseReleased', 2, intervalMs + TAP_DURATION_MS);
   await session.detach();
 }
+
+/** Returns a function that reads the number of taps since. Focusing a field or drawing is no tap. */
+export async function startTapCounter(page) {
+  const counter = await page.evaluateHandle(() => {
+    const CONTROLS = 'button, [role=radio], [role=checkbox], [role=switch], [data-testid=car-map]';
+    const state = { tapCount: 0 };
+    const countTap = ({ target }) => (state.tapCount += target.closest(CONTROLS) ? 1 : 0);
+    addEventListener('pointerdown', countTap, { capture: true });
+    return state;
+  });
+  return () => counter.evaluate(({ tapCount }) => tapCount);
+}

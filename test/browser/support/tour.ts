@@ -2,7 +2,7 @@ import { AxeBuilder } from '@axe-core/playwright';
 import { escapeRegExp } from 'es-toolkit';
 import { FONT_SCALE_PROPERTY } from '@/dev/standIns/textLayout';
 import { de } from '@/locales/de';
-import { expect, test } from './fixtures';
+import { expect, GERMAN_PHONE, openApp, test } from './fixtures';
 import { findLabelFaults } from './labelFaults';
 import { findLayoutFaults } from './layoutFaults';
 import { getButton, getHeading } from './locators';
@@ -17,7 +17,7 @@ async function runAxe(page, runOnly) {
   // By default, every run injects axe's source again.
   const isInjected = await page.evaluate(() => 'axe' in window);
   const { violations } = await new AxeBuilder({ page, axeSource: isInjected ? ';' : undefined })
-    .options({ runOnly, resultTypes: ['violations'] })
+    .options({ runOnly, resultTypes: ['violations'], preload: false })
     .setLegacyMode()
     .analyze();
   return violations.map(({ id, nodes }) => `${id}: ${nodes[0].html}`);
@@ -67,7 +67,7 @@ function createTourContext(page) {
   return {
     page,
     texts: de,
-    openHome: (search = '') => page.goto(`/?fontScale=2&${search}`),
+    openHome: (search = '') => openApp(page, `fontScale=2&${search}`),
     openInspection: (search = '') => openSampleInspection(page, `fontScale=2&${search}`),
     pressButton: (name) => getButton(page, name).last().click(),
 
@@ -99,7 +99,7 @@ function createTourContext(page) {
  */
 export function defineTour(title, visitStates) {
   test.describe(title, () => {
-    test.use({ locale: 'de-DE', viewport: { width: 320, height: 844 } });
+    test.use({ ...GERMAN_PHONE, viewport: { width: 320, height: 844 } });
 
     test('meets WCAG 2.2 AA in both themes and at 200% text', ({ page }) =>
       visitStates(createTourContext(page)));

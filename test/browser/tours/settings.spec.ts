@@ -1,6 +1,6 @@
 import { chooseFiles, goBack } from '../support/actions';
 import { getButton, getRadio, getText } from '../support/locators';
-import { failSettingsWrites } from '../support/storageFaults';
+import { failNextSettingsWrite } from '../support/storageFaults';
 import { defineTour, matchPrefix } from '../support/tour';
 
 const PDF_FILE = {
@@ -30,7 +30,7 @@ defineTour('Settings', async ({ page, texts, openHome, pressButton, inspectState
   await inspectState(getText(page, restore.success.message));
 
   await pressButton(texts.common.back);
-  await failSettingsWrites(page);
+  await failNextSettingsWrite(page);
   await getRadio(page, texts.vehicle.colours.red).click();
   await inspectState(getText(page, texts.errors.storageFull));
 });
