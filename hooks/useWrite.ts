@@ -52,7 +52,8 @@ export function useOptimisticWrite<Data>(
   const showWriteError = useWriteErrorToast(toastSource);
 
   return async ({ updateCache, writeChange }) => {
-    const wasInvalidated = queryClient.getQueryState(queryKey)?.isInvalidated;
+    const { isInvalidated, fetchStatus } = queryClient.getQueryState(queryKey) ?? {};
+    const needsRead = isInvalidated || fetchStatus === 'fetching';
     queryClient.setQueryData<Data>(queryKey, (data) => data && updateCache(data));
     const pendingWrite = writeChange(storage);
 
@@ -60,7 +61,7 @@ export function useOptimisticWrite<Data>(
     // would overwrite the change with older data, and is therefore restarted.
     const ownHash = hashKey(queryKey);
     void queryClient.invalidateQueries({
-      predicate: ({ queryHash }) => wasInvalidated || queryHash !== ownHash,
+      predicate: ({ queryHash }) => needsRead || queryHash !== ownHash,
     });
 
     try {

@@ -1,4 +1,5 @@
 import { fireEventAsync, screen, within } from '@testing-library/react-native';
+import { delay } from 'es-toolkit/promise';
 import { passPendingChecks, setCheckStatus } from '@/lib/checks/checkRepository';
 import { updateInspection } from '@/lib/inspections/inspectionRepository';
 import { recordDecision } from '@/lib/inspections/recordDecision';
@@ -123,6 +124,16 @@ describe('the decision', () => {
 });
 
 describe('a defect', () => {
+  test('keeps an answer that is given while the list reloads', async () => {
+    const QUERY_MS = 1000;
+    await openDecision({ failedCount: 2 });
+    context.delayCalls((call) => call.startsWith('sql select "defects"') && delay(QUERY_MS));
+    await pressInRow(0, 'Will fix');
+    await pressInRow(1, 'Disputed');
+    await advanceTime(10 * QUERY_MS);
+    expect(screen.getByRole('radio', { name: 'Disputed', checked: true })).toBeOnTheScreen();
+  });
+
   test('links back to its check', async () => {
     await openDecision();
     await pressInRow(0, /Defect 1/, 'button');
