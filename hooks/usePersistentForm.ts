@@ -54,6 +54,8 @@ export interface PersistentForm<Values extends FieldValues, Output = Values> {
   discardDraft(): Promise<boolean>;
   retryAutosave(): Promise<boolean>;
   flushDraft(): void;
+  /** Writes the draft at once, and from then on keeps it even if it equals `savedValues`. */
+  forceDraft(): void;
 }
 
 /** Returns the draft's values, except where `savedValues` have changed since its `baseValues`. */
@@ -84,11 +86,12 @@ export function usePersistentForm<Values extends FieldValues, Output = Values>({
   >({ defaultValues: values as DefaultValues<Values>, resolver: valibotResolver(schema) });
   const { isSubmitted } = useFormState({ control });
   const isResetting = useRef(false);
+  const isDraftForced = useRef(false);
   const deleteStoredDraft = useWrite(discardDraft);
   const saveDraft = useSaveDraft<Values>(draftKey);
 
   function createDraft(editedValues: Values): StoredDraft<Values> {
-    if (isEqual(editedValues, savedValues)) return { values: null };
+    if (!isDraftForced.current && isEqual(editedValues, savedValues)) return { values: null };
     return { values: editedValues, ...(isEditedElsewhere && { baseValues: savedValues }) };
   }
 
@@ -114,6 +117,7 @@ export function usePersistentForm<Values extends FieldValues, Output = Values>({
 
   function resetValues(nextValues: Values): void {
     autosave.cancelSave();
+    isDraftForced.current = false;
     latestValues.current = nextValues;
     setRenderedValues(nextValues);
     // `reset` reports each field's change in turn, and those are no edits to save or validate.
@@ -157,6 +161,11 @@ export function usePersistentForm<Values extends FieldValues, Output = Values>({
       return isDiscarded;
     },
     retryAutosave: autosave.retrySave,
+    forceDraft() {
+      isDraftForced.current = true;
+      autosave.scheduleSave(latestValues.current);
+      autosave.flushSave();
+    },
     flushDraft: autosave.flushSave,
   };
 }

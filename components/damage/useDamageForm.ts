@@ -1,5 +1,5 @@
 import { useNavigation } from 'expo-router';
-import { useRef, useState } from 'react';
+import { useEffect, useEffectEvent, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { usePhotoInput, type PhotoInput } from '@/components/photos';
 import type { StoredDraft } from '@/hooks/useDraft';
@@ -22,7 +22,7 @@ interface DamageFormOptions {
   /** Null for a new entry. */
   entry: Defect | null;
   storedDraft: StoredDraft<DamageFormValues>;
-  /** A new entry's initial values, which alone make no draft. */
+  /** A new entry's initial values, which alone make no unfinished entry. */
   initialValues: DamageFormValues;
   opensCamera: boolean;
 }
@@ -68,11 +68,22 @@ export function useDamageForm(options: DamageFormOptions): DamageForm {
   const photoInput = usePhotoInput({
     owner,
     initialPicker: opensCamera ? 'camera' : null,
-    onBeforeLeavingApp: form.flushDraft,
+    // After a kill, a new entry's photo must not come back without its initial values.
+    onBeforeLeavingApp: entry ? form.flushDraft : form.forceDraft,
   });
   const { data: photos = [], refetch: refetchPhotos } = useOwnerPhotos(owner);
   const writeEntry = useWrite(saveDamageEntry);
   const deleteStoredEntry = useWrite(deleteDamageEntry);
+  const isDirty =
+    form.isDirty || photoInput.hasPendingPhotos || hasPhotoChanges(photos, entry?.photos ?? []);
+
+  const discardUneditedDraft = useEffectEvent(() => {
+    if (storedDraft.values && !isDirty) void form.discardDraft();
+  });
+  useEffect(
+    () => navigation.addListener('beforeRemove', () => discardUneditedDraft()),
+    [navigation],
+  );
 
   /** Resolves to the values as they are once the photos are stored, or to null if any is invalid. */
   async function validateAfterImports(): Promise<DamageFormValues | null> {
@@ -109,8 +120,7 @@ export function useDamageForm(options: DamageFormOptions): DamageForm {
   return {
     form,
     photoInput,
-    isDirty:
-      form.isDirty || photoInput.hasPendingPhotos || hasPhotoChanges(photos, entry?.photos ?? []),
+    isDirty,
     savePhase,
     saveEntry,
     startEntry(values) {

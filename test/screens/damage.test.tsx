@@ -118,6 +118,34 @@ describe('a new entry', () => {
   });
 });
 
+describe('a kill while the camera is open', () => {
+  async function killAndResume() {
+    await advanceTime(0);
+    await killAndRestartApp(context);
+    await screen.findByText('Save and next');
+  }
+
+  const keepCameraOpen = () => takePhoto.mockReturnValue(new Promise(() => undefined));
+
+  test('keeps the point that was tapped on the log', async () => {
+    keepCameraOpen();
+    renderLog();
+    await tapCarMap(HOOD);
+    await pressControl('Camera');
+    await killAndResume();
+    expect(screen.getByLabelText('Location: Hood')).toBeOnTheScreen();
+  });
+
+  test('keeps the severity that "Save and next" carried over', async () => {
+    await beginHoodEntry();
+    await pressControl('Severe', 'radio');
+    keepCameraOpen();
+    await pressControl('Save and next');
+    await killAndResume();
+    expect(screen.getByRole('radio', { checked: true })).toHaveTextContent('Severe');
+  });
+});
+
 describe('while the first photo is importing', () => {
   beforeEach(async () => {
     delayImports();
