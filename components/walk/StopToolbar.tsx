@@ -1,21 +1,20 @@
 import { compact } from 'es-toolkit/array/compact';
 import { router } from 'expo-router';
-import { useState, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Toolbar } from '@/components/core';
 import { getDamageFormHref } from '@/lib/routes';
 import { getMainAction } from '@/lib/walk/walkProgress';
-import { ReasonScopeDialog } from './ReasonScopeDialog';
 import type { GuidedWalk } from './useGuidedWalk';
 
 interface StopToolbarProps {
   inspectionId: string;
   walk: GuidedWalk;
+  onAskReason(): void;
 }
 
-export function StopToolbar({ inspectionId, walk }: StopToolbarProps): ReactElement {
+export function StopToolbar({ inspectionId, walk, onAskReason }: StopToolbarProps): ReactElement {
   const { t } = useTranslation();
-  const [isAskingReason, setIsAskingReason] = useState(false);
   const mainAction = getMainAction(walk.step, walk.resumedIds);
 
   const actions = compact([
@@ -27,7 +26,7 @@ export function StopToolbar({ inspectionId, walk }: StopToolbarProps): ReactElem
     mainAction === 'pass' && {
       icon: 'visibility-off' as const,
       label: t('checks.unchecked'),
-      onPress: () => setIsAskingReason(true),
+      onPress: onAskReason,
     },
     mainAction !== 'moveOn' && {
       icon: 'arrow-forward' as const,
@@ -36,10 +35,5 @@ export function StopToolbar({ inspectionId, walk }: StopToolbarProps): ReactElem
     },
   ]);
 
-  return (
-    <>
-      <Toolbar actions={actions} />
-      {isAskingReason && <ReasonScopeDialog walk={walk} onClose={() => setIsAskingReason(false)} />}
-    </>
-  );
+  return <Toolbar actions={actions} />;
 }

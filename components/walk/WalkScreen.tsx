@@ -1,6 +1,6 @@
 import type { LegendListRef } from '@legendapp/list/react-native';
 import { useIsFocused } from 'expo-router';
-import { useRef, type ReactElement } from 'react';
+import { useRef, useState, type ReactElement } from 'react';
 import { Keyboard } from 'react-native';
 import { useReducedMotion } from 'react-native-reanimated';
 import { useToggleCheckStatus } from '@/components/checks';
@@ -15,6 +15,7 @@ import type { Checklist, ChecklistCheck } from '@/lib/checks/checklist';
 import { getChecklistHref } from '@/lib/routes';
 import { findBuiltInCheck } from '@/lib/templates/builtInChecks';
 import { MainButton } from './MainButton';
+import { ReasonScopeDialog } from './ReasonScopeDialog';
 import { StopHeader } from './StopHeader';
 import { StopToolbar } from './StopToolbar';
 import { useGuidedWalk } from './useGuidedWalk';
@@ -33,6 +34,7 @@ export function WalkScreen({ checklist }: { checklist: Checklist }): ReactElemen
   const isStacked = useIsStackedLayout();
   const isMotionReduced = useReducedMotion();
   const listRef = useRef<LegendListRef>(null);
+  const [isAskingReason, setIsAskingReason] = useState(false);
   const toggleStatus = useToggleCheckStatus(inspection.id);
   const walk = useGuidedWalk(checklist);
   const { step, steps, visitKey } = walk;
@@ -56,7 +58,13 @@ export function WalkScreen({ checklist }: { checklist: Checklist }): ReactElemen
   }
 
   // With large text, only the main button stays in the footer.
-  const toolbar = <StopToolbar inspectionId={inspection.id} walk={walk} />;
+  const toolbar = (
+    <StopToolbar
+      inspectionId={inspection.id}
+      walk={walk}
+      onAskReason={() => setIsAskingReason(true)}
+    />
+  );
 
   return (
     <ListScreen
@@ -77,6 +85,9 @@ export function WalkScreen({ checklist }: { checklist: Checklist }): ReactElemen
         <>
           <MainButton walk={walk} seenIds={seenIds} onShowCheck={scrollToCheck} />
           {!isStacked && toolbar}
+          {isAskingReason && (
+            <ReasonScopeDialog walk={walk} onClose={() => setIsAskingReason(false)} />
+          )}
         </>
       }
       listKey={visitKey}

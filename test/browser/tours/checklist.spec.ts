@@ -40,7 +40,7 @@ defineTour('The walk', async ({ page, texts, openInspection, pressButton, inspec
   await inspectState(getButton(page, checks.states.na));
 
   await pressButton(checks.unchecked);
-  await inspectState(checks.uncheckedDialog.title, () => pressButton(checks.unchecked));
+  await inspectState(checks.uncheckedDialog.title);
   await pressButton(checks.uncheckedReasons.dirty);
   await inspectState(getButton(page, common.undo));
 
