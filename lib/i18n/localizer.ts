@@ -43,6 +43,14 @@ function createI18n(language: Language): i18n {
   return instance;
 }
 
+/** i18next resolves a key anew on each call, which is a tenth of the time that a row takes to render. */
+function memoizePlainTexts(t: TFunction): TFunction {
+  const translate = t as (key: string, values?: object) => string;
+  const getPlainText = memoize((key: string) => translate(key));
+  return ((key: string, values?: object) =>
+    values ? translate(key, values) : getPlainText(key)) as TFunction;
+}
+
 /** Constructing a `DateTimeFormat` is slow, so one is reused until the device changes time zone. */
 function createDateFormatter(
   locale: string,
@@ -65,7 +73,7 @@ export function createLocalizer(
 
   return {
     i18n: instance,
-    t: instance.t,
+    t: memoizePlainTexts(instance.t),
     language,
     region,
     locale,

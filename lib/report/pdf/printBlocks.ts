@@ -39,8 +39,9 @@ async function preparePart(blocks: Block[], context: PrintContext): Promise<Part
 }
 
 async function printAsPart(blocks: Block[], context: PrintContext): Promise<PDFDocument> {
-  const { files, report, job } = context;
+  const { files, report, job, yieldThread } = context;
   const part = await preparePart(blocks, context);
+  await yieldThread();
   return printPart(files, job.printer, part, getPageLayout(report.region));
 }
 

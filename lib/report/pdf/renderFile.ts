@@ -20,5 +20,6 @@ export async function renderFile(
   await yieldThread();
   setMetadata(pdf, context);
   await stampFooters(pdf, context, position);
+  await yieldThread();
   return serializePdf(pdf);
 }
