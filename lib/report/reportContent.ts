@@ -1,9 +1,6 @@
-import { str as calculateCrc32 } from 'crc-32';
 import { eq } from 'drizzle-orm';
 import { groupBy } from 'es-toolkit/array/groupBy';
 import { sumBy } from 'es-toolkit/math/sumBy';
-import { pick } from 'es-toolkit/object/pick';
-import { isPlainObject } from 'es-toolkit/predicate/isPlainObject';
 import { listChecks, type Check } from '@/lib/checks/checkRepository';
 import type { QueryBuilder } from '@/lib/database/database';
 import { signedCopies } from '@/lib/database/schema';
@@ -14,42 +11,43 @@ import { findInspection, type Inspection } from '@/lib/inspections/inspectionRep
 import { listInspectionPhotos } from '@/lib/photos/photoRepository';
 import type { ReportPhoto } from './report';
 
-export type ReportedInspection = Pick<
-  Inspection,
-  | 'vehicleLabel'
-  | 'vin'
-  | 'vinComparison'
-  | 'bodyStyle'
-  | 'colour'
-  | 'pickupDate'
-  | 'location'
-  | 'odometer'
-  | 'chargePercent'
-  | 'templateName'
-  | 'decision'
-  | 'decisionText'
-  | 'decidedAt'
-  | 'refusedAt'
-  | 'handover'
-  | 'reportingWindow'
-  | 'distanceLimit'
-  | 'orderNumber'
-  | 'refusedCar'
->;
+export const REPORTED_INSPECTION_KEYS = [
+  'vehicleLabel',
+  'vin',
+  'vinComparison',
+  'bodyStyle',
+  'colour',
+  'pickupDate',
+  'location',
+  'odometer',
+  'chargePercent',
+  'templateName',
+  'decision',
+  'decisionText',
+  'decidedAt',
+  'refusedAt',
+  'handover',
+  'reportingWindow',
+  'distanceLimit',
+  'orderNumber',
+  'refusedCar',
+] as const;
 
-export interface ReportedCheck extends Pick<
-  Check,
-  | 'id'
-  | 'key'
-  | 'sectionIndex'
-  | 'sectionTitle'
-  | 'text'
-  | 'status'
-  | 'note'
-  | 'checkedAt'
-  | 'uncheckedReason'
-  | 'uncheckedAt'
-> {
+export const REPORTED_CHECK_KEYS = [
+  'key',
+  'sectionIndex',
+  'sectionTitle',
+  'text',
+  'status',
+  'note',
+  'checkedAt',
+  'uncheckedReason',
+  'uncheckedAt',
+] as const;
+
+export type ReportedInspection = Pick<Inspection, (typeof REPORTED_INSPECTION_KEYS)[number]>;
+
+export interface ReportedCheck extends Pick<Check, 'id' | (typeof REPORTED_CHECK_KEYS)[number]> {
   photos: ReportPhoto[];
 }
 
@@ -93,29 +91,4 @@ export async function findReportContent(
 export function countPhotos({ checks, defects }: ReportSource, isDefectsOnly: boolean): number {
   const owners = isDefectsOnly ? defects : [...defects.filter(({ check }) => !check), ...checks];
   return sumBy(owners, ({ photos }) => photos.length);
-}
-
-/** No report prints these, and a print, a draft, a backup or a restore can change them. */
-const UNPRINTED_KEYS = new Set([
-  'id',
-  'hint',
-  'fileName',
-  'sourceName',
-  'checksums',
-  'draftRing',
-  'dealerEmail',
-  'lastReservedDefectNumber',
-  'updatedAt',
-  'backedUpAt',
-  'restoredAt',
-]);
-
-/** Changes whenever a report would say something else about the car. */
-export function calculateContentChecksum({ inspection, checks, defects }: ReportSource): number {
-  const json = JSON.stringify([inspection, checks, defects], (key, value: unknown) => {
-    if (UNPRINTED_KEYS.has(key) || key.endsWith('Id')) return undefined;
-    // A restore can change the order of the keys in a JSON column.
-    return isPlainObject(value) ? pick(value, Object.keys(value).sort()) : value;
-  });
-  return calculateCrc32(json);
 }

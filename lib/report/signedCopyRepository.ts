@@ -14,8 +14,9 @@ import { createId } from '@/lib/ids';
 import type { AppStorage } from '@/lib/storage/appStorage';
 import { runTransactionWithFileCleanup, tryDeletePaths } from '@/lib/storage/cleanup';
 import { getBaseName, getSignedCopyDirectory } from '@/lib/storage/paths';
+import { calculateContentChecksum } from './contentChecksum';
 import { listReportPhotos, reportSchema, type Report } from './report';
-import { calculateContentChecksum, type ReportContent } from './reportContent';
+import type { ReportContent } from './reportContent';
 import type { Signatures } from './signature';
 import type { SignedCopySummary } from './signedCopySummary';
 

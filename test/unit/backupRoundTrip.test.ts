@@ -28,7 +28,7 @@ import { updateInspection } from '@/lib/inspections/inspectionRepository';
 import { recordDecision } from '@/lib/inspections/recordDecision';
 import { refusedCarSchema } from '@/lib/inspections/refusedCar';
 import { deletePhoto, setDraftRing, setPhotoRing } from '@/lib/photos/photoRepository';
-import { calculateContentChecksum } from '@/lib/report/reportContent';
+import { calculateContentChecksum } from '@/lib/report/contentChecksum';
 import { EXPORTS_DIRECTORY, getPhotoPath } from '@/lib/storage/paths';
 import { WALK_STOPS } from '@/lib/walk/stops';
 import {
