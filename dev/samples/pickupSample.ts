@@ -83,7 +83,7 @@ export async function loadPickupSample(storage: AppStorage): Promise<void> {
   );
   await passPendingChecks(
     storage,
-    getIds(({ stop }) => !OPEN_STOPS.includes(stop)),
+    getIds(({ stop }) => stop !== 'testDrive' && !OPEN_STOPS.includes(stop)),
   );
   await recordDecision(storage, inspectionId, {
     decision: 'accept_conditions',

@@ -22,8 +22,8 @@ import {
   countFileSteps,
   getPdfPath,
   listDamagedFiles,
+  listPhotoFileNames,
   listStoredPdfs,
-  listStoredPhotos,
 } from './inspectionFiles';
 import type { InspectionRows } from './manifest/inspectionRecord';
 import {
@@ -66,7 +66,7 @@ async function listByteSizes(
   job: ZipJob,
 ): Promise<number[]> {
   const paths = inspectionRows.flatMap((rows) => [
-    ...listStoredPhotos(rows).flatMap(({ fileName }) => listPhotoPaths(fileName)),
+    ...listPhotoFileNames(rows).flatMap(listPhotoPaths),
     ...listStoredPdfs(rows).map(getPdfPath),
   ]);
   const byteSizes: number[] = [];

@@ -4,7 +4,7 @@ import type { FileStore } from '@/lib/device/fileStore';
 import { getPhotoPath, PHOTO_VARIANTS, type PhotoVariant } from '@/lib/storage/paths';
 import type { ZipJob } from '@/lib/zip/zipJob';
 import { extractFile, type BackupArchive } from './backupArchive';
-import { getPdfPath, listStoredPdfs, listStoredPhotos } from './inspectionFiles';
+import { getPdfPath, listPhotoFileNames, listStoredPdfs } from './inspectionFiles';
 import type { ArchivedPhotoFile, InspectionRecord } from './manifest/inspectionRecord';
 
 /** The sizes that can provide each size, in order of preference. */
@@ -50,7 +50,7 @@ export async function extractInspection(
   const extractedRecord: InspectionRecord = { ...record, photoFiles: [], signedFiles: [] };
   const photoFilesByName = groupBy(record.photoFiles, ({ fileName }) => fileName);
 
-  for (const { fileName } of listStoredPhotos(record)) {
+  for (const fileName of listPhotoFileNames(record)) {
     await job.beginStep();
     const intactFiles: ArchivedPhotoFile[] = [];
     for (const variant of PHOTO_VARIANTS) {

@@ -1,4 +1,5 @@
 import { groupBy } from 'es-toolkit/array/groupBy';
+import { uniq } from 'es-toolkit/array/uniq';
 import { uniqBy } from 'es-toolkit/array/uniqBy';
 import type { Timestamp } from '@/lib/dates';
 import { getDefectState } from '@/lib/defects/history';
@@ -35,6 +36,11 @@ function getPhotoGroup({ checks, defects, drafts }: InspectionRows, ownerId: str
 }
 
 /** Includes the photos of drafts, and deleted ones that an unprinted signed copy retains. */
+export function listPhotoFileNames({ photos, signedCopyPhotos }: InspectionRows): string[] {
+  return uniq([...photos, ...signedCopyPhotos].map(({ fileName }) => fileName));
+}
+
+/** Describes each file of `listPhotoFileNames`. */
 export function listStoredPhotos(rows: InspectionRows): StoredPhoto[] {
   const ownedPhotos = rows.photos.map(({ fileName, createdAt, checkId, defectId, draftId }) => ({
     fileName,
@@ -72,7 +78,7 @@ export function getPdfPath({ signedCopyId, fileName }: Omit<StoredPdf, 'signedAt
 
 /** A photo with its three sizes is one step of progress, and so is a PDF. */
 export function countFileSteps(rows: InspectionRows): number {
-  return listStoredPhotos(rows).length + listStoredPdfs(rows).length;
+  return listPhotoFileNames(rows).length + listStoredPdfs(rows).length;
 }
 
 /** Returns the photos and PDFs that `record` has rows for, but no file or only a smaller one. */

@@ -13,7 +13,7 @@ import { insertRecords } from './insertRecords';
 import {
   countFileSteps,
   listDamagedFiles,
-  listStoredPhotos,
+  listPhotoFileNames,
   removeLostPhotos,
 } from './inspectionFiles';
 import type { InspectionRows } from './manifest/inspectionRecord';
@@ -26,7 +26,7 @@ export interface RestoreResult extends RestorePlan {
 
 function listOwnedPaths(rows: InspectionRows): FilePath[] {
   return [
-    ...listStoredPhotos(rows).flatMap(({ fileName }) => listPhotoPaths(fileName)),
+    ...listPhotoFileNames(rows).flatMap(listPhotoPaths),
     ...rows.signedCopies.map(({ id }) => getSignedCopyDirectory(id)),
   ];
 }

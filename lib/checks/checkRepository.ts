@@ -1,4 +1,4 @@
-import { and, eq, inArray, isNull, sql, type Column, type SQL } from 'drizzle-orm';
+import { and, eq, inArray, sql, type Column, type SQL } from 'drizzle-orm';
 import type { QueryBuilder } from '@/lib/database/database';
 import { checks, photos } from '@/lib/database/schema';
 import { updateCheckDefect } from '@/lib/defects/historyRepository';
@@ -98,15 +98,9 @@ export function setUncheckedReason(
   return saveCheckChanges(storage, [createReasonChange(checkIds, reason)]);
 }
 
-/** Skips checks that have a status or an `uncheckedReason`. */
+/** Skips checks that have a status. */
 export function passPendingChecks(storage: AppStorage, checkIds: string[]): Promise<void> {
-  return storage.runTransaction(async (db) => {
-    const rows = await db
-      .select({ id: checks.id })
-      .from(checks)
-      .where(and(inArray(checks.id, checkIds), isNull(checks.uncheckedReason)));
-    await updateCheckRows(db, createPassChange(rows.map(({ id }) => id)));
-  });
+  return saveCheckChanges(storage, [createPassChange(checkIds)]);
 }
 
 export function deleteNoteAndPhotos(storage: AppStorage, checkId: string): Promise<void> {

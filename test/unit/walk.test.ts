@@ -61,7 +61,7 @@ describe('the walk resumes', () => {
 
   test('at a step that could not be checked, if nothing else is left', async () => {
     await setUncheckedReason(storage, stepIds[1], 'locked');
-    await passPendingChecks(storage, context.checkIds);
+    await passPendingChecks(storage, [...stepIds[0], ...stepIds[2]]);
     expect(findResumeStep(await readWalkSteps(context)).key).toBe('inside');
   });
 });
@@ -96,7 +96,8 @@ test.each([
   ['unchecked', 'a wet part', () => setUncheckedReason(storage, [stepIds[0][0]], 'wet')],
 ])('a step is "%s" with %s', async (expectedStatus, _description, seedState) => {
   await seedState();
-  await passPendingChecks(storage, stepIds[0]);
+  const [step] = await readWalkSteps(context);
+  await passPendingChecks(storage, listPassableIds(step, []));
   expect(summarizeStep((await readWalkSteps(context))[0]).status).toBe(expectedStatus);
 });
 
