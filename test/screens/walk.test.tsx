@@ -1,10 +1,11 @@
 import { fireEvent, screen } from '@testing-library/react-native';
-import { ScrollView } from 'react-native';
+import { ScrollView, View } from 'react-native';
 import { addCheck } from '@/lib/checks/addedChecks';
 import { passPendingChecks, setUncheckedReason } from '@/lib/checks/checkRepository';
 import { recordDecision } from '@/lib/inspections/recordDecision';
 import { getInspectionHref } from '@/lib/routes';
 import { readChecklist, seedOwnCheck } from '../support/checklist';
+import { stubMeasuredHeight } from '../support/layout';
 import {
   advanceTime,
   doubleTap,
@@ -26,6 +27,8 @@ const PASS_REST = /^Pass the rest/;
 let context;
 
 silenceFailureLog();
+// Puts all rows of a stop in view.
+stubMeasuredHeight(View, 56);
 
 beforeEach(async () => {
   context = await seedInspectionWithFaultInjector();

@@ -4,10 +4,12 @@ import { openBackup } from '@/lib/backup/backupArchive';
 import { getBackupProblem } from '@/lib/backup/backupError';
 import { createBackup } from '@/lib/backup/createBackup';
 import { restoreBackup } from '@/lib/backup/restoreBackup';
+import { setCheckStatus } from '@/lib/checks/checkRepository';
 import { createLocalizer } from '@/lib/i18n/localizer';
 import { openAppStorage } from '@/lib/storage/appStorage';
 import { createFakeServices } from '../fakes/fakeServices';
-import { importImages } from './seed';
+import { printCopy, signReport } from './report';
+import { getCheckOwner, importImages, seedInspection } from './seed';
 import { seedFullStorage } from './seedFullStorage';
 import { listStoredPaths, readTables, restoreServices } from './storedState';
 
@@ -91,4 +93,18 @@ export function corruptEntries(bytes, entryNames) {
     buffer[dataOffset + Math.floor(entries[name].length / 2)] ^= 0xff;
   }
   return new Uint8Array(buffer);
+}
+
+/** One failed check with two distinct photos, and a printed signed copy. */
+export async function seedSmallPhone() {
+  const context = await seedInspection({
+    templateId: 'essentials',
+    vehicle: { vehicleLabel: 'Müller' },
+  });
+  const [checkId] = context.checkIds;
+  await setCheckStatus(context.storage, checkId, 'fail');
+  await seedDistinctPhoto(context, getCheckOwner(context, checkId), 2000);
+  await seedDistinctPhoto(context, getCheckOwner(context, checkId), 3000);
+  await printCopy(context, await signReport(context, { includePhotos: false }));
+  return context;
 }

@@ -7,3 +7,7 @@ export async function tapCarMap({ x, y }) {
   fireEvent(map, 'layout', { nativeEvent: { layout: { width: 1, height: 1 } } });
   await fireEventAsync(map, 'responderRelease', { nativeEvent });
 }
+
+export const HOOD = { x: 0.5, y: 0.21 };
+
+export const ROOF = { x: 0.5, y: 0.54 };

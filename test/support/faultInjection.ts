@@ -21,6 +21,9 @@ const FAULT_MODES = {
   crash: (faultIndex) => (callIndex) => callIndex >= faultIndex,
 };
 
+/** A crash at such a call leaves the same disk as a crash at the next one. */
+const READ_CALL = /^(sql select|get|list|read)/;
+
 let seededContext;
 let seededDisk;
 let seededIds;
@@ -95,6 +98,7 @@ function describeOperations(operations, expectation, assertRun) {
 
     test.each(Object.keys(FAULT_MODES))(`${expectation}, for any %s`, async (mode) => {
       for (const [faultIndex, call] of whole.calls.entries()) {
+        if (mode === 'crash' && READ_CALL.test(call)) continue;
         try {
           const run = await runOperation(operation, FAULT_MODES[mode](faultIndex));
           expect(run.missingPaths).toEqual([]);

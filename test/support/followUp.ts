@@ -2,7 +2,7 @@ import { recordDefectAction } from '@/lib/defects/historyRepository';
 import { createHandover } from '@/lib/inspections/handover';
 import { updateInspection } from '@/lib/inspections/inspectionRepository';
 import { parseLocalTime } from './clock';
-import { seedInspectionWithFaultInjector } from './seed';
+import { seedDamageEntry, seedInspectionWithFaultInjector } from './seed';
 
 export const HANDOVER_TIME = '2027-03-10T10:10';
 
@@ -36,4 +36,12 @@ export async function seedHistory({ storage }, defectId, actionTypesByTime) {
     jest.setSystemTime(parseLocalTime(localTime));
     await recordDefectAction(storage, [defectId], { type });
   }
+}
+
+export const ONE_DAY = { reportingWindow: { type: '24hours' } };
+
+export async function seedReportedDefect() {
+  const context = await seedDecidedInspection(ONE_DAY);
+  await seedHistory(context, await seedDamageEntry(context), { '2027-03-10T10:15': 'report' });
+  return context;
 }

@@ -18,3 +18,6 @@ export function parseSkippedLines(text) {
   const { skippedLines } = parseChecklist(text).checklist;
   return skippedLines.map((line) => [line.lineNumber, line.reason, line.text]);
 }
+
+export const CLEAN_TEXT =
+  '## Paint\n- No dents\n- No chips\n## Cabin\n- Clean seats\n- Belts retract';

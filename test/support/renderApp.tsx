@@ -17,6 +17,9 @@ const LIST_LAYOUT_MS = 100;
 const TAP_DURATION_MS = 80;
 const TAP_PAUSE_MS = 500;
 
+/** An edit is stored within this time. */
+export const AUTOSAVE_MS = 500;
+
 /** Separates the taps of one test from those of the previous one. */
 let touchEpoch = 0;
 

@@ -1,6 +1,6 @@
 import { fireEventAsync, screen } from '@testing-library/react-native';
 import { parseLocalTime } from './clock';
-import { advanceTime, renderApp } from './renderApp';
+import { advanceTime, AUTOSAVE_MS, killAndRestartApp, renderApp } from './renderApp';
 
 const LIST_LAYOUT_MS = 100;
 
@@ -20,3 +20,10 @@ export async function pickDate(label, localTime) {
   await fireEventAsync(await screen.findByLabelText(label), 'change', new Date(localTime));
   await advanceTime(0);
 }
+
+export async function restartAt(context, path) {
+  await advanceTime(AUTOSAVE_MS);
+  await killAndRestartApp(context, `/inspection/${context.inspectionId}/${path}`);
+}
+
+export const renderFollowUp = (context, time) => renderInspectionScreen(context, 'follow-up', time);

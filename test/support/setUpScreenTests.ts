@@ -1,5 +1,6 @@
 import 'react-native-gesture-handler/jestSetup';
 import { ScrollView, View } from 'react-native';
+import { stubMeasuredHeight } from './layout';
 
 jest.mock('@react-native-async-storage/async-storage', () =>
   jest.requireActual('@react-native-async-storage/async-storage/jest/async-storage-mock'),
@@ -38,9 +39,5 @@ for (const name of ['Platform', 'Pressable', 'StyleSheet', 'Text', 'View']) {
   Object.defineProperty(reactNative, name, { value: reactNative[name] });
 }
 
-// LegendList renders no rows, and ignores presses, until it has measured itself and them.
-function stubMeasurement(component, height) {
-  component.prototype.measure = (onMeasured) => onMeasured(0, 0, 390, height, 0, 0);
-}
-stubMeasurement(View, 56);
-stubMeasurement(ScrollView, 800);
+stubMeasuredHeight(View, 100);
+stubMeasuredHeight(ScrollView, 800);

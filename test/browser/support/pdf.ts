@@ -1,5 +1,6 @@
 import { readFile } from 'node:fs/promises';
-import { extractText, getDocumentProxy, getResolvedPDFJS } from 'unpdf';
+import { range } from 'es-toolkit';
+import { getDocumentProxy, getResolvedPDFJS } from 'unpdf';
 import { expect } from './fixtures';
 import { getButton, getField, getRadio } from './locators';
 
@@ -20,9 +21,14 @@ async function countPaintedImages(pdfPages) {
     .filter((operator) => operator === OPS.paintImageXObject).length;
 }
 
+const joinText = ({ items }) =>
+  items
+    .map(({ str, hasEOL }) => (hasEOL ? `${str} ` : str))
+    .join('')
+    .replace(/\s+/g, ' ');
+
 /** Returns each run of text with its position on its page, in points. */
-async function listTextItems(pdfPages) {
-  const contents = await Promise.all(pdfPages.map((pdfPage) => pdfPage.getTextContent()));
+function listTextItems(contents) {
   const items = contents.flatMap((content) => content.items).filter(({ str }) => str.trim());
   return items.map(({ str, width, transform: [, , , , left, y] }) => ({
     text: str,
@@ -36,8 +42,11 @@ async function listTextItems(pdfPages) {
 export async function readPdf(bytes) {
   // PDF.js takes ownership of the array, so it gets a copy.
   const document = await getDocumentProxy(new Uint8Array(bytes));
-  const pages = (await extractText(document)).text.map((text) => text.replace(/\s+/g, ' '));
-  const pdfPages = await Promise.all(pages.map((_, index) => document.getPage(index + 1)));
+  const pdfPages = await Promise.all(
+    range(document.numPages).map((index) => document.getPage(index + 1)),
+  );
+  const contents = await Promise.all(pdfPages.map((pdfPage) => pdfPage.getTextContent()));
+  const pages = contents.map(joinText);
   const { width, height } = pdfPages[0].getViewport({ scale: 1 });
   return {
     bytes,
@@ -45,7 +54,7 @@ export async function readPdf(bytes) {
     text: pages.join(' '),
     pageSize: { width: Math.round(width), height: Math.round(height) },
     imageCount: await countPaintedImages(pdfPages),
-    textItems: await listTextItems(pdfPages),
+    textItems: listTextItems(contents),
   };
 }
 
