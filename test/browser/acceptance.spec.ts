@@ -5,9 +5,9 @@ import {
   addDamageEntry,
   addPhotos,
   confirmDecision,
+  createInspection,
   goBack,
   openCheck,
-  openNewInspection,
 } from './support/actions';
 import { expect, openApp, runStoryOnce, test } from './support/fixtures';
 import { readPixelColor } from './support/images';
@@ -46,7 +46,8 @@ test.describe('in airplane mode', () => {
   test.afterEach(({ page }) => page.context().setOffline(false));
 
   test('a Standard inspection starts with 48 checks and 0% progress', async ({ page }) => {
-    await openNewInspection(page);
+    await openApp(page);
+    await createInspection(page);
 
     await expect(getButton(page, '48 Open')).toBeVisible();
     await expect(getText(page, /^0%$/)).toBeVisible();

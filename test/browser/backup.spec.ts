@@ -2,8 +2,10 @@ import { readFile } from 'node:fs/promises';
 import { chooseFiles, goBack } from './support/actions';
 import { setFixedTime } from './support/clock';
 import { expect, openApp, runStoryOnce, test } from './support/fixtures';
-import { getButton, getByTestId, getText } from './support/locators';
+import { openFollowUp } from './support/followUp';
+import { getButton, getByTestId, getRadio, getText } from './support/locators';
 import { downloadPdf, signAndDownloadPdf } from './support/pdf';
+import { openSampleInspection } from './support/samples';
 
 const PICKUP_TIME = '2027-03-10T10:00:00-08:00';
 const NEXT_DAY_TIME = '2027-03-11T09:00:00-08:00';
@@ -30,8 +32,11 @@ test.describe('New phone', () => {
 
   runStoryOnce(async (page) => {
     await setFixedTime(page, PICKUP_TIME);
-    await openApp(page, 'sample=pickup');
-    await openReport(page);
+    await openSampleInspection(page, 'damage=1&photos=2&decision=accept');
+    await openFollowUp(page);
+    await getRadio(page, '3 days').click();
+    await goBack(page);
+    await getButton(page, 'Report').click();
     oldPhone.signedCopy = await signAndDownloadPdf(page);
 
     await setFixedTime(page, NEXT_DAY_TIME);

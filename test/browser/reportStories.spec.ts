@@ -4,7 +4,6 @@ import {
   confirmDecision,
   goBack,
   MAP_POINTS,
-  openNewInspection,
   tapCarMap,
 } from './support/actions';
 import { expect, GERMAN_PHONE, openApp, runStoryOnce, test } from './support/fixtures';
@@ -17,12 +16,13 @@ import {
   getRadio,
 } from './support/locators';
 import { downloadPdf, PAPER_SIZES, signAndDownloadPdf } from './support/pdf';
+import { openSampleInspection } from './support/samples';
 
 test.describe('Deep scratch', () => {
   let pdf;
 
   runStoryOnce(async (page) => {
-    await openNewInspection(page, { label: 'Blue crossover', vin: '1G4AH59H45G118341' });
+    await openSampleInspection(page, 'template=standard');
     await getButton(page, 'Guided walk').click();
     await getButton(page, 'All stops').click();
     await getDialogButton(page, /Once around/).click();
@@ -132,7 +132,7 @@ test.describe('Trailer', () => {
   let pdf;
 
   runStoryOnce(async (page) => {
-    await openNewInspection(page);
+    await openSampleInspection(page);
     await getButton(page, 'Readings').click();
     await getField(page, /^Charge level/).fill('3');
     await getButton(page, 'Save').click();

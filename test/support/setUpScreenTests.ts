@@ -30,8 +30,9 @@ jest.mock('react-native-gesture-handler/ReanimatedSwipeable', () =>
 // React captures a stack trace for each element, which is slow with Jest's limit of 100 frames.
 Error.stackTraceLimit = 10;
 
-// The preset's mock function records each call, and React makes several for every component.
-performance.now = Date.now;
+// React reads this clock for every component. While it stands still, React captures no stack traces
+// beyond its first 10,000. The app's code gets the clock of Jest's fake timers instead.
+performance.now = () => 0;
 
 // Each read of an export of React Native calls `require`, which is slow in Jest.
 const reactNative = jest.requireActual('react-native');

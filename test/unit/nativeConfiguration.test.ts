@@ -7,7 +7,7 @@ import englishTexts from '@/locales/native/en.json';
 import packageJson from '@/package.json';
 
 /** Runs the config plugins as `expo prebuild` does, without writing android/ or ios/. */
-function generateNativeConfiguration(debugFlag) {
+function generateNativeConfiguration() {
   const output = execFileSync(
     process.execPath,
     [require.resolve('expo/bin/cli'), 'config', '--type', 'introspect', '--json'],
@@ -16,7 +16,7 @@ function generateNativeConfiguration(debugFlag) {
         ...process.env,
         EXPO_OFFLINE: '1',
         EXPO_NO_TELEMETRY: '1',
-        KEYDAY_DEBUG_BUILD: debugFlag,
+        KEYDAY_DEBUG_BUILD: '',
       },
     },
   );
@@ -37,7 +37,7 @@ let infoPlist;
 let fontOptions;
 
 beforeAll(() => {
-  ({ manifest, infoPlist, fontOptions } = generateNativeConfiguration(''));
+  ({ manifest, infoPlist, fontOptions } = generateNativeConfiguration());
 });
 
 describe('the Android manifest', () => {
@@ -50,11 +50,12 @@ describe('the Android manifest', () => {
     ]);
   });
 
-  test('keeps the network permissions in a debug build', () => {
-    const debugManifest = generateNativeConfiguration('1').manifest;
-    expect(listRemovedPermissions(debugManifest).sort()).toEqual([
-      'RECORD_AUDIO',
-      'SYSTEM_ALERT_WINDOW',
+  test('keeps the network permissions in a debug build', async () => {
+    jest.replaceProperty(process, 'env', { ...process.env, KEYDAY_DEBUG_BUILD: '1' });
+    const { default: config } = await import('@/app.config');
+    expect(config.android.blockedPermissions).toEqual([
+      'android.permission.RECORD_AUDIO',
+      'android.permission.SYSTEM_ALERT_WINDOW',
     ]);
   });
 

@@ -1,4 +1,4 @@
-import { expect, openApp } from './fixtures';
+import { expect } from './fixtures';
 import { createJpegFiles } from './images';
 import {
   getButton,
@@ -31,11 +31,6 @@ export async function createInspection(
     .click();
   await getButton(page, 'Start inspection').click();
   await expect(getButton(page, 'Guided walk')).toBeVisible();
-}
-
-export async function openNewInspection(page, inspection = {}) {
-  await openApp(page);
-  await createInspection(page, inspection);
 }
 
 export async function goBack(page) {

@@ -1,23 +1,6 @@
 import { expect, test as base } from '@playwright/test';
-import { restoreSystemTime } from './clock';
+import { openSharedPage } from './sharedPage';
 import { separatePressTimes } from './taps';
-
-/** This worker's pages, by the options that an open page cannot change. */
-const sharedPages = new Map();
-
-/** The page has its own browser context, with the options of the running test. */
-async function openPage(browser) {
-  const page = await browser.newPage();
-  await page.addInitScript(separatePressTimes);
-  return page;
-}
-
-async function openSharedPage(browser) {
-  const page = await openPage(browser);
-  await page.goto('/');
-  await page.getByRole('heading', { name: 'Keyday' }).waitFor();
-  return page;
-}
 
 /** Fails if, during `runSteps`, the app throws or requests anything but its files and the printer. */
 async function runMonitored(page, runSteps) {
@@ -41,25 +24,27 @@ async function runMonitored(page, runSteps) {
 }
 
 export const test = base.extend({
-  /** Serves test after test, so that the bundle is compiled only once. Each starts with `openApp`. */
+  workerPage: [
+    async ({ browser }, runTests, { project }) =>
+      runTests(await openSharedPage(browser, project.use)),
+    { scope: 'worker' },
+  ],
+
+  /** Call `openApp` first. Unlike `page`, this fixture is also available in `beforeAll`. */
   sharedPage: async (
-    { browser, locale, timezoneId, viewport, colorScheme, reducedMotion },
+    { workerPage, locale, timezoneId, viewport, colorScheme, reducedMotion },
     runTest,
   ) => {
-    const key = `${locale} ${timezoneId}`;
-    const page = sharedPages.get(key) ?? (await openSharedPage(browser));
-    sharedPages.set(key, page);
-    await page.setViewportSize(viewport);
-    await page.emulateMedia({ colorScheme, reducedMotion });
-    await restoreSystemTime(page);
-    await runMonitored(page, runTest);
+    await workerPage.applyOptions({ locale, timezoneId, viewport, colorScheme, reducedMotion });
+    await runMonitored(workerPage.page, runTest);
   },
 
   page: ({ sharedPage }, runTest) => runTest(sharedPage),
 
   /** For a real page load with a stored database, and for changes to the network. */
   isolatedPage: async ({ browser }, runTest) => {
-    const page = await openPage(browser);
+    const page = await browser.newPage();
+    await page.addInitScript(separatePressTimes);
     await runMonitored(page, runTest);
     await page.close();
   },

@@ -1,4 +1,4 @@
-import { AxeBuilder } from '@axe-core/playwright';
+import axe from 'axe-core';
 import { escapeRegExp } from 'es-toolkit';
 import { FONT_SCALE_PROPERTY } from '@/dev/standIns/textLayout';
 import { de } from '@/locales/de';
@@ -13,14 +13,18 @@ const WCAG_22_AA_TAGS = ['wcag2a', 'wcag2aa', 'wcag21a', 'wcag21aa', 'wcag22aa']
 /** Matches a name that starts with `text`, up to its first placeholder. */
 export const matchPrefix = (text) => new RegExp(`^${escapeRegExp(text.split('{{')[0])}`);
 
-async function runAxe(page, runOnly) {
-  // By default, every run injects axe's source again.
-  const isInjected = await page.evaluate(() => 'axe' in window);
-  const { violations } = await new AxeBuilder({ page, axeSource: isInjected ? ';' : undefined })
-    .options({ runOnly, resultTypes: ['violations'], preload: false })
-    .setLegacyMode()
-    .analyze();
-  return violations.map(({ id, nodes }) => `${id}: ${nodes[0].html}`);
+async function runAxe(page, rules) {
+  if (await page.evaluate(() => !window.axe)) await page.evaluate(axe.source);
+  return page.evaluate(async (runOnly) => {
+    const coveredScreens = document.querySelector('[aria-modal]')
+      ? '#root'
+      : '[aria-hidden=true]:has([role=heading])';
+    const { violations } = await window.axe.run(
+      { exclude: coveredScreens },
+      { runOnly, resultTypes: ['violations'], preload: false, selectors: false },
+    );
+    return violations.map(({ id, nodes }) => `${id}: ${nodes[0].html}`);
+  }, rules);
 }
 
 /** The app learns of a change in the first frame, and has rendered it by the second. */
