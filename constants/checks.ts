@@ -1,7 +1,7 @@
 import { sizes, spacing } from './layout';
 
-/** A virtualized list uses these until it has measured its rows. */
-export const estimatedChecklistHeights = { hero: 216, row: 146 } as const;
+/** A virtualized list uses these until it has measured. `row` averages checks and section titles. */
+export const estimatedChecklistHeights = { hero: 216, row: 134 } as const;
 export const estimatedWalkRowHeights = { compact: 66, stacked: 240 } as const;
 
 /** Small enough for six rows to fit below it on a 390 × 844 phone. */
