@@ -10,8 +10,9 @@ export const WALK_MAP_WIDTH = 208;
 export const COMPACT_STATUS_BUTTON_WIDTH = 72;
 
 /** The space that the Checklist's first frame leaves for the controls that follow it. */
-export const reservedChecklistSizes = {
-  countFilters: { minHeight: sizes.touchTarget },
-  iconButtons: { minWidth: 3 * sizes.touchTarget + 2 * spacing.sm, minHeight: sizes.touchTarget },
-  toolbar: { minHeight: 52 },
+export const reservedChecklistHeights = {
+  countFilters: sizes.touchTarget,
+  oneActionRow: sizes.button,
+  twoActionRows: 2 * sizes.button + spacing.sm,
+  toolbar: 52,
 } as const;

@@ -60,3 +60,10 @@ export const estimatedRowHeights = {
   defectWithAnswer: 150,
   templateItem: 86,
 } as const;
+
+export const estimatedListHeaderHeights = {
+  damageLog: 380,
+  decision: 340,
+  followUp: 560,
+  signing: 340,
+} as const;

@@ -1,23 +1,17 @@
-import { router } from 'expo-router';
-import { useState, type ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import type { ReactElement } from 'react';
 import { CarDrawing } from '@/components/car';
-import { AddCheckDialog } from '@/components/checks';
-import { Button, Column, IconButton, Row, WrapRow } from '@/components/core';
+import { Column } from '@/components/core';
 import { RefusalCard } from '@/components/handover';
-import { reservedChecklistSizes } from '@/constants/checks';
+import { reservedChecklistHeights } from '@/constants/checks';
 import { useLocalizer } from '@/hooks/useLocalizer';
 import { formatCarAppearance } from '@/lib/inspections/appearance';
 import type { Inspection } from '@/lib/inspections/inspectionRepository';
-import { getInspectionHref, type InspectionScreen } from '@/lib/routes';
+import { ChecklistActions } from './ChecklistActions';
 import { DeferredContent } from './DeferredContent';
 
 export function ChecklistHero({ inspection }: { inspection: Inspection }): ReactElement {
   const { t } = useLocalizer();
-  const [isAddingCheck, setIsAddingCheck] = useState(false);
-  const { id, bodyStyle, colour, decision } = inspection;
-  const openScreen = (screen: InspectionScreen): void =>
-    router.navigate(getInspectionHref(id, screen));
+  const { bodyStyle, colour, decision } = inspection;
 
   return (
     <Column>
@@ -26,51 +20,12 @@ export function ChecklistHero({ inspection }: { inspection: Inspection }): React
         colour={colour}
         accessibilityLabel={formatCarAppearance(bodyStyle, colour, t)}
       />
-      {decision && (
-        <Button
-          label={t(decision === 'refuse' ? 'followUp.refusedTitle' : 'followUp.title')}
-          icon="event-available"
-          onPress={() => openScreen('follow-up')}
-        />
-      )}
-      <WrapRow style={styles.actions}>
-        <View style={styles.mainAction}>
-          <Button
-            label={t('walk.title')}
-            icon="directions-walk"
-            variant={decision ? 'secondary' : 'primary'}
-            onPress={() => openScreen('walk')}
-          />
-        </View>
-        <DeferredContent reservedSize={reservedChecklistSizes.iconButtons}>
-          <Row>
-            <IconButton
-              icon="edit"
-              label={t('vehicle.title')}
-              onPress={() => openScreen('vehicle')}
-            />
-            <IconButton
-              icon="speed"
-              label={t('readings.title')}
-              onPress={() => openScreen('readings')}
-            />
-            <IconButton
-              icon="playlist-add"
-              label={t('checks.add.title')}
-              onPress={() => setIsAddingCheck(true)}
-            />
-          </Row>
-        </DeferredContent>
-      </WrapRow>
+      <DeferredContent
+        reservedHeight={reservedChecklistHeights[decision ? 'twoActionRows' : 'oneActionRow']}
+      >
+        <ChecklistActions inspection={inspection} />
+      </DeferredContent>
       {decision === 'refuse' && <RefusalCard inspection={inspection} />}
-      {isAddingCheck && (
-        <AddCheckDialog inspectionId={id} onClose={() => setIsAddingCheck(false)} />
-      )}
     </Column>
   );
 }
-
-const styles = StyleSheet.create({
-  actions: { justifyContent: 'center' },
-  mainAction: { flexGrow: 1, maxWidth: '100%' },
-});

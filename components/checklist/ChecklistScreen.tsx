@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import { useToggleCheckStatus } from '@/components/checks';
 import { AppText, Button, Column, EmptyState, ListScreen, Row } from '@/components/core';
-import { estimatedChecklistHeights, reservedChecklistSizes } from '@/constants/checks';
+import { estimatedChecklistHeights, reservedChecklistHeights } from '@/constants/checks';
 import { spacing } from '@/constants/layout';
 import { goBack } from '@/hooks/navigation';
 import { useIsStackedLayout } from '@/hooks/useIsStackedLayout';
@@ -89,7 +89,7 @@ export function ChecklistScreen({
             {!isStacked && templateCaption}
           </Row>
           {!isStacked && (
-            <DeferredContent reservedSize={reservedChecklistSizes.countFilters}>
+            <DeferredContent reservedHeight={reservedChecklistHeights.countFilters}>
               {countFilters}
             </DeferredContent>
           )}
@@ -122,7 +122,7 @@ export function ChecklistScreen({
         </>
       }
       footer={
-        <DeferredContent reservedSize={reservedChecklistSizes.toolbar}>
+        <DeferredContent reservedHeight={reservedChecklistHeights.toolbar}>
           <ChecklistToolbar inspectionId={inspectionId} />
         </DeferredContent>
       }

@@ -1,6 +1,6 @@
 import type { ReactElement, ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
 import { useIsStackedLayout } from '@/hooks/useIsStackedLayout';
+import { useLocalizer } from '@/hooks/useLocalizer';
 import { AppText } from './AppText';
 import { IconButton } from './IconButton';
 import { Column, Row } from './Layout';
@@ -33,7 +33,7 @@ export function HeaderTitle({ title, subtitle }: HeaderTitleProps): ReactElement
 
 /** In the stacked layout the screen shows the title in its scrolling content instead. */
 export function Header({ title, subtitle, headerAction, onBack }: HeaderProps): ReactElement {
-  const { t } = useTranslation();
+  const { t } = useLocalizer();
   const isStacked = useIsStackedLayout();
   return (
     <Row gap="md">

@@ -1,5 +1,6 @@
 import { LegendList, type LegendListRef } from '@legendapp/list/react-native';
 import {
+  useDeferredValue,
   useRef,
   useState,
   type Key,
@@ -33,7 +34,7 @@ const ESTIMATED_LIST_HEIGHT_RATIO = 2 / 3;
 interface ListScreenProps<Item> extends ScreenChromeProps {
   items: Item[];
   estimatedItemHeight: number;
-  /** Mounts the first rows in the first commit, below a header of this height, without measuring. */
+  /** The first frame then has only the rows that fit below this height, and needs no measuring. */
   estimatedHeaderHeight?: number;
   itemGap?: keyof typeof spacing;
   /** Set it if the list contains a text field, which is then kept above the keyboard. */
@@ -80,6 +81,10 @@ export function ListScreen<Item>({
   const ownListRef = useRef<LegendListRef>(null);
   const listRef = externalListRef ?? ownListRef;
   const skipsMeasuring = estimatedHeaderHeight !== undefined;
+  const isFirstFrame = useDeferredValue(false, skipsMeasuring);
+  const estimatedListHeight = height * ESTIMATED_LIST_HEIGHT_RATIO;
+  const estimatedRowSpace = estimatedListHeight - (estimatedHeaderHeight ?? 0);
+  const initialItemCount = Math.max(1, Math.ceil(estimatedRowSpace / estimatedItemHeight));
   const itemStyle = { paddingBottom: spacing[itemGap] };
 
   function scrollBy(distance: number, animated: boolean): void {
@@ -105,13 +110,11 @@ export function ListScreen<Item>({
       <RevealViewport key={listKey} onScrollBy={scrollBy}>
         <LegendList
           ref={listRef}
-          data={items}
+          data={isFirstFrame ? items.slice(0, initialItemCount) : items}
           extraData={extraData}
           estimatedItemSize={estimatedItemHeight}
           estimatedHeaderSize={estimatedHeaderHeight}
-          estimatedListSize={
-            skipsMeasuring ? { width, height: height * ESTIMATED_LIST_HEIGHT_RATIO } : undefined
-          }
+          estimatedListSize={skipsMeasuring ? { width, height: estimatedListHeight } : undefined}
           showImmediately={skipsMeasuring}
           keyExtractor={getItemKey}
           maintainVisibleContentPosition={maintainsPosition || undefined}
@@ -125,7 +128,7 @@ export function ListScreen<Item>({
               {items.length === 0 && emptyState}
             </Column>
           }
-          ListFooterComponent={<Column gap="md">{listFooter}</Column>}
+          ListFooterComponent={<Column gap="md">{!isFirstFrame && listFooter}</Column>}
           renderItem={({ item }) => (
             <View style={itemStyle}>
               <RevealBoundary>{renderItem(item)}</RevealBoundary>

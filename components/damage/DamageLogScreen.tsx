@@ -6,6 +6,7 @@ import { AppText, Button, ButtonRow, Card, Column, ListScreen } from '@/componen
 import { DefectRow } from '@/components/defects';
 import { PhotoInputMessages, usePhotoInput } from '@/components/photos';
 import { damageSizes } from '@/constants/damage';
+import { estimatedListHeaderHeights } from '@/constants/layout';
 import { goBack } from '@/hooks/navigation';
 import { useOwnerPhotos } from '@/hooks/useOwnerPhotos';
 import { getQueueOwner } from '@/lib/defects/damageQueue';
@@ -95,6 +96,7 @@ export function DamageLogScreen({ inspectionId, defects }: DamageLogScreenProps)
       items={defects}
       itemGap="sm"
       estimatedItemHeight={damageSizes.estimatedRowHeight}
+      estimatedHeaderHeight={estimatedListHeaderHeights.damageLog}
       getItemKey={(defect) => defect.id}
       renderItem={(defect) => <DefectRow defect={defect} />}
       onBack={() => goBack(getChecklistHref(inspectionId))}

@@ -2,7 +2,7 @@ import type { LegendListRef } from '@legendapp/list/react-native';
 import { useRef, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, ListScreen } from '@/components/core';
-import { estimatedRowHeights } from '@/constants/layout';
+import { estimatedListHeaderHeights, estimatedRowHeights } from '@/constants/layout';
 import { goBack } from '@/hooks/navigation';
 import { useToday } from '@/hooks/useClock';
 import type { StoredDraft } from '@/hooks/useDraft';
@@ -89,6 +89,7 @@ export function DecisionScreen({
         }
         items={defects.filter(isListed)}
         estimatedItemHeight={estimatedRowHeights.defectWithAnswer}
+        estimatedHeaderHeight={estimatedListHeaderHeights.decision}
         extraData={renderRow}
         getItemKey={({ id }) => id}
         renderItem={renderRow}

@@ -6,6 +6,7 @@ import { Button, EmptyState, ListScreen } from '@/components/core';
 import { RefusalCard } from '@/components/handover';
 import { UnfinishedWorkBanner } from '@/components/report';
 import { damageSizes } from '@/constants/damage';
+import { estimatedListHeaderHeights } from '@/constants/layout';
 import { goBack } from '@/hooks/navigation';
 import { isOpenDefect, type Defect } from '@/lib/defects/defect';
 import { isAccepted } from '@/lib/followUp/deadline';
@@ -95,6 +96,7 @@ export function FollowUpScreen({
       items={buildListItems(defects, signedNumbers)}
       itemGap="sm"
       estimatedItemHeight={damageSizes.estimatedRowHeight}
+      estimatedHeaderHeight={estimatedListHeaderHeights.followUp}
       getItemKey={({ key }) => key}
       renderItem={renderItem}
       onBack={() => goBack(getChecklistHref(id))}

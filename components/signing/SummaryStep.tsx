@@ -6,6 +6,7 @@ import { AppText, Button, Card, Column, ListScreen, Section } from '@/components
 import { DefectRow } from '@/components/defects';
 import { ReportHero, UnfinishedWorkBanner } from '@/components/report';
 import { damageSizes } from '@/constants/damage';
+import { estimatedListHeaderHeights } from '@/constants/layout';
 import { listReportPhotos, type Report, type ReportDefect } from '@/lib/report/report';
 import { getStepHeader } from './stepHeader';
 import type { SigningForm } from './useSigningForm';
@@ -31,6 +32,7 @@ export function SummaryStep({ form }: { form: SigningForm }): ReactElement {
       items={zip(content.defects, report.defects)}
       itemGap="sm"
       estimatedItemHeight={damageSizes.estimatedRowHeight}
+      estimatedHeaderHeight={estimatedListHeaderHeights.signing}
       getItemKey={([defect]) => defect.id}
       renderItem={([defect, reportDefect]) => (
         <DefectRow defect={defect} details={listDetails(reportDefect)} isReadOnly />
