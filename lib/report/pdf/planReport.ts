@@ -1,9 +1,10 @@
+import { sumBy } from 'es-toolkit/math/sumBy';
 import { getReportFileName, type FilePosition } from '../fileName';
 import type { Block } from '../html/block';
 import { buildEvidenceBlocks } from '../html/evidence';
 import { buildHeaderBlock, listFileNotices } from '../html/header';
 import { buildSummaryBlocks } from '../html/summary';
-import { MAX_PART_PHOTO_BYTES, packIntoFiles, packIntoParts } from './packing';
+import { estimatePrintedSize, MAX_PART_PHOTO_BYTES, packIntoFiles, packIntoParts } from './packing';
 import { areFullSizesWithin, findPhotoFiles, type PhotoFiles } from './photoFiles';
 import type { RenderContext } from './renderContext';
 
@@ -11,6 +12,8 @@ export interface PlannedFile {
   name: string;
   position: FilePosition;
   parts: Block[][];
+  /** Of the evidence alone, and without `sizeFactor`. */
+  estimatedByteSize: number;
 }
 
 export interface ReportPlan {
@@ -48,7 +51,12 @@ export async function planReport(context: RenderContext, sizeFactor: number): Pr
         fileIndex === 0
           ? buildSummaryBlocks(report, localizer, notices)
           : [buildHeaderBlock(report, localizer, notices)];
-      return { name, position, parts: packIntoParts([...leadingBlocks, ...blocks], photoFiles) };
+      return {
+        name,
+        position,
+        parts: packIntoParts([...leadingBlocks, ...blocks], photoFiles),
+        estimatedByteSize: sumBy(blocks, (block) => estimatePrintedSize(block, photoFiles)),
+      };
     });
     return { plannedFiles, photoFiles, photoCount, missingPhotoCount };
   }

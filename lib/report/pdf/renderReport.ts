@@ -1,10 +1,9 @@
-import { sumBy } from 'es-toolkit/math/sumBy';
 import type { FilePath, FileStore } from '@/lib/device/fileStore';
 import { writeFile } from '@/lib/storage/writeFile';
 import { throwIfCancelled, type PrintedReport, type PrintJob } from '../printJob';
 import type { Report } from '../report';
 import { UndecodablePhotosError } from './errors';
-import { estimatePrintedSize, MAX_FILE_BYTES } from './packing';
+import { MAX_FILE_BYTES } from './packing';
 import { planReport } from './planReport';
 import { createRenderContext, type RenderContext } from './renderContext';
 import { renderFile } from './renderFile';
@@ -32,12 +31,10 @@ function writeFiles(context: RenderContext, outputDirectory: FilePath): Promise<
     for (const plannedFile of plan.plannedFiles) {
       const bytes = await renderFile(plannedFile, { ...context, photoFiles, onPhotoRead });
       if (bytes.length > MAX_FILE_BYTES && attemptNumber < MAX_ATTEMPTS) {
-        const blocks = plannedFile.parts.flat();
-        const estimatedSize = sumBy(blocks, (block) => estimatePrintedSize(block, photoFiles));
         await files.deletePath(outputDirectory);
         return attemptRender(
           attemptNumber + 1,
-          (bytes.length / estimatedSize) * SIZE_FACTOR_MARGIN,
+          (bytes.length / plannedFile.estimatedByteSize) * SIZE_FACTOR_MARGIN,
         );
       }
       const path: FilePath = `${outputDirectory}/${plannedFile.name}`;
