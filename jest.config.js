@@ -20,7 +20,10 @@ function createTransformer({ platform, isNodeModule }) {
     platform,
     isNodeModule,
   };
-  return ['babel-jest', { caller, plugins: ['dynamic-import-node'] }];
+  return [
+    'babel-jest',
+    { caller, babelrc: false, browserslistConfigFile: false, plugins: ['dynamic-import-node'] },
+  ];
 }
 
 function createProject(displayName, platform) {
