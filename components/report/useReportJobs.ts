@@ -1,8 +1,8 @@
 import { useMemo, useState } from 'react';
 import type { FilePath } from '@/lib/device/fileStore';
+import { calculateContentChecksum } from '@/lib/report/contentChecksum';
 import type { PrintedReport } from '@/lib/report/printJob';
 import type { ReportSwitches } from '@/lib/report/report';
-import { calculateContentChecksum } from '@/lib/report/contentChecksum';
 import type { ReportContent } from '@/lib/report/reportContent';
 import { resetPrintJob, usePrintJobStore, type PrintJobState } from '@/store/printJobStore';
 import { usePrintActions, useScreenPrintJob } from './usePrintActions';
