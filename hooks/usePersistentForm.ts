@@ -54,8 +54,9 @@ export interface PersistentForm<Values extends FieldValues, Output = Values> {
   discardDraft(): Promise<boolean>;
   retryAutosave(): Promise<boolean>;
   flushDraft(): void;
-  /** Writes the draft at once, and from then on keeps it even if it equals `savedValues`. */
-  forceDraft(): void;
+  /** Writes the draft at once. Until a matching `releaseDraft`, unedited values make a draft too. */
+  retainDraft(): void;
+  releaseDraft(): void;
 }
 
 /** Returns the draft's values, except where `savedValues` have changed since its `baseValues`. */
@@ -86,12 +87,12 @@ export function usePersistentForm<Values extends FieldValues, Output = Values>({
   >({ defaultValues: values as DefaultValues<Values>, resolver: valibotResolver(schema) });
   const { isSubmitted } = useFormState({ control });
   const isResetting = useRef(false);
-  const isDraftForced = useRef(false);
+  const retainCount = useRef(0);
   const deleteStoredDraft = useWrite(discardDraft);
   const saveDraft = useSaveDraft<Values>(draftKey);
 
   function createDraft(editedValues: Values): StoredDraft<Values> {
-    if (!isDraftForced.current && isEqual(editedValues, savedValues)) return { values: null };
+    if (retainCount.current === 0 && isEqual(editedValues, savedValues)) return { values: null };
     return { values: editedValues, ...(isEditedElsewhere && { baseValues: savedValues }) };
   }
 
@@ -117,13 +118,19 @@ export function usePersistentForm<Values extends FieldValues, Output = Values>({
 
   function resetValues(nextValues: Values): void {
     autosave.cancelSave();
-    isDraftForced.current = false;
+    retainCount.current = 0;
     latestValues.current = nextValues;
     setRenderedValues(nextValues);
     // `reset` reports each field's change in turn, and those are no edits to save or validate.
     isResetting.current = true;
     reset(nextValues, { keepFieldsRef: true });
     isResetting.current = false;
+  }
+
+  function setRetainCount(count: number): void {
+    retainCount.current = count;
+    autosave.scheduleSave(latestValues.current);
+    autosave.flushSave();
   }
 
   function validateValues(): Promise<Output | null> {
@@ -135,6 +142,7 @@ export function usePersistentForm<Values extends FieldValues, Output = Values>({
   async function closeDraft(runWrite: () => Promise<WriteResult>): Promise<boolean> {
     // A late autosave would recreate the draft that `runWrite` deletes.
     autosave.cancelSave();
+    retainCount.current = 0;
     const { isSaved } = await runWrite();
     if (isSaved) autosave.cancelSave();
     else autosave.scheduleSave(latestValues.current);
@@ -161,11 +169,10 @@ export function usePersistentForm<Values extends FieldValues, Output = Values>({
       return isDiscarded;
     },
     retryAutosave: autosave.retrySave,
-    forceDraft() {
-      isDraftForced.current = true;
-      autosave.scheduleSave(latestValues.current);
-      autosave.flushSave();
-    },
     flushDraft: autosave.flushSave,
+    retainDraft: () => setRetainCount(retainCount.current + 1),
+    releaseDraft() {
+      if (retainCount.current > 0) setRetainCount(retainCount.current - 1);
+    },
   };
 }

@@ -69,7 +69,8 @@ export function useDamageForm(options: DamageFormOptions): DamageForm {
     owner,
     initialPicker: opensCamera ? 'camera' : null,
     // After a kill, a new entry's photo must not come back without its initial values.
-    onBeforeLeavingApp: entry ? form.flushDraft : form.forceDraft,
+    onBeforeLeavingApp: entry ? form.flushDraft : form.retainDraft,
+    onNothingPicked: form.releaseDraft,
   });
   const { data: photos = [], refetch: refetchPhotos } = useOwnerPhotos(owner);
   const writeEntry = useWrite(saveDamageEntry);

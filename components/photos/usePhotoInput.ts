@@ -16,6 +16,7 @@ export interface PhotoInputOptions {
   initialPicker?: PickerType | null;
   /** Must save pending edits: the OS may kill the app while a picker or Settings is open. */
   onBeforeLeavingApp?(): void;
+  onNothingPicked?(): void;
 }
 
 export interface PhotoInput extends PhotoPicker, ImportStatus {
@@ -35,6 +36,7 @@ export function usePhotoInput({
   owner,
   initialPicker,
   onBeforeLeavingApp,
+  onNothingPicked,
 }: PhotoInputOptions): PhotoInput {
   const status = useImportStatus(owner);
   const picker = usePhotoPicker(owner, status.unsavedCount);
@@ -42,9 +44,11 @@ export function usePhotoInput({
   const retryBatch = useRetryBatch();
   const discardPendingPhotos = useDiscardUnsavedImages(owner);
 
-  function openPicker(type: PickerType): Promise<boolean> {
+  async function openPicker(type: PickerType): Promise<boolean> {
     onBeforeLeavingApp?.();
-    return picker.openPicker(type);
+    const isPicked = await picker.openPicker(type);
+    if (!isPicked) onNothingPicked?.();
+    return isPicked;
   }
 
   const openInitialPicker = useEffectEvent(() => {

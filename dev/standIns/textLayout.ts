@@ -2,8 +2,8 @@
 export const FONT_SCALE_PROPERTY = '--font-scale';
 
 /**
- * Imitates a phone. Text and line heights grow with the font scale and icons do not, although only under
- * Chromium's mobile emulation. A multiline field grows with its text.
+ * Imitates a phone. Text and line heights grow with the font scale and icons do not, although only
+ * under Chromium's mobile emulation. A multiline field grows with its text.
  */
 export function applyPhoneTextLayout(): void {
   const style = document.createElement('style');

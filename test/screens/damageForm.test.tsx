@@ -132,6 +132,28 @@ describe('a kill while the camera is open', () => {
   });
 });
 
+describe('a tapped point without a photo is no unfinished entry', () => {
+  async function openCameraWithResult(status) {
+    takePhoto.mockResolvedValue({ status });
+    renderLog();
+    await tapCarMap(HOOD);
+    await pressControl('Camera');
+  }
+
+  test('once the camera is cancelled', async () => {
+    await openCameraWithResult('cancelled');
+    expect(await readDrafts()).toEqual([]);
+  });
+
+  test('once the form is left after a visit to Settings', async () => {
+    await openCameraWithResult('denied');
+    await pressControl('Open Settings');
+    await pressControl('Back');
+    await findLog();
+    expect(await readDrafts()).toEqual([]);
+  });
+});
+
 describe('while the first photo is importing', () => {
   beforeEach(async () => {
     delayImports();
