@@ -1,7 +1,6 @@
 import { act, screen } from '@testing-library/react-native';
 import { getDecisionDraftKey } from '@/lib/drafts/draftKey';
 import { saveDraft } from '@/lib/drafts/draftRepository';
-import { saveSettings } from '@/store/settingsStore';
 import { addUnsavedBatch } from '@/store/unsavedPhotosStore';
 import { extractPhotos } from '../fakes/fakePrinter';
 import { advanceTime, doubleTap, pressControl } from '../support/renderApp';
@@ -10,26 +9,18 @@ import {
   PRINT_DURATION_MS,
   renderReport,
   renderSigning,
+  seedUnsignedInspection,
   signWithoutDealer,
   waitForSharedFileName,
 } from '../support/renderReport';
 import { getLastHtml, readSignedCopies, seedSizedPhotos, signReport } from '../support/report';
-import {
-  getCheckOwner,
-  getDraftOwner,
-  seedDamageEntry,
-  seedImageBatch,
-  seedInspection,
-  seedPhotos,
-} from '../support/seed';
+import { getCheckOwner, getDraftOwner, seedImageBatch, seedPhotos } from '../support/seed';
 import { silenceFailureLog } from '../support/silenceFailureLog';
 
 let context, services;
 beforeEach(async () => {
-  context = await seedInspection({ templateId: 'essentials' });
+  context = await seedUnsignedInspection();
   services = context.services;
-  await seedDamageEntry(context);
-  await saveSettings({ buyerName: '' });
 });
 
 describe('while the PDF is being created', () => {

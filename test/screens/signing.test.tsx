@@ -4,7 +4,6 @@ import { useKeyboardState } from 'react-native-keyboard-controller';
 import { setCheckStatus } from '@/lib/checks/checkRepository';
 import { getDamageDraftKey } from '@/lib/drafts/draftKey';
 import { saveDraft } from '@/lib/drafts/draftRepository';
-import { saveSettings } from '@/store/settingsStore';
 import { extractPhotos } from '../fakes/fakePrinter';
 import { advanceTime, doubleTap, pressControl, renderApp, typeText } from '../support/renderApp';
 import {
@@ -14,6 +13,7 @@ import {
   PRINT_DURATION_MS,
   renderReport,
   renderSigning,
+  seedUnsignedInspection,
   signWithoutDealer,
   waitForSharedFileName,
 } from '../support/renderReport';
@@ -24,20 +24,12 @@ import {
   readSignedCopies,
   signReport,
 } from '../support/report';
-import {
-  getDraftOwner,
-  ROOF_DAMAGE,
-  seedDamageEntry,
-  seedInspection,
-  seedPhotos,
-} from '../support/seed';
+import { getDraftOwner, ROOF_DAMAGE, seedPhotos } from '../support/seed';
 
 let context, services;
 beforeEach(async () => {
-  context = await seedInspection({ templateId: 'essentials' });
+  context = await seedUnsignedInspection();
   services = context.services;
-  await seedDamageEntry(context);
-  await saveSettings({ buyerName: '' });
 });
 
 const queryButton = (name) => screen.queryByRole('button', { name });

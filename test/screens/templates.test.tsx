@@ -7,6 +7,7 @@ import { getTemplateEditorHref, ROUTES } from '@/lib/routes';
 import { saveTemplate } from '@/lib/templates/templateRepository';
 import {
   advanceTime,
+  AUTOSAVE_MS,
   doubleTap,
   killAndRestartApp,
   pressControl,
@@ -24,8 +25,6 @@ import {
 } from '../support/templateScreens';
 
 const SMALL_VALUES = convertToFormValues(parseChecklist(SMALL_TEXT).checklist);
-/** Longer than the delays of the preview and the autosave. */
-const SETTLE_MS = 500;
 
 let context;
 
@@ -161,7 +160,7 @@ describe('the editor of a saved template', () => {
 
   test('opens no blank editor on a double tap on Save', async () => {
     await doubleTap('Save', { secondName: 'Create' });
-    await advanceTime(SETTLE_MS);
+    await advanceTime(AUTOSAVE_MS);
     expect(screen).toHavePathname(ROUTES.templates);
   });
 
@@ -176,7 +175,7 @@ describe('the editor of a saved template', () => {
   test('offers its edits after the app was killed', async () => {
     await pressControl('Delete check: Dents');
     await typeText('Template name', 'Renamed');
-    await advanceTime(SETTLE_MS);
+    await advanceTime(AUTOSAVE_MS);
     await killAndRestartApp(context, ROUTES.templates);
     await pressControl('Continue editing: Renamed');
 

@@ -13,7 +13,7 @@ import { dismissToast } from '@/store/toastStore';
 import { useUnsavedPhotosStore } from '@/store/unsavedPhotosStore';
 
 /** LegendList ignores presses during its first frames. */
-const LIST_LAYOUT_MS = 100;
+export const LIST_LAYOUT_MS = 100;
 const TAP_DURATION_MS = 80;
 const TAP_PAUSE_MS = 500;
 

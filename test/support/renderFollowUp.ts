@@ -1,8 +1,12 @@
 import { fireEventAsync, screen } from '@testing-library/react-native';
 import { parseLocalTime } from './clock';
-import { advanceTime, AUTOSAVE_MS, killAndRestartApp, renderApp } from './renderApp';
-
-const LIST_LAYOUT_MS = 100;
+import {
+  advanceTime,
+  AUTOSAVE_MS,
+  killAndRestartApp,
+  LIST_LAYOUT_MS,
+  renderApp,
+} from './renderApp';
 
 /** Opens the route `path` of the inspection at `localTime`, and waits for its content. */
 export async function renderInspectionScreen(

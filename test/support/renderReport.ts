@@ -1,8 +1,18 @@
 import { screen, waitFor } from '@testing-library/react-native';
 import { getInspectionHref } from '@/lib/routes';
+import { saveSettings } from '@/store/settingsStore';
 import { pressControl, renderApp, typeText } from './renderApp';
+import { seedDamageEntry, seedInspection } from './seed';
 
 export const PRINT_DURATION_MS = 5000;
+
+/** An inspection with one damage entry, on a phone that remembers no buyer. */
+export async function seedUnsignedInspection() {
+  const context = await seedInspection({ templateId: 'essentials' });
+  await seedDamageEntry(context);
+  await saveSettings({ buyerName: '' });
+  return context;
+}
 
 export async function renderReport({ services, inspectionId }) {
   renderApp(services, getInspectionHref(inspectionId, 'report'));

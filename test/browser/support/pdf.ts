@@ -1,6 +1,5 @@
 import { readFile } from 'node:fs/promises';
-import { range } from 'es-toolkit';
-import { getDocumentProxy, getResolvedPDFJS } from 'unpdf';
+import { extractText, getDocumentProxy, getResolvedPDFJS } from 'unpdf';
 import { expect } from './fixtures';
 import { getButton, getField, getRadio } from './locators';
 
@@ -21,14 +20,9 @@ async function countPaintedImages(pdfPages) {
     .filter((operator) => operator === OPS.paintImageXObject).length;
 }
 
-const joinText = ({ items }) =>
-  items
-    .map(({ str, hasEOL }) => (hasEOL ? `${str} ` : str))
-    .join('')
-    .replace(/\s+/g, ' ');
-
 /** Returns each run of text with its position on its page, in points. */
-function listTextItems(contents) {
+async function listTextItems(pdfPages) {
+  const contents = await Promise.all(pdfPages.map((pdfPage) => pdfPage.getTextContent()));
   const items = contents.flatMap((content) => content.items).filter(({ str }) => str.trim());
   return items.map(({ str, width, transform: [, , , , left, y] }) => ({
     text: str,
@@ -42,11 +36,8 @@ function listTextItems(contents) {
 export async function readPdf(bytes) {
   // PDF.js takes ownership of the array, so it gets a copy.
   const document = await getDocumentProxy(new Uint8Array(bytes));
-  const pdfPages = await Promise.all(
-    range(document.numPages).map((index) => document.getPage(index + 1)),
-  );
-  const contents = await Promise.all(pdfPages.map((pdfPage) => pdfPage.getTextContent()));
-  const pages = contents.map(joinText);
+  const pages = (await extractText(document)).text.map((text) => text.replace(/\s+/g, ' '));
+  const pdfPages = await Promise.all(pages.map((_, index) => document.getPage(index + 1)));
   const { width, height } = pdfPages[0].getViewport({ scale: 1 });
   return {
     bytes,
@@ -54,7 +45,7 @@ export async function readPdf(bytes) {
     text: pages.join(' '),
     pageSize: { width: Math.round(width), height: Math.round(height) },
     imageCount: await countPaintedImages(pdfPages),
-    textItems: listTextItems(contents),
+    textItems: await listTextItems(pdfPages),
   };
 }
 
